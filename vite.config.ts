@@ -1,0 +1,42 @@
+import { tanstackRouter } from "@tanstack/router-plugin/vite";
+import react from "@vitejs/plugin-react";
+import { resolve } from "node:path";
+import { defineConfig, type UserConfig } from "vite";
+import { compression } from "vite-plugin-compression2";
+
+import routes from "./tsr.config.json" with { type: "json" };
+
+const fromRoot = (path: string) => resolve(import.meta.dirname, path);
+
+const pages = (): UserConfig => ({
+  root: fromRoot("src/web"),
+  logLevel: "warn",
+  plugins: [
+    tanstackRouter({
+      autoCodeSplitting: true,
+      routesDirectory: fromRoot(routes.routesDirectory),
+      generatedRouteTree: fromRoot(routes.generatedRouteTree),
+    }),
+    react(),
+    compression(),
+  ],
+  build: {
+    outDir: fromRoot("dist/web"),
+    emptyOutDir: true,
+    // The content policy admits no font or script from a data: address.
+    assetsInlineLimit: 0,
+    chunkSizeWarningLimit: 2_000,
+    reportCompressedSize: false,
+  },
+});
+
+const command = (): UserConfig => ({
+  logLevel: "warn",
+  build: {
+    outDir: "dist/server",
+    target: "node20",
+    rolldownOptions: { input: { main: "src/server/cli/main.ts" } },
+  },
+});
+
+export default defineConfig(({ isSsrBuild }) => (isSsrBuild ? command() : pages()));
