@@ -1,0 +1,37 @@
+import * as z from "zod";
+
+import { call } from "./call.ts";
+import { id, moment } from "./fields.ts";
+
+export const me = z.object({
+  id,
+  uuid: id,
+  email: z.string(),
+  name: z.string(),
+  /** 1 for an admin, else 0. */
+  role: z.literal([0, 1]),
+  /** Whether the user belongs to the provider. */
+  isStaff: z.boolean(),
+  groupUuid: id,
+  groupName: z.string(),
+  /** Entitled keys. No asset class means all of them; no type or country means none. */
+  assetClasses: z.array(z.string()),
+  institutionals: z.array(z.string()),
+  familyOffices: z.array(z.string()),
+  countries: z.array(z.string()),
+  permitted: z.boolean(),
+  canViewDap: z.boolean(),
+  canViewDiscovery: z.boolean(),
+  suspend: z.boolean(),
+  profileLimit: z.literal([0, 1, 2]),
+  /** Sign-in answers `{mfa: true}` in place of the user while it waits for a code. */
+  mfa: z.literal(false),
+  createdAt: moment,
+  updatedAt: moment,
+});
+
+export type Me = z.infer<typeof me>;
+
+export const account = {
+  me: call("GET", "/api/me").output(me),
+};

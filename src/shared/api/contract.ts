@@ -1,0 +1,24 @@
+import { account } from "./account.ts";
+import { activity } from "./activity.ts";
+import { auth } from "./auth.ts";
+import { clients } from "./clients.ts";
+import { map } from "./map.ts";
+import { profiles } from "./profiles.ts";
+import { search } from "./search.ts";
+import { system } from "./system.ts";
+import { usage } from "./usage.ts";
+
+/** Every call of the API. The server, the typed client and the OpenAPI document are all made from it. */
+export const contract = {
+  account,
+  activity,
+  auth,
+  clients,
+  map,
+  profiles,
+  search,
+  system,
+  usage,
+};
+
+export type Contract = typeof contract;

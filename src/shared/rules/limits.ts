@@ -1,0 +1,18 @@
+/** The most that the portal takes in. Past one of these, the refusal names the limit. */
+export const LIMITS = {
+  jsonBodyBytes: 1024 * 1024,
+  nameLength: 255,
+  keywordLength: 200,
+  longTextLength: 65_535,
+  filters: 1_000,
+  pageSize: 500,
+  importCsvBytes: 500 * 1024 * 1024,
+  importWorkbookBytes: 50 * 1024 * 1024,
+  importUnpackedBytes: 500 * 1024 * 1024,
+  importRows: 1_000_000,
+  importColumns: 2_000,
+  favouriteFolderCsvRows: 20_000,
+  documentBytes: 50 * 1024 * 1024,
+  logoBytes: 204_800,
+  logoSidePixels: 4_096,
+} as const;

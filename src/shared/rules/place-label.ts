@@ -1,0 +1,16 @@
+import { countryLabel, stateLabel } from "../reference/countries.ts";
+
+/** "Austin, Texas" in the US, and "Oslo, Norway" elsewhere. */
+export function placeLabel({
+  country,
+  state,
+  city,
+}: {
+  country: string;
+  state: string | null;
+  city: string | null;
+}): string {
+  const stateName = state && stateLabel(country, state);
+  const parts = country === "US" && city && stateName ? [city, stateName] : [city ?? stateName, countryLabel(country)];
+  return parts.filter(Boolean).join(", ");
+}
