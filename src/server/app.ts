@@ -1,0 +1,56 @@
+import { accountRoutes } from "./features/account/routes.ts";
+import { activityRoutes } from "./features/activity/routes.ts";
+import { anyone, clearLapsedSignIns, mailResetLink } from "./features/auth/public.ts";
+import { authRoutes } from "./features/auth/routes.ts";
+import { clientRoutes } from "./features/clients/routes.ts";
+import { mapRoutes } from "./features/map/routes.ts";
+import { profileRoutes } from "./features/profiles/routes.ts";
+import { openSearchIndex } from "./features/search/public.ts";
+import { searchRoutes } from "./features/search/routes.ts";
+import { systemRoutes } from "./features/system/routes.ts";
+import { usageRoutes } from "./features/usage/routes.ts";
+import { createHttpServer } from "./platform/http/server.ts";
+import type { Job } from "./platform/jobs/job.ts";
+import { type JobRunner, startJobRunner } from "./platform/jobs/runner.ts";
+import type { Platform } from "./platform/platform.ts";
+import { clearOldRateLimits } from "./platform/rate-limits/rate-limit.ts";
+
+const JOBS: Job[] = [clearLapsedSignIns, clearOldRateLimits, mailResetLink];
+
+export interface App {
+  jobs: JobRunner;
+  /** Lets the requests and jobs in hand finish. */
+  stop: () => Promise<void>;
+}
+
+export async function startApp(platform: Platform): Promise<App> {
+  const index = await openSearchIndex(platform);
+  const router = anyone.router({
+    account: accountRoutes,
+    activity: activityRoutes,
+    auth: authRoutes,
+    clients: clientRoutes,
+    map: mapRoutes(index),
+    profiles: profileRoutes,
+    search: searchRoutes(index),
+    system: systemRoutes,
+    usage: usageRoutes,
+  });
+
+  const server = await createHttpServer(platform, router);
+  const { HOST, PORT } = platform.settings;
+  await server.listen({ host: HOST, port: PORT }).catch((cause: unknown) => {
+    throw new Error(`Cannot listen on ${HOST}:${PORT}. Stop what uses that port, or set another HOST or PORT.`, {
+      cause,
+    });
+  });
+  const jobs = await startJobRunner(platform, JOBS);
+
+  return {
+    jobs,
+    async stop() {
+      await server.close();
+      await jobs.stop();
+    },
+  };
+}

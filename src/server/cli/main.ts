@@ -1,0 +1,18 @@
+#!/usr/bin/env node
+import { program } from "commander";
+
+import manifest from "../../../package.json" with { type: "json" };
+import { createAdminCommand } from "./create-admin.ts";
+import { exitWithFailure } from "./failure.ts";
+import { passwordLinkCommand } from "./password-link.ts";
+import { serveCommand } from "./serve.ts";
+
+await program
+  .name("investor-portal")
+  .description(manifest.description)
+  .version(manifest.version)
+  .addCommand(serveCommand)
+  .addCommand(createAdminCommand)
+  .addCommand(passwordLinkCommand)
+  .parseAsync()
+  .catch(exitWithFailure);

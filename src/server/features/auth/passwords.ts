@@ -1,0 +1,46 @@
+import { hash, verify } from "@node-rs/argon2";
+import { eq } from "drizzle-orm";
+
+import type { User } from "#server/features/clients/public.ts";
+import type { Database } from "#server/platform/database/database.ts";
+import { invalidField } from "#shared/api/refusal.ts";
+
+import { credentials } from "./tables.ts";
+
+const NOBODY = "00000000-0000-0000-0000-000000000000";
+
+/** Argon2id at the library's default cost, which is the one that OWASP advises. */
+export async function hashNewPassword(password: string): Promise<string> {
+  const { dictionary } = await import("@zxcvbn-ts/language-common");
+  if (dictionary["passwords-common"].includes(password.toLowerCase())) {
+    throw invalidField("password", "This password is too common. Choose another.");
+  }
+  return hash(password);
+}
+
+/** Also voids a waiting code, and lifts the stop that too many wrong codes put on signing in. */
+export async function storePassword(db: Database, userId: string, passwordHash: string): Promise<void> {
+  const fresh = { passwordHash, codeHash: null, codeMisses: 0 };
+  await db
+    .insert(credentials)
+    .values({ userId, ...fresh })
+    .onConflictDoUpdate({ target: credentials.userId, set: fresh });
+}
+
+export const hasPassword = async (db: Database, user: User): Promise<boolean> =>
+  (await db.$count(credentials, eq(credentials.userId, user.id))) > 0;
+
+/** Gives the stored hash if the password is right. It does the same work for no user, so that timing tells nothing. */
+export async function matchPassword(
+  db: Database,
+  user: User | undefined,
+  password: string,
+): Promise<string | undefined> {
+  const [stored] = await db
+    .select()
+    .from(credentials)
+    .where(eq(credentials.userId, user?.id ?? NOBODY));
+  if (stored) return (await verify(stored.passwordHash, password)) ? stored.passwordHash : undefined;
+  await hash(password);
+  return undefined;
+}

@@ -1,0 +1,54 @@
+import { and, eq } from "drizzle-orm";
+
+import { recordActivity } from "#server/features/activity/public.ts";
+import type { User } from "#server/features/clients/public.ts";
+import type { RequestContext } from "#server/platform/http/context.ts";
+import { notSignedIn } from "#shared/api/refusal.ts";
+
+import { mailCode, needsCode, spendCode } from "./codes.ts";
+import { rememberBrowser, tryPassword } from "./password-tries.ts";
+import { endCallersSignIn, findSignIn, startSignIn } from "./sign-ins.ts";
+import { credentials } from "./tables.ts";
+
+const wrongPassword = () =>
+  notSignedIn(
+    "The email address and/or password are incorrect. To reset your password please use the Forgot Your Password? link.",
+  );
+
+const suspended = ({ settings }: RequestContext) =>
+  notSignedIn(
+    `Your account has been temporarily suspended. For assistance contact ${settings.SUPPORT_EMAIL ?? settings.PROVIDER_NAME}`,
+    { suspend: true },
+  );
+
+export async function signIn(
+  context: RequestContext,
+  { email, password, code }: { email: string; password: string; code?: string | null },
+): Promise<User | "code-mailed"> {
+  const match = await tryPassword(context, email, password);
+  if (!match) throw wrongPassword();
+  const { user, passwordHash } = match;
+  if (user.isSuspended) throw suspended(context);
+
+  if (needsCode(context, user)) {
+    if (!code) return mailCode(context, user).then(() => "code-mailed");
+    await spendCode(context, user, code);
+  }
+
+  await context.db.transaction(async (db) => {
+    // A reset since the check above has signed the user out everywhere, and this sign-in must not outlive it.
+    const unchanged = and(eq(credentials.userId, user.id), eq(credentials.passwordHash, passwordHash));
+    const [current] = await db.select().from(credentials).where(unchanged).for("share");
+    if (!current) throw wrongPassword();
+    await startSignIn({ ...context, db }, user);
+    await recordActivity({ ...context, db, user }, "LOGIN");
+  });
+  rememberBrowser(context, user);
+  return user;
+}
+
+export async function signOut(context: RequestContext): Promise<void> {
+  const ended = await findSignIn(context);
+  await endCallersSignIn(context);
+  if (ended) await recordActivity({ ...context, user: ended.user }, "LOGOUT");
+}

@@ -1,0 +1,68 @@
+import { and, eq, lte, ne, not, type SQL, sql } from "drizzle-orm";
+
+import { clients, type User, users } from "#server/features/clients/tables.ts";
+import { type Database, isAnyOf } from "#server/platform/database/database.ts";
+import type { RequestContext } from "#server/platform/http/context.ts";
+import { cookieName } from "#server/platform/http/security.ts";
+import { hashToken, newToken } from "#server/platform/secrets.ts";
+import { notSignedIn } from "#shared/api/refusal.ts";
+import { before, DAY, HOUR, MINUTE } from "#shared/rules/dates.ts";
+
+import { signIns } from "./tables.ts";
+
+const IDLE_LIMIT = 8 * HOUR;
+const LIFETIME = 7 * DAY;
+
+type SignIn = typeof signIns.$inferSelect & { user: User };
+
+const cookie = ({ settings }: RequestContext) => cookieName(settings, "user");
+
+const callersTokenHash = (context: RequestContext) => hashToken(context.request.cookies[cookie(context)] ?? "");
+
+export const hasLapsed = (now: Date): SQL =>
+  sql`(${lte(signIns.lastActiveAt, before(now, IDLE_LIMIT))} or ${lte(signIns.startedAt, before(now, LIFETIME))})`;
+
+export async function startSignIn(context: RequestContext, user: User): Promise<void> {
+  const token = newToken();
+  await endCallersSignIn(context);
+  await context.db.insert(signIns).values({ tokenHash: hashToken(token), userId: user.id });
+  context.reply.setCookie(cookie(context), token, { maxAge: LIFETIME / 1000 });
+}
+
+/** Reads the user afresh each time, so that any change of rights holds from the next request. */
+export async function findSignIn(context: RequestContext): Promise<SignIn | undefined> {
+  const [found] = await context.db
+    .select({ signIn: signIns, user: users, client: clients })
+    .from(signIns)
+    .innerJoin(users, eq(users.id, signIns.userId))
+    .innerJoin(clients, eq(clients.id, users.clientId))
+    .where(and(eq(signIns.tokenHash, callersTokenHash(context)), not(hasLapsed(context.now)), not(users.isSuspended)));
+  return found && { ...found.signIn, user: { ...found.user, client: found.client } };
+}
+
+export async function requireSignIn(context: RequestContext): Promise<SignIn> {
+  const signIn = await findSignIn(context);
+  if (!signIn) throw notSignedIn();
+  return signIn;
+}
+
+export async function markActive({ db, now }: RequestContext, signIn: SignIn): Promise<void> {
+  // A write waits for the disk, so it is spared on all but one request a minute.
+  if (signIn.lastActiveAt > before(now, MINUTE)) return;
+  await db.update(signIns).set({ lastActiveAt: now }).where(eq(signIns.tokenHash, signIn.tokenHash));
+}
+
+export async function endCallersSignIn(context: RequestContext): Promise<void> {
+  await context.db.delete(signIns).where(eq(signIns.tokenHash, callersTokenHash(context)));
+  context.reply.clearCookie(cookie(context));
+}
+
+export async function signOutElsewhere(context: RequestContext, userId: string): Promise<void> {
+  await context.db
+    .delete(signIns)
+    .where(and(eq(signIns.userId, userId), ne(signIns.tokenHash, callersTokenHash(context))));
+}
+
+export async function signOutEverywhere(db: Database, ...userIds: string[]): Promise<void> {
+  await db.delete(signIns).where(isAnyOf(signIns.userId, userIds));
+}

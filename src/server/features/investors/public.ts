@@ -1,0 +1,1 @@
+export { isVisible, type Visibility, visibilityOf } from "./visibility.ts";

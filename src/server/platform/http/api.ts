@@ -1,0 +1,49 @@
+import { SmartCoercionPlugin } from "@orpc/json-schema";
+import { OpenAPIHandler } from "@orpc/openapi/fastify";
+import type { AnyRouter } from "@orpc/server";
+import { ZodToJsonSchemaConverter } from "@orpc/zod/zod4";
+import type { FastifyInstance, RouteHandler } from "fastify";
+
+import { notFound } from "#shared/api/refusal.ts";
+
+import type { Platform } from "../platform.ts";
+import type { RequestContext } from "./context.ts";
+import { bodyOf, toRefusal } from "./errors.ts";
+
+export function serveApi(server: FastifyInstance, platform: Platform, router: AnyRouter): void {
+  const api = new OpenAPIHandler<RequestContext>(router, {
+    // Turns the text of a path or a query into the numbers and flags that the contract asks for.
+    plugins: [new SmartCoercionPlugin({ schemaConverters: [new ZodToJsonSchemaConverter()] })],
+    customErrorResponseBodyEncoder: bodyOf,
+    interceptors: [
+      (call) =>
+        call.next().catch((error: unknown) => {
+          throw toRefusal(error, () => platform.reportError(error, { call: call.context.request.callName }));
+        }),
+    ],
+    clientInterceptors: [
+      (call) => {
+        call.context.request.callName = call.path.join(".");
+        return call.next();
+      },
+    ],
+  });
+
+  const handle: RouteHandler = async (request, reply) => {
+    reply.header("cache-control", "no-store");
+    const { matched } = await api.handle(request, reply, { context: { ...platform, request, reply, now: new Date() } });
+    if (!matched) throw notFound("call");
+  };
+
+  acceptEmptyJson(server);
+  server.all("/api/*", handle);
+  server.all("/backend/*", handle);
+}
+
+/** Many clients send the JSON content type with every call, also with those that have no body. */
+function acceptEmptyJson(server: FastifyInstance): void {
+  const parseJson = server.getDefaultJsonParser("error", "error");
+  server.addContentTypeParser<string>("application/json", { parseAs: "string" }, (request, body, done) => {
+    void parseJson(request, body || "{}", done);
+  });
+}

@@ -1,0 +1,43 @@
+import compress from "@fastify/compress";
+import type { AnyRouter } from "@orpc/server";
+import fastify, { type FastifyBaseLogger, type FastifyInstance, type FastifyReply, LogController } from "fastify";
+
+import { notFound } from "#shared/api/refusal.ts";
+import { LIMITS } from "#shared/rules/limits.ts";
+
+import type { Platform } from "../platform.ts";
+import { serveApi } from "./api.ts";
+import { bodyOf, toRefusal } from "./errors.ts";
+import { servePages } from "./pages.ts";
+import { logRequests } from "./request-log.ts";
+import { secure } from "./security.ts";
+
+export async function createHttpServer(platform: Platform, router: AnyRouter): Promise<FastifyInstance> {
+  function refuse(error: unknown, _: unknown, reply: FastifyReply): void {
+    const refusal = toRefusal(error, platform.reportError);
+    reply.code(refusal.status).send(bodyOf(refusal));
+  }
+
+  const loggerInstance: FastifyBaseLogger = platform.log;
+  const server = fastify({
+    loggerInstance,
+    logController: new LogController({ disableRequestLogging: true }),
+    trustProxy: platform.settings.TRUST_PROXY,
+    bodyLimit: LIMITS.jsonBodyBytes,
+    frameworkErrors: refuse,
+  });
+  server.setErrorHandler(refuse);
+  server.setNotFoundHandler((request, reply) => refuse(notFound("address"), request, reply));
+  logRequests(server);
+  await secure(server, platform);
+  // Compressing lightly and at once beats queueing on the thread pool behind an import.
+  await server.register(compress, {
+    encodings: ["gzip"],
+    zlibOptions: { level: 1 },
+    syncThreshold: 1024 * 1024,
+    globalDecompression: false,
+  });
+  serveApi(server, platform, router);
+  await servePages(server);
+  return server;
+}

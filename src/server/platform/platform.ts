@@ -1,0 +1,33 @@
+import { EventEmitter } from "node:events";
+
+import type { Database } from "./database/database.ts";
+import { createLog, type Log } from "./log.ts";
+import { createMailer, type Mailer } from "./mail/mailer.ts";
+import { loadSecretKey } from "./secrets.ts";
+import type { Settings } from "./settings.ts";
+import { createReporter, type Reporter } from "./telemetry.ts";
+
+/** What every route, job and command is given to work with. */
+export interface Platform extends Reporter {
+  settings: Settings;
+  db: Database;
+  log: Log;
+  mailer: Mailer;
+  secretKey: string;
+  /** Spares this process's job runner the wait for its next look at the queue. */
+  jobSignals: EventEmitter<{ added: [] }>;
+}
+
+export async function createPlatform(settings: Settings, db: Database): Promise<Platform> {
+  const log = createLog(settings);
+  const reporter = await createReporter(settings, log);
+  return {
+    ...reporter,
+    settings,
+    db,
+    log,
+    mailer: createMailer(settings, reporter),
+    secretKey: await loadSecretKey(settings),
+    jobSignals: new EventEmitter(),
+  };
+}
