@@ -1,0 +1,35 @@
+import { Link, useLocation } from "@tanstack/react-router";
+import { ExternalLink, LogOut } from "lucide-react";
+
+import { useSignOut, useUser } from "#web/features/auth/public.ts";
+import { LastProfileVisits } from "#web/features/usage/public.ts";
+import { useConfig } from "#web/lib/config.ts";
+import { HeaderBar, HeaderButton } from "#web/ui/HeaderBar.tsx";
+
+import { areasOf } from "./areas.ts";
+
+export function Header() {
+  const user = useUser();
+  const { leadsUrl } = useConfig();
+  const signOut = useSignOut();
+  const pathname = useLocation({ select: (location) => location.pathname });
+
+  const links = areasOf(user).map(({ label, paths, reloads }) => (
+    <Link
+      key={label}
+      to={paths[0]}
+      reloadDocument={reloads}
+      aria-current={paths.some((path) => pathname.startsWith(path)) ? "page" : undefined}
+    >
+      {label}
+    </Link>
+  ));
+
+  return (
+    <HeaderBar home="/" links={links.length > 1 && links}>
+      {leadsUrl && <HeaderButton icon={ExternalLink} label="Log in to Leads" showsLabel href={leadsUrl} />}
+      {user.canViewDiscovery && <LastProfileVisits />}
+      <HeaderButton icon={LogOut} label="Log out" onClick={signOut} />
+    </HeaderBar>
+  );
+}

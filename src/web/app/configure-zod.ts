@@ -1,0 +1,4 @@
+import * as z from "zod";
+
+// Zod would try to compile its checks with `new Function`, which the content policy forbids.
+z.config({ jitless: true });

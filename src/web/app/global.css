@@ -1,0 +1,45 @@
+:root {
+  --header-height: 52px;
+  --line: 1px solid var(--colour-line);
+}
+
+body {
+  background: var(--colour-page);
+  overflow-wrap: break-word;
+}
+
+:focus-visible {
+  outline: 2px solid var(--focus-colour, var(--colour-action));
+}
+
+.mantine-Input-input:focus-visible {
+  outline-offset: -1px;
+}
+
+.mantine-Checkbox-inner {
+  margin-top: 2px;
+}
+
+.mantine-Checkbox-input:not(:checked, :disabled, [data-indeterminate]) {
+  border-color: var(--mantine-color-gray-5);
+}
+
+.mantine-Modal-title,
+.mantine-Drawer-title {
+  font-size: var(--mantine-font-size-lg);
+  font-weight: 600;
+}
+
+/* Figures that line up in columns. */
+.figure {
+  font-variant-numeric: tabular-nums;
+}
+
+/* The small capitals that name a panel. */
+.eyebrow {
+  color: var(--colour-quiet);
+  font-size: 0.6875rem;
+  font-weight: 600;
+  letter-spacing: 0.05em;
+  text-transform: uppercase;
+}

@@ -1,0 +1,29 @@
+import { notifications } from "@mantine/notifications";
+import { Check, Info, TriangleAlert, X } from "lucide-react";
+
+const KINDS = {
+  success: { color: "teal", icon: <Check size={16} aria-hidden />, role: "status" },
+  info: { color: "brand", icon: <Info size={16} aria-hidden />, role: "status" },
+  warning: { color: "yellow", icon: <TriangleAlert size={16} aria-hidden />, role: "alert" },
+  error: { color: "red", icon: <X size={16} aria-hidden />, role: "alert" },
+};
+
+type Kind = keyof typeof KINDS;
+
+const showing = new Map<Kind, string>();
+
+/** Each kind has one slot, so a new toast replaces the last of its kind. */
+export function toast(kind: Kind, message: string): void {
+  const last = showing.get(kind);
+  if (last) notifications.hide(last);
+  showing.set(
+    kind,
+    notifications.show({
+      ...KINDS[kind],
+      message,
+      autoClose: 10_000,
+      withBorder: true,
+      closeButtonProps: { "aria-label": "Dismiss" },
+    }),
+  );
+}

@@ -1,0 +1,51 @@
+import { Link } from "@tanstack/react-router";
+import type { LucideIcon } from "lucide-react";
+import type { ComponentProps, ReactNode } from "react";
+
+import { Brand } from "./Brand.tsx";
+import classes from "./HeaderBar.module.css";
+
+export function HeaderBar({ home, links, children }: { home: string; links?: ReactNode; children?: ReactNode }) {
+  return (
+    <header className={classes.bar}>
+      <Link to={home} className={classes.home}>
+        <Brand nameClassName={links ? classes.wideOnly : undefined} />
+      </Link>
+      {links && (
+        <nav aria-label="Main" className={classes.links}>
+          {links}
+        </nav>
+      )}
+      <div className={classes.buttons}>{children}</div>
+    </header>
+  );
+}
+
+interface HeaderButtonProps extends ComponentProps<"button"> {
+  icon: LucideIcon;
+  label: string;
+  /** Shows the label beside the icon, where there is room. */
+  showsLabel?: boolean;
+  /** Makes it a link that opens in a new tab. */
+  href?: string;
+}
+
+export function HeaderButton({ icon: Icon, label, showsLabel, href, children, ...button }: HeaderButtonProps) {
+  const look = { className: classes.button, "aria-label": label, title: label };
+  const content = (
+    <>
+      <Icon size={showsLabel ? 16 : 18} aria-hidden />
+      {showsLabel && <span className={classes.wideOnly}>{label}</span>}
+      {children}
+    </>
+  );
+  return href ? (
+    <a href={href} target="_blank" rel="noreferrer" {...look}>
+      {content}
+    </a>
+  ) : (
+    <button type="button" {...button} {...look}>
+      {content}
+    </button>
+  );
+}

@@ -1,0 +1,33 @@
+import { Container, Group, Stack, Text, Title } from "@mantine/core";
+import type { ReactNode } from "react";
+
+import { usePageTitle } from "#web/lib/use-page-title.ts";
+
+interface PageProps {
+  title: string;
+  description?: ReactNode;
+  /** Goes above the title: breadcrumbs, or a way back. */
+  trail?: ReactNode;
+  actions?: ReactNode;
+  children: ReactNode;
+}
+
+/** The frame of a page that is a heading above cards and tables. */
+export function Page({ title, description, trail, actions, children }: PageProps) {
+  usePageTitle(title);
+  return (
+    <Container component="main" size={1280} w="100%" miw={0} py={24}>
+      <Stack>
+        {trail}
+        <Group justify="space-between" align="flex-end">
+          <Stack gap={4} miw={0}>
+            <Title>{title}</Title>
+            {description && <Text c="dimmed">{description}</Text>}
+          </Stack>
+          {actions && <Group gap="xs">{actions}</Group>}
+        </Group>
+        {children}
+      </Stack>
+    </Container>
+  );
+}

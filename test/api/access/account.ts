@@ -1,0 +1,5 @@
+import type { Access } from "#test/support/access.ts";
+
+export const account: Access<"account"> = {
+  me: "user",
+};

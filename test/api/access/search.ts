@@ -1,0 +1,8 @@
+import type { Access } from "#test/support/access.ts";
+
+export const search: Access<"search"> = {
+  investors: "discoveryUser",
+  nodes: "discoveryUser",
+  regions: "discoveryUser",
+  suggestions: "discoveryUser",
+};

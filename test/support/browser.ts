@@ -1,0 +1,66 @@
+import { AxeBuilder } from "@axe-core/playwright";
+import { type Browser, type BrowserContextOptions, expect as playwrightExpect, type Page } from "@playwright/test";
+
+import type { Caller } from "./caller.ts";
+import { launchChromium } from "./chromium.ts";
+import { test as portalTest } from "./portal.ts";
+
+/** Playwright's assertions wait for the page, which Vitest's do not. */
+export const expect = playwrightExpect.configure({ timeout: 20_000 });
+
+export const PHONE = { viewport: { width: 390, height: 844 }, hasTouch: true, isMobile: true };
+
+interface Fixtures {
+  chromium: Browser;
+  /** Opens a path in a new browser, which shares the sign-in of the caller given as `as`. */
+  open: (path: string, options?: BrowserContextOptions & { as?: Caller }) => Promise<Page>;
+}
+
+/** Fails any test whose pages throw, breach the content policy, or send a request beyond this machine. */
+export const test = portalTest.extend<Fixtures>({
+  chromium: [
+    async ({}, use) => {
+      const browser = await launchChromium();
+      await use(browser);
+      await browser.close();
+    },
+    { scope: "worker" },
+  ],
+  open: async ({ chromium, portal }, use) => {
+    const faults: string[] = [];
+    await use(async (path, { as, baseURL = portal.url, ...options } = {}) => {
+      const context = await chromium.newContext({
+        baseURL,
+        viewport: { width: 1440, height: 900 },
+        reducedMotion: "reduce",
+        ...options,
+      });
+      context.on("weberror", (event) => faults.push(String(event.error().stack)));
+      context.on("console", (message) => {
+        // The browser logs each refused call, which is for the test to judge.
+        if (message.type() === "error" && !message.text().startsWith("Failed to load resource"))
+          faults.push(message.text());
+      });
+      context.on("request", (request) => {
+        if (!["127.0.0.1", ""].includes(new URL(request.url()).hostname))
+          faults.push(`Left the machine: ${request.url()}`);
+      });
+      const cookies = (await as?.jar.getCookies(baseURL)) ?? [];
+      await context.addCookies(cookies.map(({ key, value }) => ({ name: key, value, url: baseURL, httpOnly: true })));
+      const page = await context.newPage();
+      await page.goto(path);
+      return page;
+    });
+    for (const context of chromium.contexts()) await context.close();
+    expect(faults).toEqual([]);
+  },
+});
+
+/** The page has no axe finding, and does not scroll sideways. */
+export async function expectAccessible(page: Page): Promise<void> {
+  const { violations } = await new AxeBuilder({ page }).analyze();
+  expect(violations.flatMap(({ id, nodes }) => nodes.map(({ html }) => `${id}: ${html}`))).toEqual([]);
+  expect(await page.evaluate(() => document.documentElement.scrollWidth - document.documentElement.clientWidth)).toBe(
+    0,
+  );
+}

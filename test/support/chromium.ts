@@ -1,0 +1,14 @@
+import { chromium } from "@playwright/test";
+import { existsSync } from "node:fs";
+import which from "which";
+
+export function findChromium(): string | undefined {
+  const onPath = ["chromium", "chromium-browser", "google-chrome"].flatMap(
+    (name) => which.sync(name, { nothrow: true }) ?? [],
+  );
+  return process.env.CHROMIUM_PATH ?? [...onPath, chromium.executablePath()].find((path) => existsSync(path));
+}
+
+/** Software WebGL lets the map draw on a machine with no graphics card. */
+export const launchChromium = () =>
+  chromium.launch({ executablePath: findChromium(), args: ["--enable-unsafe-swiftshader", "--disable-quic"] });
