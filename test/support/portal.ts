@@ -1,4 +1,3 @@
-import getPort, { portNumbers } from "get-port";
 import { test as base, vi } from "vitest";
 
 import { startApp } from "#server/app.ts";
@@ -11,12 +10,7 @@ import { accountMakers } from "./accounts.ts";
 import { createStorage, emptyTables } from "./database.ts";
 import { investorMakers } from "./investors.ts";
 import { openMailbox } from "./mailbox.ts";
-
-/** Below the ports that the system hands out, and apart from other processes', so that nothing takes it meanwhile. */
-export function freePort(): Promise<number> {
-  const first = 10_000 + (process.pid % 200) * 100;
-  return getPort({ host: "127.0.0.1", port: portNumbers(first, first + 99) });
-}
+import { freePort } from "./processes.ts";
 
 /** Sets the process's clock, which then keeps running. */
 function setClock(now: Date | string | number): void {

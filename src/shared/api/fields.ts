@@ -44,3 +44,21 @@ export const errorBody = z.object({
 });
 
 export type ErrorDetails = Omit<z.infer<typeof errorBody>, "error">;
+
+/** A file that a page links to, rather than fetching it through the typed client. */
+export const download = z.custom<ReadableStream>();
+
+export const sortOrder = z.enum(["asc", "desc"]);
+
+export type SortOrder = z.infer<typeof sortOrder>;
+
+/** The fields with which a table asks for one sorted page of its rows. */
+export const sortedPaging = <const Column extends string>(
+  columns: readonly Column[],
+  sort: NoInfer<Column>,
+  order: SortOrder,
+) => ({
+  ...paging,
+  sort: z.enum(columns).default(sort as never),
+  order: sortOrder.default(order),
+});

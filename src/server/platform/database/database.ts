@@ -1,6 +1,8 @@
 import { DrizzleQueryError, type SQL, sql, type SQLWrapper } from "drizzle-orm";
 import type { PgDatabase, PgQueryResultHKT } from "drizzle-orm/pg-core";
 
+import type { SortOrder } from "#shared/api/fields.ts";
+
 interface Rows extends PgQueryResultHKT {
   type: Record<"rows", this["row"][]>;
 }
@@ -40,3 +42,11 @@ export const onBreach =
   (error: unknown): never => {
     throw postgresError(error)?.constraint === constraint ? refusal() : error;
   };
+
+/** Sorts either way with the unknown last. */
+export const ordered = (column: SQLWrapper, order: SortOrder): SQL =>
+  order === "asc" ? sql`${column} asc nulls last` : sql`${column} desc nulls last`;
+
+/** Whether a column holds a user's text, in any case. The text's own `%` and `_` are no wildcards. */
+export const contains = (column: SQLWrapper, text: string): SQL =>
+  sql`${column} collate "und-x-icu" ilike ${`%${text.replace(/[\\%_]/g, "\\$&")}%`}`;

@@ -1,0 +1,54 @@
+.scroller {
+  position: relative;
+  overflow-x: auto;
+  border-radius: inherit;
+  outline-offset: -2px;
+}
+
+.table {
+  th {
+    color: var(--colour-quiet);
+    font-size: var(--mantine-font-size-xs);
+    font-weight: 600;
+    white-space: nowrap;
+  }
+
+  th[aria-sort] {
+    color: var(--colour-text);
+  }
+
+  td {
+    max-width: 26rem;
+  }
+
+  td:first-child {
+    min-width: 9rem;
+  }
+
+  [data-kind] {
+    font-variant-numeric: tabular-nums;
+    text-align: right;
+    white-space: nowrap;
+  }
+
+  tbody tr:hover {
+    background: var(--colour-selected);
+  }
+
+  tbody tr[data-tint="warning"] {
+    background: var(--colour-warningGround);
+  }
+
+  tbody tr[data-tint="danger"] {
+    background: var(--colour-dangerGround);
+  }
+}
+
+.sort {
+  display: inline-flex;
+  align-items: center;
+  gap: 4px;
+  min-height: 24px;
+  margin-block: -4px;
+  font: inherit;
+}

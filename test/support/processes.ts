@@ -1,0 +1,38 @@
+import getPort, { portNumbers } from "get-port";
+import { spawn } from "node:child_process";
+import { once } from "node:events";
+
+import { packagePath } from "#server/platform/package-path.ts";
+
+/** Below the ports that the system hands out, and apart from other processes', so that nothing takes it meanwhile. */
+export function freePort(): Promise<number> {
+  const first = 10_000 + (process.pid % 200) * 100;
+  return getPort({ host: "127.0.0.1", port: portNumbers(first, first + 99) });
+}
+
+export type RunningCommand = ReturnType<typeof startCommand>;
+
+/** Starts the built `investor-portal` command with these settings only. `wrapper` is a program to run it under. */
+export function startCommand(args: string[], env: NodeJS.ProcessEnv, wrapper: string[] = []) {
+  const [program, ...rest] = [...wrapper, process.execPath, packagePath("dist/server/main.js"), ...args];
+  const child = spawn(program!, rest, { env: { PATH: process.env.PATH, ...env }, stdio: ["ignore", "pipe", "pipe"] });
+  const output = { out: "", err: "" };
+  child.stdout.setEncoding("utf8").on("data", (text: string) => (output.out += text));
+  child.stderr.setEncoding("utf8").on("data", (text: string) => (output.err += text));
+  const ended = once(child, "close").then(() => ({ code: child.exitCode, ...output }));
+
+  return {
+    pid: child.pid!,
+    output,
+    ended,
+    /** `serve` prints its address once it answers. */
+    untilServing: async () => {
+      await Promise.race([once(child.stdout, "data"), ended]);
+      if (!output.out) throw new Error(`The server did not start: ${output.err}`);
+    },
+    stop: (signal: NodeJS.Signals = "SIGTERM") => {
+      child.kill(signal);
+      return ended;
+    },
+  };
+}
