@@ -1,0 +1,20 @@
+import { SegmentedControl } from "@mantine/core";
+
+import { useSearch } from "./use-search.ts";
+
+export function ViewSwitch() {
+  const { view, setDisplay } = useSearch();
+  return (
+    <SegmentedControl
+      aria-label="View"
+      size="xs"
+      tt="uppercase"
+      value={view}
+      onChange={(chosen) => setDisplay({ view: chosen })}
+      data={[
+        { value: "roundel", label: "Roundel" },
+        { value: "map", label: "Map view" },
+      ]}
+    />
+  );
+}

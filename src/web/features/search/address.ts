@@ -1,0 +1,78 @@
+import * as z from "zod";
+
+import type { SearchQuery, sortMode } from "#shared/api/search.ts";
+import { FILTER_NODES } from "#shared/reference/filter-tree.ts";
+import { keysOf } from "#shared/reference/options.ts";
+import { REGION_KEYS } from "#shared/reference/regions.ts";
+import { LIMITS } from "#shared/rules/limits.ts";
+
+/** All that the home page's address holds. */
+export interface Search {
+  query: SearchQuery;
+  sortMode: z.infer<typeof sortMode>;
+  view: "roundel" | "map";
+}
+
+/** The router reads `?q=2024` as a number and `?q=true` as a boolean. */
+const text = (maxLength: number) =>
+  z
+    .unknown()
+    .transform((value) => (typeof value === "string" ? value : JSON.stringify(value)).slice(0, maxLength).trim())
+    .optional();
+
+/** Never fails: people edit and mangle links. */
+export const searchAddress = z.object({
+  q: text(LIMITS.keywordLength),
+  filters: text(LIMITS.longTextLength),
+  live: z.literal(true).optional().catch(undefined),
+  region: text(LIMITS.nameLength),
+  country: text(LIMITS.nameLength),
+  state: text(LIMITS.nameLength),
+  city: text(LIMITS.nameLength),
+  view: z.literal("map").optional().catch(undefined),
+  sort: z.literal("firms").optional().catch(undefined),
+});
+
+type Address = z.infer<typeof searchAddress>;
+
+/** Lists and options alternate along a key. A whole list is held as its options, so that each can be unticked. */
+function optionsMeantBy(key: string): string[] {
+  const node = FILTER_NODES.get(key);
+  if (!node) return [];
+  return key.split("/").length % 2 === 1 ? keysOf(node.children) : [key];
+}
+
+/** `unknown` holds what the address asks for and the portal has no filter for. */
+export function readSearch(address: Address): Search & { unknown: string[] } {
+  const keys = [...new Set(address.filters?.replaceAll(".", "/").match(/[^\s,"[\]]+/g))];
+  const region = REGION_KEYS.find((key) => key === address.region);
+  const [country, state, city] = [address.country?.toUpperCase(), address.state, address.city].map(
+    (name) => name || undefined,
+  );
+  return {
+    query: {
+      searchString: address.q ?? "",
+      filters: [...new Set(keys.flatMap(optionsMeantBy))],
+      liveMandate: address.live ?? false,
+      location: { region, country, state, city },
+    },
+    sortMode: address.sort ? "children" : "hedgeFundAllocation",
+    view: address.view ?? "roundel",
+    unknown: [...keys.filter((key) => !FILTER_NODES.has(key)), ...(address.region && !region ? [address.region] : [])],
+  };
+}
+
+/** Leaves out every default. Dots and spaces stay readable in an address, where slashes and commas are escaped. */
+export function writeSearch({ query, sortMode, view }: Search): Address {
+  return {
+    q: query.searchString || undefined,
+    filters: query.filters.join(" ").replaceAll("/", ".") || undefined,
+    live: query.liveMandate || undefined,
+    region: query.location.region ?? undefined,
+    country: query.location.country ?? undefined,
+    state: query.location.state ?? undefined,
+    city: query.location.city ?? undefined,
+    view: view === "map" ? view : undefined,
+    sort: sortMode === "children" ? "firms" : undefined,
+  };
+}

@@ -1,0 +1,38 @@
+import { getRouteApi } from "@tanstack/react-router";
+import { useMemo } from "react";
+
+import type { SearchQuery } from "#shared/api/search.ts";
+
+import { readSearch, type Search, searchAddress, writeSearch } from "./address.ts";
+
+const home = getRouteApi("/_user/_discovery/home/");
+
+/** The search in the home page's address, and the ways to change it. Each change is a step that Back undoes. */
+export function useSearch() {
+  const address = home.useSearch();
+  const navigate = home.useNavigate();
+
+  const changes = useMemo(() => {
+    // Starts from the newest address, which the page may not have drawn yet.
+    const change = (update: (search: Search) => Search, replace = false) =>
+      navigate({
+        search: (newest) => writeSearch(update(readSearch(searchAddress.parse(newest)))),
+        replace,
+        resetScroll: false,
+      });
+    const refine = (update: (query: SearchQuery) => Partial<SearchQuery>, replace?: boolean) =>
+      change((search) => ({ ...search, query: { ...search.query, ...update(search.query) } }), replace);
+
+    return {
+      setKeywords: (searchString: string, { replace = false } = {}) => refine(() => ({ searchString }), replace),
+      setQuery: (parts: Partial<SearchQuery>) => void refine(() => parts),
+      setLocation: (location: SearchQuery["location"]) => void refine(() => ({ location })),
+      updateFilters: (update: (filters: string[]) => string[]) =>
+        void refine(({ filters }) => ({ filters: update(filters) })),
+      setDisplay: (display: Partial<Omit<Search, "query">>) => void change((search) => ({ ...search, ...display })),
+      clear: () => void refine(() => readSearch({}).query),
+    };
+  }, [navigate]);
+
+  return useMemo(() => ({ ...readSearch(address), ...changes }), [address, changes]);
+}
