@@ -4,6 +4,7 @@ import { anyone, clearLapsedSignIns, mailResetLink } from "./features/auth/publi
 import { authRoutes } from "./features/auth/routes.ts";
 import { clientRoutes } from "./features/clients/routes.ts";
 import { mapRoutes } from "./features/map/routes.ts";
+import { notificationRoutes } from "./features/notifications/routes.ts";
 import { profileRoutes } from "./features/profiles/routes.ts";
 import { openSearchIndex } from "./features/search/public.ts";
 import { searchRoutes } from "./features/search/routes.ts";
@@ -31,6 +32,7 @@ export async function startApp(platform: Platform): Promise<App> {
     auth: authRoutes,
     clients: clientRoutes,
     map: mapRoutes(index),
+    notifications: notificationRoutes,
     profiles: profileRoutes,
     search: searchRoutes(index),
     system: systemRoutes,

@@ -3,6 +3,7 @@ import { activity } from "./activity.ts";
 import { auth } from "./auth.ts";
 import { clients } from "./clients.ts";
 import { map } from "./map.ts";
+import { notifications } from "./notifications.ts";
 import { profiles } from "./profiles.ts";
 import { search } from "./search.ts";
 import { system } from "./system.ts";
@@ -15,6 +16,7 @@ export const contract = {
   auth,
   clients,
   map,
+  notifications,
   profiles,
   search,
   system,

@@ -1,0 +1,2 @@
+export { listNotifications } from "./inbox.ts";
+export { notify } from "./notify.ts";
