@@ -83,6 +83,19 @@ CREATE TABLE "data_version" (
 	CONSTRAINT "data_version_one_row" CHECK ("data_version"."is_only_row")
 );
 --> statement-breakpoint
+CREATE TABLE "investor_identities" (
+	"key" text PRIMARY KEY NOT NULL,
+	"investor_id" uuid NOT NULL
+);
+--> statement-breakpoint
+CREATE TABLE "investor_changes" (
+	"investor_id" uuid NOT NULL,
+	"version" bigint NOT NULL,
+	"before" jsonb NOT NULL,
+	"after" jsonb NOT NULL,
+	CONSTRAINT "investor_changes_investor_id_version_pk" PRIMARY KEY("investor_id","version")
+);
+--> statement-breakpoint
 CREATE TABLE "investors" (
 	"id" uuid PRIMARY KEY DEFAULT gen_random_uuid() NOT NULL,
 	"name" text NOT NULL,
@@ -106,7 +119,18 @@ CREATE TABLE "investors" (
 	"asset_classes" jsonb DEFAULT '{}'::jsonb NOT NULL,
 	"last_updated" timestamp (3) with time zone NOT NULL,
 	"archived_at" timestamp (3) with time zone,
-	"version" bigint NOT NULL
+	"version" bigint NOT NULL,
+	"first_version" bigint NOT NULL,
+	"folded_name" text NOT NULL,
+	"folded_place" text NOT NULL
+);
+--> statement-breakpoint
+CREATE TABLE "revisions" (
+	"version" bigint PRIMARY KEY NOT NULL,
+	"made_at" timestamp (3) with time zone NOT NULL,
+	"user_id" uuid,
+	"file_name" text,
+	"import_id" uuid
 );
 --> statement-breakpoint
 CREATE TABLE "notifications" (
@@ -141,6 +165,10 @@ ALTER TABLE "password_links" ADD CONSTRAINT "password_links_user_id_users_id_fk"
 ALTER TABLE "sign_ins" ADD CONSTRAINT "sign_ins_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "users" ADD CONSTRAINT "users_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "contacts" ADD CONSTRAINT "contacts_investor_id_investors_id_fk" FOREIGN KEY ("investor_id") REFERENCES "public"."investors"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "investor_identities" ADD CONSTRAINT "investor_identities_investor_id_investors_id_fk" FOREIGN KEY ("investor_id") REFERENCES "public"."investors"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "investor_changes" ADD CONSTRAINT "investor_changes_investor_id_investors_id_fk" FOREIGN KEY ("investor_id") REFERENCES "public"."investors"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "investor_changes" ADD CONSTRAINT "investor_changes_version_revisions_version_fk" FOREIGN KEY ("version") REFERENCES "public"."revisions"("version") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "revisions" ADD CONSTRAINT "revisions_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE set null ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "notifications" ADD CONSTRAINT "notifications_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "notifications" ADD CONSTRAINT "notifications_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 CREATE INDEX "activity_at_id_index" ON "activity" USING btree ("at","id");--> statement-breakpoint
@@ -150,7 +178,11 @@ CREATE UNIQUE INDEX "clients_name_unique" ON "clients" USING btree (lower("name"
 CREATE UNIQUE INDEX "clients_one_provider" ON "clients" USING btree ("is_provider") WHERE "clients"."is_provider";--> statement-breakpoint
 CREATE INDEX "users_client_id_index" ON "users" USING btree ("client_id");--> statement-breakpoint
 CREATE INDEX "contacts_investor_id_index" ON "contacts" USING btree ("investor_id");--> statement-breakpoint
+CREATE INDEX "investor_identities_investor_id_index" ON "investor_identities" USING btree ("investor_id");--> statement-breakpoint
+CREATE INDEX "investor_changes_version_index" ON "investor_changes" USING btree ("version");--> statement-breakpoint
 CREATE INDEX "investors_version_id_index" ON "investors" USING btree ("version","id");--> statement-breakpoint
+CREATE INDEX "investors_folded_name_folded_place_index" ON "investors" USING btree ("folded_name","folded_place");--> statement-breakpoint
+CREATE INDEX "revisions_import_id_index" ON "revisions" USING btree ("import_id");--> statement-breakpoint
 CREATE INDEX "notifications_user_id_created_at_index" ON "notifications" USING btree ("user_id","created_at");--> statement-breakpoint
 CREATE INDEX "notifications_client_id_index" ON "notifications" USING btree ("client_id");--> statement-breakpoint
 CREATE INDEX "jobs_due_at_index" ON "jobs" USING btree ("due_at");

@@ -1,5 +1,15 @@
-import type { AssetClass } from "../reference/asset-classes.ts";
+import * as z from "zod";
+
+import { ASSET_CLASS_KEYS, type AssetClass } from "../reference/asset-classes.ts";
+import { COUNTRIES } from "../reference/countries.ts";
+import { INVESTOR_TYPES } from "../reference/investor-types.ts";
+import { keysOf, type Option } from "../reference/options.ts";
+import { PREFERENCE_LISTS } from "../reference/preferences.ts";
+import { DELIVERABILITY_LABELS } from "../rules/deliverability.ts";
+import { LIMITS } from "../rules/limits.ts";
+import { webLink } from "../rules/links.ts";
 import type { Mandated } from "../rules/mandates.ts";
+import * as field from "./fields.ts";
 
 // What the portal stores of an investor. Amounts are US dollars in millions, and null means unknown.
 
@@ -59,3 +69,133 @@ export interface Investor extends Mandated {
   assetClasses: ClassProfiles;
   contacts: (Contact & { id: string })[];
 }
+
+// The rules of each field. They also give a value its one stored spelling, so that writing it again changes nothing.
+
+const isStorable = z.refine<string>(
+  (text) => !text.includes("\0") && !/\p{Surrogate}/u.test(text),
+  "This text holds a character that cannot be stored.",
+);
+const isWebAddress = z.refine<string>(
+  (text) => text === "" || webLink(text) !== undefined,
+  "Enter an http or https address, such as www.example.com.",
+);
+const isInOurEra = z.refine<string>((date) => /^[12]/.test(date), "Enter a year from 1000 to 2999.");
+
+const orUnknown = (text: z.ZodString) =>
+  text
+    .check(isStorable)
+    .transform((value) => value || null)
+    .nullable();
+
+const numberFrom = (min: number, max: number, message: string) =>
+  z
+    .number(message)
+    .min(min, message)
+    .max(max, message)
+    .overwrite((value) => (value === 0 ? 0 : value)) // JSON has no minus zero.
+    .nullable();
+
+const oneOf = (options: readonly Option[], what: string) => z.enum(keysOf(options), `This is not a known ${what}.`);
+
+const someOf = (options: readonly Option[]) =>
+  z.array(oneOf(options, "preference")).overwrite((keys) => keysOf(options).filter((key) => keys.includes(key)));
+
+const name = field.name.check(isStorable);
+const shortText = orUnknown(field.text(LIMITS.nameLength));
+const longText = orUnknown(field.longText);
+const webAddress = orUnknown(field.text(2_048).check(isWebAddress));
+const amount = numberFrom(0, Number.MAX_SAFE_INTEGER, "Enter an amount of zero or more.");
+const mandated = { mandate: longText, mandateCloses: field.day.check(isInOurEra).nullable() };
+const lastUpdated = z
+  .union([field.day, z.iso.datetime({ offset: true })], "Enter a date as YYYY-MM-DD.")
+  .check(isInOurEra)
+  .transform((date) => new Date(date).toISOString())
+  .nullable();
+
+export const investorFields = z.strictObject({
+  name,
+  source: orUnknown(field.text(LIMITS.nameLength).toLowerCase()),
+  externalId: shortText,
+  aliases: z
+    .array(name)
+    .overwrite((names) => [...new Set(names)])
+    .nullable(),
+  type: oneOf(INVESTOR_TYPES, "investor type").nullable(),
+  aum: amount,
+  country: oneOf(COUNTRIES, "country"),
+  state: shortText,
+  city: shortText,
+  address: longText,
+  latitude: numberFrom(-90, 90, "Enter a latitude from -90 to 90."),
+  longitude: numberFrom(-180, 180, "Enter a longitude from -180 to 180."),
+  tel: shortText,
+  web: webAddress,
+  summary: longText,
+  background: longText,
+  portfolio: longText,
+  ...mandated,
+  lastUpdated,
+});
+
+export const classFields = z.strictObject({ text: longText, allocation: amount, ticket: amount, ...mandated });
+
+export const contactFields = z.strictObject({
+  name,
+  jobTitle: shortText,
+  email: field.email.nullable(),
+  tel: shortText,
+  linkedin: webAddress,
+  biography: longText,
+  deliverability: z.literal(Object.keys(DELIVERABILITY_LABELS).map(Number), "Enter a code from 1 to 8.").nullable(),
+  lastUpdated,
+});
+
+export type ClassPatch = Partial<z.infer<typeof classFields>> & {
+  /** A list that is given takes the place of the stored one. */
+  preferences?: Partial<Record<string, string[] | null>>;
+};
+
+/** An entry, even an empty one, puts the investor in the class, and null takes it out. */
+export type ClassPatches = Partial<Record<AssetClass, ClassPatch | null>>;
+
+function classPatch(assetClass: AssetClass) {
+  const lists = PREFERENCE_LISTS[assetClass].map(({ key, options }) => [key, someOf(options).nullish()] as const);
+  return classFields.extend({ preferences: z.strictObject(Object.fromEntries(lists)) }).partial();
+}
+
+const classPatches: z.ZodType<ClassPatches, ClassPatches> = z.strictObject(
+  Object.fromEntries(ASSET_CLASS_KEYS.map((key) => [key, classPatch(key).nullish()])),
+);
+
+const contactPatch = contactFields.extend({ id: field.id }).partial();
+
+/** For the contact with its `id`, else its email, else its name. */
+export type ContactPatch = z.infer<typeof contactPatch>;
+
+export const investorPatch = investorFields
+  .extend({
+    id: field.id,
+    assetClasses: classPatches,
+    /** The investor leaves the classes that the patch does not name. */
+    hasAllClasses: z.boolean(),
+    contacts: z.array(contactPatch),
+    /** Contacts that the patch does not name are removed. */
+    hasAllContacts: z.boolean(),
+    isArchived: z.boolean(),
+  })
+  .partial()
+  .refine(({ source, externalId }) => !externalId || source, {
+    path: ["source"],
+    error: "Name the source whose id this is.",
+  })
+  .refine(({ latitude, longitude }) => (latitude == null) === (longitude == null), {
+    path: ["longitude"],
+    error: "Give both latitude and longitude, or neither.",
+  });
+
+/**
+ * A field that is left out is kept, and null erases it. The patch is for the investor with its `id`, else its `source`
+ * and `externalId`, else its name and place. The last two create the investor if there is none.
+ */
+export type InvestorPatch = z.infer<typeof investorPatch>;

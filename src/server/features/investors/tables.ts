@@ -9,13 +9,17 @@ import {
   integer,
   jsonb,
   pgTable,
+  primaryKey,
   smallint,
   text,
   uuid,
 } from "drizzle-orm/pg-core";
 
+import { users } from "#server/features/clients/tables.ts";
 import { moment, momentOfInsert, primaryId } from "#server/platform/database/columns.ts";
 import { type ClassProfiles, LOCATION_PRECISIONS } from "#shared/api/investor-record.ts";
+
+const version = () => bigint({ mode: "number" }).notNull();
 
 export const investors = pgTable(
   "investors",
@@ -44,18 +48,25 @@ export const investors = pgTable(
     /** An archived investor is seen by nobody but the research desk. */
     archivedAt: moment(),
     /** The data version at which it, or one of its contacts, last changed. */
-    version: bigint({ mode: "number" }).notNull(),
+    version: version(),
+    /** The data version that created it. A creation has no other history. */
+    firstVersion: version(),
+    foldedName: text().notNull(),
+    foldedPlace: text().notNull(),
   },
-  (table) => [index().on(table.version, table.id)],
+  (table) => [index().on(table.version, table.id), index().on(table.foldedName, table.foldedPlace)],
 );
+
+const investorId = () =>
+  uuid()
+    .notNull()
+    .references(() => investors.id, { onDelete: "cascade" });
 
 export const contacts = pgTable(
   "contacts",
   {
     id: primaryId(),
-    investorId: uuid()
-      .notNull()
-      .references(() => investors.id, { onDelete: "cascade" }),
+    investorId: investorId(),
     position: integer().notNull(),
     name: text().notNull(),
     jobTitle: text(),
@@ -76,6 +87,39 @@ export const contacts = pgTable(
 /** One row, raised by each transaction that writes investors. Its lock makes versions commit in order, as a sequence's would not. */
 export const dataVersion = pgTable(
   "data_version",
-  { isOnlyRow: boolean().primaryKey().default(true), version: bigint({ mode: "number" }).notNull() },
+  { isOnlyRow: boolean().primaryKey().default(true), version: version() },
   (table) => [check("data_version_one_row", sql`${table.isOnlyRow}`)],
+);
+
+/** What files know an investor by, besides its present name and place: its sources' ids, and names and places it once had. */
+export const identities = pgTable(
+  "investor_identities",
+  { key: text().primaryKey(), investorId: investorId() },
+  (table) => [index().on(table.investorId)],
+);
+
+/** Who or which file made each data version, and when. */
+export const revisions = pgTable(
+  "revisions",
+  {
+    version: version().primaryKey(),
+    madeAt: moment().notNull(),
+    userId: uuid().references(() => users.id, { onDelete: "set null" }),
+    fileName: text(),
+    /** Shared by the many revisions of one import, so that it can be undone as a whole. */
+    importId: uuid(),
+  },
+  (table) => [index().on(table.importId)],
+);
+
+/** The parts of an investor that a revision changed, by path: `aum`, `assetClasses.hedge_fund`, `contacts.<id>`. */
+export const investorChanges = pgTable(
+  "investor_changes",
+  {
+    investorId: investorId(),
+    version: version().references(() => revisions.version),
+    before: jsonb().$type<Record<string, unknown>>().notNull(),
+    after: jsonb().$type<Record<string, unknown>>().notNull(),
+  },
+  (table) => [primaryKey({ columns: [table.investorId, table.version] }), index().on(table.version)],
 );

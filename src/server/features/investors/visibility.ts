@@ -2,6 +2,7 @@ import { and, isNull, type SQL, sql } from "drizzle-orm";
 
 import type { Client } from "#server/features/clients/tables.ts";
 import { isAnyOf } from "#server/platform/database/database.ts";
+import type { Investor } from "#shared/api/investor-record.ts";
 import { ASSET_CLASS_KEYS, type AssetClass } from "#shared/reference/asset-classes.ts";
 import { COUNTRY_LISTS, TYPE_LISTS } from "#shared/reference/entitlements.ts";
 
@@ -34,4 +35,15 @@ export function isVisible({ types, countries, assetClasses }: Visibility): SQL |
     countries ? isAnyOf(investors.country, countries) : undefined,
     assetClasses ? sql`${investors.assetClasses} ?| ${sql.param(assetClasses)}` : undefined,
   );
+}
+
+/** `lockedClasses` is every class that the viewer lacks, whether or not this investor is in it. */
+export function withoutLockedClasses<Whole extends Pick<Investor, "assetClasses">>(
+  investor: Whole,
+  { assetClasses: entitled }: Visibility,
+): { investor: Whole; lockedClasses: AssetClass[] } {
+  const lockedClasses = entitled ? ASSET_CLASS_KEYS.filter((key) => !entitled.includes(key)) : [];
+  const assetClasses = { ...investor.assetClasses };
+  for (const key of lockedClasses) delete assetClasses[key];
+  return { investor: { ...investor, assetClasses }, lockedClasses };
 }

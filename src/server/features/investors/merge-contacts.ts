@@ -1,0 +1,72 @@
+import { randomUUID } from "node:crypto";
+
+import type { ContactPatch, Investor, InvestorPatch } from "#shared/api/investor-record.ts";
+import { invalidField } from "#shared/api/refusal.ts";
+
+import { foldForIdentity } from "./identity.ts";
+import { dated, mergeFields } from "./merge-fields.ts";
+
+type StoredContact = Investor["contacts"][number];
+
+const nameKey = ({ name = "" }: ContactPatch) => foldForIdentity(name);
+const contactKey = (contact: ContactPatch) => contact.email ?? nameKey(contact);
+
+/** Known contacts keep their ids and order, and new ones follow. */
+export function mergeContacts(
+  stored: StoredContact[],
+  { contacts: patches = [], hasAllContacts }: InvestorPatch,
+  now: string,
+): StoredContact[] {
+  const idsByKey = matchContacts(stored, patches);
+  const merged = new Map(stored.map((contact) => [contact.id, contact]));
+  const named = new Set<string>();
+
+  for (const [index, { lastUpdated, ...patch }] of patches.entries()) {
+    const key = contactKey(patch);
+    const contact = merged.get(patch.id ?? idsByKey.get(key) ?? "") ?? newContact(patch, `contacts.${index}`, now);
+    merged.set(contact.id, dated(contact, mergeFields(contact, patch), lastUpdated, now));
+    idsByKey.set(key, contact.id);
+    named.add(contact.id);
+  }
+  return [...merged.values()].filter(({ id }) => !hasAllContacts || named.has(id));
+}
+
+/**
+ * The stored contacts' ids by the keys that patches know them by. Where only one side has an email the name decides,
+ * so that a person is not doubled by gaining an address, or by a file that has none.
+ */
+function matchContacts(stored: StoredContact[], patches: ContactPatch[]): Map<string, string> {
+  const sought = new Set(patches.map((patch) => patch.id ?? contactKey(patch)));
+  const candidates = stored.filter(({ id }) => !sought.has(id));
+  const idsByKey = new Map(candidates.map((contact) => [contactKey(contact), contact.id]));
+
+  const unclaimed = new Map<string, StoredContact | "several">();
+  for (const contact of candidates.filter((candidate) => !sought.has(contactKey(candidate)))) {
+    unclaimed.set(nameKey(contact), unclaimed.has(nameKey(contact)) ? "several" : contact);
+  }
+  for (const patch of patches) {
+    if (unclaimed.size === 0) break;
+    if (patch.id || idsByKey.has(contactKey(patch))) continue;
+    const namesake = unclaimed.get(nameKey(patch));
+    if (!namesake || namesake === "several" || (namesake.email && patch.email)) continue;
+    idsByKey.set(contactKey(patch), namesake.id);
+    unclaimed.delete(nameKey(patch));
+  }
+  return idsByKey;
+}
+
+function newContact({ id, name }: ContactPatch, path: string, now: string): StoredContact {
+  if (id) throw invalidField(`${path}.id`, "This contact could not be found.");
+  if (!name) throw invalidField(`${path}.name`, "A new contact needs a name.");
+  return {
+    id: randomUUID(),
+    name,
+    jobTitle: null,
+    email: null,
+    tel: null,
+    linkedin: null,
+    biography: null,
+    deliverability: null,
+    lastUpdated: now,
+  };
+}

@@ -1,0 +1,95 @@
+import { isDeepStrictEqual } from "node:util";
+
+import type { Database } from "#server/platform/database/database.ts";
+import { type InvestorPatch, investorPatch } from "#shared/api/investor-record.ts";
+import { invalidField, Refusal } from "#shared/api/refusal.ts";
+
+import { type Identity, identityOf, nameIdentity, sourceKey } from "./identity.ts";
+import { KnownInvestors } from "./known-investors.ts";
+import { mergeInvestor } from "./merge-investor.ts";
+import type { StoredInvestor } from "./read-investors.ts";
+
+export interface Accepted {
+  outcome: "created" | "updated" | "unchanged";
+  before: StoredInvestor | undefined;
+  /** Its `locationPrecision` says how exactly it was placed. */
+  after: StoredInvestor;
+  /** Keys by which it is known from now on, besides its name and place. */
+  newIdentities: string[];
+}
+
+interface Invalid {
+  outcome: "invalid";
+  /** A path in the patch, such as `state` or `contacts.2.email`. */
+  field: string;
+  message: string;
+}
+
+export type PatchResult = Accepted | Invalid;
+
+interface Addressed {
+  patch: InvestorPatch;
+  identity: Identity;
+}
+
+/** What each patch would do, taken in order. Nothing is written. */
+export async function planInvestors(
+  db: Database,
+  patches: readonly InvestorPatch[],
+  now = new Date(),
+): Promise<PatchResult[]> {
+  const checked = patches.map((patch) => orInvalid(() => validate(patch)));
+  const known = await KnownInvestors.load(
+    db,
+    checked.flatMap((each) => ("identity" in each ? each.identity : [])),
+  );
+  return checked.map((each) => ("identity" in each ? orInvalid(() => plan(known, each, now.toISOString())) : each));
+}
+
+function validate(given: InvestorPatch): Addressed {
+  const { data: patch, error } = investorPatch.safeParse(given);
+  if (patch) return { patch, identity: identityOf(patch) };
+  const [{ path, message } = { path: [], message: error.message }] = error.issues;
+  throw invalidField(path.join("."), message);
+}
+
+function plan(known: KnownInvestors, { patch, identity }: Addressed, now: string): Accepted {
+  const before = known.find(identity);
+  if (!before) {
+    const key = sourceKey(patch);
+    return accept(known, {
+      outcome: "created",
+      before,
+      after: mergeInvestor(before, patch, now),
+      newIdentities: key ? [key] : [],
+    });
+  }
+
+  const { key: nameKey } = nameIdentity(before);
+  // A file that still has the former name or place must not undo the correction.
+  const isOutdated = identity.foldedName !== undefined && identity.key !== nameKey;
+  const { name, country, state, city, latitude, longitude, ...rest } = patch;
+  const after = mergeInvestor(before, isOutdated ? rest : patch, now);
+  if (isDeepStrictEqual(before, after)) return { outcome: "unchanged", before, after: before, newIdentities: [] };
+  return accept(known, {
+    outcome: "updated",
+    before,
+    after,
+    newIdentities: nameIdentity(after).key === nameKey ? [] : [nameKey],
+  });
+}
+
+function accept(known: KnownInvestors, result: Accepted): Accepted {
+  known.remember(result.after, result.newIdentities);
+  return result;
+}
+
+function orInvalid<Result>(step: () => Result): Result | Invalid {
+  try {
+    return step();
+  } catch (error) {
+    if (!(error instanceof Refusal)) throw error;
+    const [field = ""] = Object.keys(error.data.fields ?? {});
+    return { outcome: "invalid", field, message: error.message };
+  }
+}

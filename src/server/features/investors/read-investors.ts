@@ -1,0 +1,59 @@
+import { getTableColumns, gt, isNotNull, type SQL, sql } from "drizzle-orm";
+
+import { type Database, isAnyOf, onlyRow } from "#server/platform/database/database.ts";
+import type { Investor } from "#shared/api/investor-record.ts";
+
+import { rowsAsJson } from "./json-rows.ts";
+import { contacts, investors } from "./tables.ts";
+
+export interface StoredInvestor extends Investor {
+  isArchived: boolean;
+  /** The data version of its last change. */
+  version: number;
+}
+
+/** Small enough that the embedded database, which blocks while it works, soon lets other requests through. */
+const PAGE_SIZE = 500;
+
+const { archivedAt, firstVersion, foldedName, foldedPlace, ...investorColumns } = getTableColumns(investors);
+const { investorId, position, emailVerifiedAt, isActioned, ...contactColumns } = getTableColumns(contacts);
+
+const WHOLE_INVESTOR = {
+  ...investorColumns,
+  isArchived: isNotNull(archivedAt),
+  contacts: rowsAsJson(
+    contactColumns,
+    sql`from ${contacts} where ${investorId} = ${investors.id} order by ${position}`,
+  ),
+} satisfies Record<keyof StoredInvestor, unknown>;
+
+export async function selectInvestors(db: Database, clauses: SQL): Promise<StoredInvestor[]> {
+  const { rows } = await db.execute<{ found: StoredInvestor[] }>(
+    sql`select ${rowsAsJson(WHOLE_INVESTOR, sql`from ${investors} ${clauses}`)} as found`,
+  );
+  return onlyRow(rows).found;
+}
+
+/** Whole investors in the order of the ids, whoever may see them. An unknown id is passed over. */
+export async function readInvestors(db: Database, ids: readonly string[]): Promise<StoredInvestor[]> {
+  if (ids.length === 0) return [];
+  const found = await selectInvestors(db, sql`where ${isAnyOf(investors.id, ids)}`);
+  const byId = new Map(found.map((investor) => [investor.id, investor]));
+  return ids.flatMap((id) => byId.get(id) ?? []);
+}
+
+/**
+ * Pages of the investors that changed after a version, archived ones too, oldest change first. One that changes
+ * meanwhile comes again, so a reader that gets to the end is up to date with the last `version` that it saw.
+ */
+export async function* readChangedInvestors(db: Database, afterVersion: number): AsyncGenerator<StoredInvestor[]> {
+  const order = sql`${investors.version}, ${investors.id}`;
+  let isUnread = gt(investors.version, afterVersion);
+  for (;;) {
+    const page = await selectInvestors(db, sql`where ${isUnread} order by ${order} limit ${PAGE_SIZE}`);
+    const last = page[PAGE_SIZE - 1];
+    if (page.length > 0) yield page;
+    if (!last) return;
+    isUnread = sql`(${order}) > (${last.version}, ${last.id})`;
+  }
+}

@@ -1,0 +1,81 @@
+import { sql } from "drizzle-orm";
+import { isDeepStrictEqual } from "node:util";
+
+import { isAnyOf, type Transaction } from "#server/platform/database/database.ts";
+
+import { changedParts } from "./changed-parts.ts";
+import { nameIdentity } from "./identity.ts";
+import { insertedValues, rowsFromJson } from "./json-rows.ts";
+import type { Accepted } from "./plan-investors.ts";
+import { contacts, identities, investorChanges, investors } from "./tables.ts";
+
+export type Change = Omit<Accepted, "outcome">;
+
+/** A few statements, however many the changes. */
+export async function storeChanges(tx: Transaction, changes: Change[], now: Date): Promise<void> {
+  await storeInvestors(tx, changes, now);
+  await removeContacts(tx, changes);
+  await storeContacts(tx, changes);
+  await storeIdentities(tx, changes);
+  await storeHistory(tx, changes);
+}
+
+async function storeInvestors(tx: Transaction, changes: Change[], now: Date) {
+  const rows = changes.map(({ after: { contacts: _, isArchived, ...fields } }) => {
+    const { foldedName, foldedPlace } = nameIdentity(fields);
+    return { ...fields, foldedName, foldedPlace, firstVersion: fields.version, archivedAt: isArchived ? now : null };
+  });
+  const { id, firstVersion, ...changeable } = insertedValues(investors);
+  const archivedAt = sql`case when excluded.archived_at is not null then least(${investors.archivedAt}, excluded.archived_at) end`;
+  await tx
+    .insert(investors)
+    .select(rowsFromJson(investors, rows))
+    .onConflictDoUpdate({ target: investors.id, set: { ...changeable, archivedAt } });
+}
+
+async function removeContacts(tx: Transaction, changes: Change[]) {
+  const kept = new Set(changes.flatMap(({ after }) => after.contacts.map(({ id }) => id)));
+  const gone = changes
+    .flatMap(({ before }) => before?.contacts.map(({ id }) => id) ?? [])
+    .filter((id) => !kept.has(id));
+  if (gone.length > 0) await tx.delete(contacts).where(isAnyOf(contacts.id, gone));
+}
+
+async function storeContacts(tx: Transaction, changes: Change[]) {
+  const rows = changes.flatMap(({ before, after }) =>
+    after.contacts.flatMap((contact, position) =>
+      isDeepStrictEqual(contact, before?.contacts[position])
+        ? []
+        : { ...contact, investorId: after.id, position, isActioned: false },
+    ),
+  );
+  if (rows.length === 0) return;
+  // Staff's ticks are about one address, and go with it.
+  const hasSameEmail = sql`${contacts.email} is not distinct from excluded.email`;
+  const ticks = {
+    emailVerifiedAt: sql`case when ${hasSameEmail} then ${contacts.emailVerifiedAt} end`,
+    isActioned: sql`${contacts.isActioned} and ${hasSameEmail}`,
+  };
+  const { id, ...changeable } = insertedValues(contacts);
+  await tx
+    .insert(contacts)
+    .select(rowsFromJson(contacts, rows))
+    .onConflictDoUpdate({ target: contacts.id, set: { ...changeable, ...ticks } });
+}
+
+async function storeIdentities(tx: Transaction, changes: Change[]) {
+  const owners = new Map(changes.flatMap(({ after, newIdentities }) => newIdentities.map((key) => [key, after.id])));
+  if (owners.size === 0) return;
+  const rows = [...owners].map(([key, investorId]) => ({ key, investorId }));
+  await tx
+    .insert(identities)
+    .select(rowsFromJson(identities, rows))
+    .onConflictDoUpdate({ target: identities.key, set: insertedValues(identities) });
+}
+
+async function storeHistory(tx: Transaction, changes: Change[]) {
+  const rows = changes.flatMap(({ before, after }) =>
+    before ? { investorId: after.id, version: after.version, ...changedParts(before, after) } : [],
+  );
+  if (rows.length > 0) await tx.insert(investorChanges).select(rowsFromJson(investorChanges, rows));
+}
