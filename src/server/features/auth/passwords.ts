@@ -1,5 +1,5 @@
 import { hash, verify } from "@node-rs/argon2";
-import { eq } from "drizzle-orm";
+import { and, eq } from "drizzle-orm";
 
 import type { User } from "#server/features/clients/public.ts";
 import type { Database } from "#server/platform/database/database.ts";
@@ -25,6 +25,12 @@ export async function storePassword(db: Database, userId: string, passwordHash: 
     .insert(credentials)
     .values({ userId, ...fresh })
     .onConflictDoUpdate({ target: credentials.userId, set: fresh });
+}
+
+/** Keeps a password from changing until the transaction ends. False if it has changed since it was matched. */
+export async function holdPassword(tx: Database, user: User, passwordHash: string): Promise<boolean> {
+  const unchanged = and(eq(credentials.userId, user.id), eq(credentials.passwordHash, passwordHash));
+  return (await tx.select().from(credentials).where(unchanged).for("update")).length > 0;
 }
 
 export const hasPassword = async (db: Database, user: User): Promise<boolean> =>

@@ -1,5 +1,3 @@
-import { and, eq } from "drizzle-orm";
-
 import { recordActivity } from "#server/features/activity/public.ts";
 import type { User } from "#server/features/clients/public.ts";
 import type { RequestContext } from "#server/platform/http/context.ts";
@@ -7,8 +5,8 @@ import { notSignedIn } from "#shared/api/refusal.ts";
 
 import { mailCode, needsCode, spendCode } from "./codes.ts";
 import { rememberBrowser, tryPassword } from "./password-tries.ts";
+import { holdPassword } from "./passwords.ts";
 import { endCallersSignIn, findSignIn, startSignIn } from "./sign-ins.ts";
-import { credentials } from "./tables.ts";
 
 const wrongPassword = () =>
   notSignedIn(
@@ -37,9 +35,7 @@ export async function signIn(
 
   await context.db.transaction(async (db) => {
     // A reset since the check above has signed the user out everywhere, and this sign-in must not outlive it.
-    const unchanged = and(eq(credentials.userId, user.id), eq(credentials.passwordHash, passwordHash));
-    const [current] = await db.select().from(credentials).where(unchanged).for("share");
-    if (!current) throw wrongPassword();
+    if (!(await holdPassword(db, user, passwordHash))) throw wrongPassword();
     await startSignIn({ ...context, db }, user);
     await recordActivity({ ...context, db, user }, "LOGIN");
   });

@@ -1,4 +1,4 @@
-import { and, eq, lte, ne, not, type SQL, sql } from "drizzle-orm";
+import { and, desc, eq, lte, ne, not, type SQL, sql } from "drizzle-orm";
 
 import { clients, type User, users } from "#server/features/clients/tables.ts";
 import { type Database, isAnyOf } from "#server/platform/database/database.ts";
@@ -8,7 +8,7 @@ import { hashToken, newToken } from "#server/platform/secrets.ts";
 import { notSignedIn } from "#shared/api/refusal.ts";
 import { before, DAY, HOUR, MINUTE } from "#shared/rules/dates.ts";
 
-import { signIns } from "./tables.ts";
+import { credentials, signIns } from "./tables.ts";
 
 const IDLE_LIMIT = 8 * HOUR;
 const LIFETIME = 7 * DAY;
@@ -22,10 +22,15 @@ const callersTokenHash = (context: RequestContext) => hashToken(context.request.
 export const hasLapsed = (now: Date): SQL =>
   sql`(${lte(signIns.lastActiveAt, before(now, IDLE_LIMIT))} or ${lte(signIns.startedAt, before(now, LIFETIME))})`;
 
+async function markUserActive({ db, now }: RequestContext, userId: string): Promise<void> {
+  await db.update(credentials).set({ lastActiveAt: now }).where(eq(credentials.userId, userId));
+}
+
 export async function startSignIn(context: RequestContext, user: User): Promise<void> {
   const token = newToken();
   await endCallersSignIn(context);
   await context.db.insert(signIns).values({ tokenHash: hashToken(token), userId: user.id });
+  await markUserActive(context, user.id);
   context.reply.setCookie(cookie(context), token, { maxAge: LIFETIME / 1000 });
 }
 
@@ -46,10 +51,22 @@ export async function requireSignIn(context: RequestContext): Promise<SignIn> {
   return signIn;
 }
 
-export async function markActive({ db, now }: RequestContext, signIn: SignIn): Promise<void> {
+export async function markActive(context: RequestContext, signIn: SignIn): Promise<void> {
+  const { db, now } = context;
   // A write waits for the disk, so it is spared on all but one request a minute.
   if (signIn.lastActiveAt > before(now, MINUTE)) return;
   await db.update(signIns).set({ lastActiveAt: now }).where(eq(signIns.tokenHash, signIn.tokenHash));
+  await markUserActive(context, signIn.userId);
+}
+
+/** The caller's own comes first. */
+export function listSignIns(context: RequestContext, userId: string) {
+  const isCurrent = eq(signIns.tokenHash, callersTokenHash(context)).mapWith(Boolean);
+  return context.db
+    .select({ isCurrent, startedAt: signIns.startedAt, lastActiveAt: signIns.lastActiveAt })
+    .from(signIns)
+    .where(and(eq(signIns.userId, userId), not(hasLapsed(context.now))))
+    .orderBy(desc(isCurrent), desc(signIns.lastActiveAt));
 }
 
 export async function endCallersSignIn(context: RequestContext): Promise<void> {

@@ -18,6 +18,8 @@ export const credentials = pgTable("credentials", {
   codeTries: integer().notNull().default(0),
   /** Wrong codes in a row, across codes. */
   codeMisses: integer().notNull().default(0),
+  /** When the user last used the portal. Kept here too, as a sign-in's row goes when it ends. */
+  lastActiveAt: moment(),
 });
 
 export const signIns = pgTable(

@@ -1,7 +1,7 @@
 import { Anchor, Button } from "@mantine/core";
 import { Link, useNavigate } from "@tanstack/react-router";
 
-import { newPassword } from "#shared/api/auth.ts";
+import { newPassword } from "#shared/api/passwords.ts";
 import { api } from "#web/lib/api.ts";
 import { useApiForm } from "#web/lib/use-api-form.ts";
 import { EntranceStep } from "#web/ui/Entrance.tsx";
