@@ -15,7 +15,8 @@ CREATE TABLE "credentials" (
 	"code_hash" text,
 	"code_expires_at" timestamp (3) with time zone,
 	"code_tries" integer DEFAULT 0 NOT NULL,
-	"code_misses" integer DEFAULT 0 NOT NULL
+	"code_misses" integer DEFAULT 0 NOT NULL,
+	"last_active_at" timestamp (3) with time zone
 );
 --> statement-breakpoint
 CREATE TABLE "password_links" (

@@ -1,7 +1,8 @@
 import * as z from "zod";
 
 import { call } from "./call.ts";
-import { id, moment } from "./fields.ts";
+import { done, id, moment } from "./fields.ts";
+import { currentPassword, newPassword } from "./passwords.ts";
 
 export const me = z.object({
   id,
@@ -32,6 +33,13 @@ export const me = z.object({
 
 export type Me = z.infer<typeof me>;
 
+export const passwordChange = newPassword.safeExtend({ currentPassword });
+
+const signIn = z.object({ isCurrent: z.boolean(), startedAt: moment, lastActiveAt: moment });
+
 export const account = {
   me: call("GET", "/api/me").output(me),
+  changePassword: call("POST", "/api/me/password").input(passwordChange).output(done),
+  signIns: call("GET", "/api/me/sign-ins").output(z.object({ signIns: z.array(signIn) })),
+  signOutElsewhere: call("DELETE", "/api/me/sign-ins/others").output(done),
 };

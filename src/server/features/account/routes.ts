@@ -1,7 +1,19 @@
-import { user } from "#server/features/auth/public.ts";
+import { listSignIns, signOutElsewhere, user } from "#server/features/auth/public.ts";
 
+import { changePassword } from "./change-password.ts";
 import { presentUser } from "./present-user.ts";
 
 export const accountRoutes = {
   me: user.account.me.handler(({ context }) => presentUser(context.user)),
+  changePassword: user.account.changePassword.handler(({ input, context }) =>
+    changePassword(context, input.currentPassword, input.password),
+  ),
+  signIns: user.account.signIns.handler(async ({ context }) => ({
+    signIns: (await listSignIns(context, context.user.id)).map(({ isCurrent, startedAt, lastActiveAt }) => ({
+      isCurrent,
+      startedAt: startedAt.toISOString(),
+      lastActiveAt: lastActiveAt.toISOString(),
+    })),
+  })),
+  signOutElsewhere: user.account.signOutElsewhere.handler(({ context }) => signOutElsewhere(context, context.user.id)),
 };

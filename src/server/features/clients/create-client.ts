@@ -5,13 +5,12 @@ import { conflict } from "#shared/api/refusal.ts";
 
 import { type Client, clients } from "./tables.ts";
 
+export const refuseTakenName = onBreach("clients_name_unique", () =>
+  conflict("A client with this name already exists.", "name"),
+);
+
 export function createClient(db: Database, client: typeof clients.$inferInsert): Promise<Client> {
-  return db
-    .insert(clients)
-    .values(client)
-    .returning()
-    .then(onlyRow)
-    .catch(onBreach("clients_name_unique", () => conflict("A client with this name already exists.", "name")));
+  return db.insert(clients).values(client).returning().then(onlyRow).catch(refuseTakenName);
 }
 
 /** The provider's own organisation, which comes into being with its first admin. */

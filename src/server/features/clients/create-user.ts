@@ -5,11 +5,15 @@ import { type Client, type User, users } from "./tables.ts";
 
 export type NewUser = Omit<typeof users.$inferInsert, "clientId">;
 
+export const refuseTakenAddress = onBreach("users_email_unique", () =>
+  conflict("A user with this email address already exists.", "email"),
+);
+
 export async function createUser(db: Database, client: Client, user: NewUser): Promise<User> {
   const created = await db
     .insert(users)
     .values({ ...user, clientId: client.id })
     .returning()
-    .catch(onBreach("users_email_unique", () => conflict("A user with this email address already exists.", "email")));
+    .catch(refuseTakenAddress);
   return { ...onlyRow(created), client };
 }

@@ -1,0 +1,43 @@
+import { count, eq, sql } from "drizzle-orm";
+
+import type { UserContext } from "#server/features/auth/public.ts";
+import { isVisible, visibilityOf } from "#server/features/investors/public.ts";
+import { investors } from "#server/features/investors/tables.ts";
+import { type Database, onlyRow } from "#server/platform/database/database.ts";
+import type { ChosenEntitlements } from "#shared/api/clients.ts";
+import { conflict } from "#shared/api/refusal.ts";
+import type { Entitlements } from "#shared/reference/entitlements.ts";
+import { byList, describeChanges, entitledOptions } from "#shared/rules/entitlement-choices.ts";
+
+import { adminChange, lockClient } from "./admin-change.ts";
+import { clients } from "./tables.ts";
+
+const applyChoice = (saved: Entitlements, chosen: ChosenEntitlements): Entitlements =>
+  byList((list) => [...new Set(chosen[list]?.map(({ key }) => key) ?? saved[list])]);
+
+export const presentEntitlements = (entitlements: Entitlements) => ({
+  entitlements: byList((list) => entitledOptions(entitlements, list)),
+});
+
+export function setEntitlements(context: UserContext, clientId: string, chosen: ChosenEntitlements) {
+  return adminChange(context, async (tx, record) => {
+    const client = await lockClient(tx, clientId);
+    if (client.isProvider) throw conflict("The provider's staff always see every investor.");
+    const entitlements = applyChoice(client.entitlements, chosen);
+    await tx.update(clients).set({ entitlements }).where(eq(clients.id, clientId));
+    const changes = describeChanges(client.entitlements, entitlements);
+    if (changes.length > 0) await record(`Changed the entitlements of ${client.name}. ${changes.join(". ")}`);
+    return entitlements;
+  });
+}
+
+export async function countReach(db: Database, chosen: ChosenEntitlements) {
+  const entitlements = applyChoice({}, chosen);
+  const isReached = isVisible(visibilityOf({ isProvider: false, entitlements }));
+  return onlyRow(
+    await db
+      .select({ reached: sql`count(*) filter (where ${isReached})`.mapWith(Number), total: count() })
+      .from(investors)
+      .where(isVisible(visibilityOf({ isProvider: true, entitlements }))),
+  );
+}
