@@ -29,7 +29,7 @@ export const EVERYTHING: Entitlements = {
 /** Name a `client` to join it. Otherwise the user gets a new one, with `entitlements`. */
 type UserOptions = Partial<NewUser> & { client?: Client; entitlements?: Entitlements };
 
-export function accountMakers({ db, settings }: Platform, mailbox: Mailbox) {
+export function accountMakers({ db, settings }: Platform, url: string, mailbox: Mailbox) {
   let count = 0;
 
   const provider = () => ensureProvider(db, settings.PROVIDER_NAME);
@@ -45,7 +45,7 @@ export function accountMakers({ db, settings }: Platform, mailbox: Mailbox) {
   }
 
   async function signIn(account: User) {
-    const caller = await openCaller(settings.PUBLIC_URL);
+    const caller = await openCaller(url);
     const credentials = { username: account.email, password: PASSWORD };
     const { mfa } = await caller.auth.signIn(credentials);
     if (mfa) await caller.auth.signIn({ ...credentials, mfa: await mailbox.code(account.email) });
@@ -63,7 +63,7 @@ export function accountMakers({ db, settings }: Platform, mailbox: Mailbox) {
     clientUser,
     staff,
     admin: (options?: UserOptions) => staff({ ...options, isAdmin: true }),
-    stranger: (options?: Parameters<typeof openCaller>[1]) => openCaller(settings.PUBLIC_URL, options),
+    stranger: (options?: Parameters<typeof openCaller>[1]) => openCaller(url, options),
   };
 }
 

@@ -1,4 +1,4 @@
-import { test as base } from "vitest";
+import { expect, test as base } from "vitest";
 
 import { install, type Installation } from "./installation.ts";
 
@@ -8,4 +8,11 @@ export const test = base.extend<{ installation: Installation }>({
     await use(installation);
     await installation.remove();
   },
+});
+
+/** How a command must fail: with one line that names the cause. */
+export const failureNaming = (cause: string) => ({
+  code: 1,
+  out: "",
+  err: expect.stringMatching(new RegExp(`^.*${cause}.*\n$`)),
 });

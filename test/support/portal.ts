@@ -22,10 +22,11 @@ async function startPortal(db: Database, env: NodeJS.ProcessEnv) {
   const settings = readSettings({ PORT: String(await freePort()), SMTP_URL: mail.url, LOG_LEVEL: "error", ...env });
   const platform = await createPlatform(settings, db);
   const app = await startApp(platform);
+  const url = `http://127.0.0.1:${settings.PORT}`;
   return {
-    ...accountMakers(platform, mail),
+    ...accountMakers(platform, url, mail),
     ...investorMakers(platform),
-    url: `http://127.0.0.1:${settings.PORT}`,
+    url,
     db,
     platform,
     mail,

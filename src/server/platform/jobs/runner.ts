@@ -1,3 +1,5 @@
+import { setImmediate as yieldToOthers } from "node:timers/promises";
+
 import { HOUR } from "#shared/rules/dates.ts";
 
 import type { Platform } from "../platform.ts";
@@ -44,15 +46,22 @@ export async function startJobRunner(platform: Platform, kinds: Job[]): Promise<
   function wake(): void {
     if (isLookWaiting) return;
     isLookWaiting = true;
-    looking = looking.then(() => {
+    looking = looking.then(async () => {
+      // The embedded database answers without leaving the event loop, so a backlog would otherwise starve requests.
+      await yieldToOthers();
       isLookWaiting = false;
-      return startDueJobs().catch(report);
+      await startDueJobs().catch(report);
     });
   }
 
   async function drain(): Promise<void> {
     wake();
-    for (await looking; running.size > 0; await looking) await Promise.all(running.values());
+    // Each job that ends starts another look, so all is quiet once a look is still the last.
+    let last;
+    while (last !== looking) {
+      await (last = looking);
+      await Promise.all(running.values());
+    }
   }
 
   for (const job of kinds) if (job.everyMs) await addJob(platform, job, {}, { uniqueKey: job.name });

@@ -1,0 +1,20 @@
+import { expect, test } from "vitest";
+
+import { renderMail } from "./render.ts";
+
+test("markup in any part of a mail stays text", () => {
+  const markup = '"><b>bold</b>';
+  const { html, text } = renderMail(
+    {
+      to: "a@b.example",
+      subject: markup,
+      paragraphs: [markup],
+      code: markup,
+      link: { label: markup, url: markup },
+      footnote: markup,
+    },
+    markup,
+  );
+  expect(html).not.toContain("<b>");
+  expect(text).toContain(markup);
+});
