@@ -31,6 +31,8 @@ export type SearchQuery = z.infer<typeof searchQuery>;
 /** How the roundel and the map size and order their groups: by summed AUM, or by number of firms. */
 export const sortMode = z.enum(["hedgeFundAllocation", "children"]).default("hedgeFundAllocation");
 
+export type SortMode = z.infer<typeof sortMode>;
+
 export const listedInvestor = z.object({
   id,
   uuid: id,
@@ -68,6 +70,8 @@ const group = z.object({
   /** Whether any of them has a live mandate. */
   mandate: z.boolean(),
 });
+
+export type SearchGroup = z.infer<typeof group>;
 
 const level = z.enum(["country", "state", "city", "firmName"]);
 

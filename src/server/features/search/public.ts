@@ -1,5 +1,3 @@
-import type { Platform } from "#server/platform/platform.ts";
-
-export type SearchIndex = Pick<Platform, "db">;
-
-export const openSearchIndex = ({ db }: Platform): Promise<SearchIndex> => Promise.resolve({ db });
+export type { Row } from "./index/rows.ts";
+export type { Matches } from "./matches.ts";
+export { openSearchIndex, type SearchIndex } from "./open-search-index.ts";

@@ -1,13 +1,20 @@
 import { discoveryUser } from "#server/features/auth/public.ts";
-import { notFound } from "#shared/api/refusal.ts";
 
-import type { SearchIndex } from "./public.ts";
+import { listInvestors } from "./list-investors.ts";
+import { listNodes } from "./list-nodes.ts";
+import { listRegions } from "./list-regions.ts";
+import type { SearchIndex } from "./open-search-index.ts";
+import { suggestNames } from "./suggest-names.ts";
 
-const unbuilt = () => Promise.reject(notFound("call"));
-
-export const searchRoutes = (_index: SearchIndex) => ({
-  investors: discoveryUser.search.investors.handler(unbuilt),
-  nodes: discoveryUser.search.nodes.handler(unbuilt),
-  regions: discoveryUser.search.regions.handler(unbuilt),
-  suggestions: discoveryUser.search.suggestions.handler(unbuilt),
+export const searchRoutes = ({ viewFor }: SearchIndex) => ({
+  investors: discoveryUser.search.investors.handler(async ({ input, context }) =>
+    listInvestors(await viewFor(context), input),
+  ),
+  nodes: discoveryUser.search.nodes.handler(async ({ input, context }) => listNodes(await viewFor(context), input)),
+  regions: discoveryUser.search.regions.handler(async ({ input, context }) => ({
+    regions: listRegions(await viewFor(context), input),
+  })),
+  suggestions: discoveryUser.search.suggestions.handler(async ({ input, context }) => ({
+    investors: suggestNames(await viewFor(context), input.searchString),
+  })),
 });

@@ -1,0 +1,33 @@
+import { crc32 } from "node:zlib";
+
+import type { Contact } from "#shared/api/investor-record.ts";
+import { foldedWords } from "#shared/rules/folding.ts";
+
+import { Postings } from "./postings.ts";
+import type { Slots } from "./slots.ts";
+
+/** An address without its case, or a number without its spaces and punctuation. */
+const comparable = (detail: string) => (detail.includes("@") ? detail.toLowerCase() : foldedWords(detail).join(""));
+
+/** Nearly every detail is unique, and a list for each would be most of the index's memory. So they share buckets. */
+const bucketOf = (detail: string) => crc32(detail) % 65_536;
+
+/** Contacts' email addresses and phone numbers. They match only whole, so that none can be guessed letter by letter. */
+export class ContactDetails {
+  readonly #buckets = new Postings<number>();
+  readonly #linesBySlot: string[] = [];
+
+  set(slot: number, contacts: Contact[]): void {
+    const details = contacts.flatMap(({ email, tel }) => [email, tel].filter((detail) => detail !== null));
+    const lines = details.map(comparable).filter(Boolean);
+    this.#buckets.set(slot, lines.map(bucketOf));
+    this.#linesBySlot[slot] = lines.join("\n");
+  }
+
+  holding(detail: string): Slots {
+    const line = comparable(detail);
+    const found = this.#buckets.withAny([bucketOf(line)]);
+    for (const slot of found.array()) if (!this.#linesBySlot[slot]?.split("\n").includes(line)) found.remove(slot);
+    return found;
+  }
+}

@@ -1,0 +1,35 @@
+import type { Investor } from "#shared/api/investor-record.ts";
+import { fold, searchTerms } from "#shared/rules/folding.ts";
+
+import { Dictionary } from "./dictionary.ts";
+import { inAll, noSlots, type Slots } from "./slots.ts";
+
+const comparable = (name: string) => fold(name).replace(/^the /, "");
+
+/** Investors' names and aliases. */
+export class Names {
+  readonly #dictionary = new Dictionary();
+  /** Each name stands between line breaks, so that one look at the text tests them all. */
+  readonly #linesBySlot: string[] = [];
+
+  set(slot: number, { name, aliases }: Investor): void {
+    const names = [name, ...aliases];
+    this.#dictionary.set(slot, names.flatMap(searchTerms));
+    this.#linesBySlot[slot] = ["", ...names.map(comparable), ""].join("\n");
+  }
+
+  /** Those whose names hold the text, best first: as the whole name, its first words, its start, a phrase, or apart. */
+  ranked(text: string, among: Slots): Slots[] {
+    const conditions = searchTerms(text).map((term) => this.#dictionary.withPrefix(term));
+    if (conditions.length === 0) return [];
+    const typed = comparable(text);
+    const ranks = [`\n${typed}\n`, `\n${typed} `, `\n${typed}`, ` ${typed}`, ""].map((sign) => ({
+      sign,
+      slots: noSlots(),
+    }));
+    inAll(among, ...conditions).forEach((slot) => {
+      ranks.find(({ sign }) => this.#linesBySlot[slot]?.includes(sign))?.slots.add(slot);
+    });
+    return ranks.map(({ slots }) => slots);
+  }
+}

@@ -1,0 +1,67 @@
+import { findCountry } from "#server/features/places/public.ts";
+import type { Investor } from "#shared/api/investor-record.ts";
+import type { SearchQuery } from "#shared/api/search.ts";
+import { countriesIn, stateLabel } from "#shared/reference/countries.ts";
+import { keysOf } from "#shared/reference/options.ts";
+import { fold } from "#shared/rules/folding.ts";
+
+import { Postings } from "./postings.ts";
+import type { Slots } from "./slots.ts";
+
+type Address = Readonly<Pick<Investor, "country" | "state" | "city">>;
+
+/** One spelling of a country, state and city, shared by the investors that have it. */
+export interface Place extends Address {
+  /** Counts up from 0. */
+  readonly number: number;
+  /** The state's code and name. Like `foldedCity`, it is empty if there is nothing to search by. */
+  readonly foldedStates: string[];
+  readonly foldedCity: string;
+}
+
+export const countryCodeOf = (codeOrName: string): string => findCountry(codeOrName)?.key ?? codeOrName;
+
+export class Places {
+  readonly all: Place[] = [];
+  readonly #bySpelling = new Map<string, Place>();
+  readonly #numbersBySlot: number[] = [];
+  readonly #countries = new Postings();
+  readonly #states = new Postings();
+  readonly #cities = new Postings();
+
+  set(slot: number, address: Address): Place {
+    const spelling = JSON.stringify([address.country, address.state, address.city]);
+    const place = this.#bySpelling.get(spelling) ?? this.#add(spelling, address);
+    this.#numbersBySlot[slot] = place.number;
+    this.#countries.set(slot, [place.country]);
+    this.#states.set(slot, place.foldedStates);
+    this.#cities.set(slot, place.foldedCity ? [place.foldedCity] : []);
+    return place;
+  }
+
+  numberAt(slot: number): number {
+    return this.#numbersBySlot[slot] as number;
+  }
+
+  inCountries(codes: string[]): Slots {
+    return this.#countries.withAny(codes);
+  }
+
+  /** One for each part of the location that is set. */
+  conditionsFor({ region, country, state, city }: SearchQuery["location"]): (Slots | undefined)[] {
+    return [
+      region ? this.inCountries(keysOf(countriesIn(region))) : undefined,
+      country ? this.inCountries([countryCodeOf(country)]) : undefined,
+      state ? this.#states.withAny([fold(state)]) : undefined,
+      city ? this.#cities.withAny([fold(city)]) : undefined,
+    ];
+  }
+
+  #add(spelling: string, { country, state, city }: Address): Place {
+    const foldedStates = state ? [state, stateLabel(country, state)].map(fold).filter(Boolean) : [];
+    const place = { number: this.all.length, country, state, city, foldedStates, foldedCity: fold(city ?? "") };
+    this.all.push(place);
+    this.#bySpelling.set(spelling, place);
+    return place;
+  }
+}

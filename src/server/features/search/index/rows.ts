@@ -1,0 +1,66 @@
+import type { Investor } from "#shared/api/investor-record.ts";
+
+import { type Place, Places } from "./places.ts";
+import type { Slots } from "./slots.ts";
+import { compareText, SortedList } from "./sorted-list.ts";
+
+type Kept = "id" | "name" | "aliases" | "type" | "aum" | "latitude" | "longitude" | "locationPrecision";
+
+/** What the index keeps of an investor: enough to list it and to put it on the map. */
+export interface Row extends Readonly<Pick<Investor, Kept>> {
+  readonly slot: number;
+  readonly place: Place;
+}
+
+const collator = new Intl.Collator("en");
+
+type Sized = Pick<Row, "id" | "name" | "aum">;
+
+/** Unknown AUM goes last. Ties have a fixed order, so that paging neither repeats nor drops. */
+export const largestFirst = (a: Sized, b: Sized): number =>
+  (b.aum ?? -1) - (a.aum ?? -1) || collator.compare(a.name, b.name) || compareText(a.id, b.id);
+
+export class Rows {
+  readonly places = new Places();
+  readonly #rows: Row[] = [];
+  readonly #slotsById = new Map<string, number>();
+  /** Apart from the rows, so that a sum reads memory in one run. */
+  readonly #aums: number[] = [];
+  readonly #order = new SortedList<number>((a, b) => largestFirst(this.at(a), this.at(b)));
+
+  slotOf(id: string): number | undefined {
+    return this.#slotsById.get(id);
+  }
+
+  /** Gives the investor's slot. */
+  put(investor: Investor): number {
+    const { id, name, aliases, type, aum, latitude, longitude, locationPrecision } = investor;
+    const slot = this.slotOf(id) ?? this.#rows.length;
+    const place = this.places.set(slot, investor);
+    this.#rows[slot] = { slot, id, name, aliases, type, aum, latitude, longitude, locationPrecision, place };
+    this.#aums[slot] = aum ?? 0;
+    if (this.#slotsById.has(id)) this.#order.move(slot);
+    else this.#order.add(slot);
+    this.#slotsById.set(id, slot);
+    return slot;
+  }
+
+  at(slot: number): Row {
+    return this.#rows[slot] as Row;
+  }
+
+  /** Unknown AUM is 0, as it adds nothing to a sum. */
+  aumAt(slot: number): number {
+    return this.#aums[slot] as number;
+  }
+
+  largest(among: Slots, limit: number, offset = 0): Row[] {
+    const wanted = Math.min(offset + limit, among.size());
+    const found: number[] = [];
+    for (const slot of this.#order.items()) {
+      if (found.length === wanted) break;
+      if (among.has(slot)) found.push(slot);
+    }
+    return found.slice(offset).map((slot) => this.at(slot));
+  }
+}

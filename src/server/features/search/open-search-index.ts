@@ -1,0 +1,30 @@
+import type { UserContext } from "#server/features/auth/public.ts";
+import { visibilityOf } from "#server/features/investors/public.ts";
+import type { Platform } from "#server/platform/platform.ts";
+import type { SearchQuery } from "#shared/api/search.ts";
+
+import { followChanges } from "./follow-changes.ts";
+import { InvestorIndex } from "./index/investor-index.ts";
+import type { Matches } from "./matches.ts";
+import { findMatches, type View } from "./search.ts";
+
+type Searcher = Pick<UserContext, "user" | "now">;
+
+export interface SearchIndex {
+  /** It holds every change that was committed before the call. */
+  viewFor: (searcher: Searcher) => Promise<View>;
+  /** The investors that a query finds for a user: the same that the list, the roundel and the map show. */
+  match: (searcher: Searcher, query: SearchQuery) => Promise<Matches>;
+}
+
+export async function openSearchIndex(platform: Platform): Promise<SearchIndex> {
+  const index = new InvestorIndex();
+  const { catchUp } = await followChanges(platform, index);
+
+  async function viewFor({ user, now }: Searcher): Promise<View> {
+    await catchUp();
+    return { index, visibility: visibilityOf(user.client), now };
+  }
+
+  return { viewFor, match: async (searcher, query) => findMatches(await viewFor(searcher), query) };
+}

@@ -1,0 +1,96 @@
+import type { Visibility } from "#server/features/investors/public.ts";
+import type { SearchQuery } from "#shared/api/search.ts";
+import { ASSET_CLASS_KEYS, type AssetClass } from "#shared/reference/asset-classes.ts";
+import { FILTER_NODES, type FilterNode } from "#shared/reference/filter-tree.ts";
+
+import type { InvestorIndex } from "./index/investor-index.ts";
+import { inAll, inAny, type Slots } from "./index/slots.ts";
+import { Matches } from "./matches.ts";
+
+/** The index as one user sees it at one moment. */
+export interface View {
+  index: InvestorIndex;
+  visibility: Visibility;
+  now: Date;
+}
+
+/** A list of the filters, with those who pass its choices. That is undefined while it has none. */
+export interface FilterList {
+  node: FilterNode;
+  passing: Slots | undefined;
+}
+
+/** An asset class that is open to the user. */
+interface Branch {
+  assetClass: AssetClass;
+  key: string;
+  isChosen: boolean;
+  members: Slots;
+  lists: FilterList[];
+}
+
+/** A query, with each of its conditions kept apart as a set, since a facet is counted without one of them. */
+export interface Search {
+  view: View;
+  liveOnly: boolean;
+  /** What holds for every count: entitlements, location and keywords. */
+  scope: Slots;
+  type: FilterList;
+  aum: FilterList;
+  branches: Branch[];
+  /** Those who pass any chosen branch. */
+  inBranches: Slots | undefined;
+  /** Those with a live mandate that counts in this search. */
+  live: Slots;
+}
+
+const isWithin = (key: string, parent: string) => key === parent || key.startsWith(`${parent}/`);
+
+const nodeAt = (key: string) => FILTER_NODES.get(key) as FilterNode;
+
+export const conditionsOf = (lists: FilterList[]) => lists.map(({ passing }) => passing);
+
+function toList(index: InvestorIndex, filters: string[], node: FilterNode): FilterList {
+  const choices = filters.filter((key) => isWithin(key, node.key));
+  return { node, passing: choices.length > 0 ? index.filters.withAny(choices) : undefined };
+}
+
+function toBranch(index: InvestorIndex, filters: string[], assetClass: AssetClass): Branch {
+  const { key, children } = nodeAt(`asset_class/${assetClass}`);
+  return {
+    assetClass,
+    key,
+    isChosen: filters.some((filter) => isWithin(filter, key) || isWithin(key, filter)),
+    members: index.filters.withAny([key]),
+    lists: children.map((list) => toList(index, filters, list)),
+  };
+}
+
+export function prepareSearch(view: View, { filters, location, searchString, liveMandate }: SearchQuery): Search {
+  const { index, visibility, now } = view;
+  const openClasses = visibility.assetClasses ?? ASSET_CLASS_KEYS;
+  const located = inAll(index.visibleTo(visibility), ...index.rows.places.conditionsFor(location));
+  const branches = openClasses.map((assetClass) => toBranch(index, filters, assetClass));
+  // A locked class has no branch, so a search for it alone has none chosen, and matches nothing.
+  const chosen = filters.some((key) => isWithin(key, "asset_class"))
+    ? branches.filter(({ isChosen }) => isChosen)
+    : undefined;
+
+  return {
+    view,
+    liveOnly: liveMandate,
+    scope: index.keywords.matching(searchString, located, openClasses),
+    type: toList(index, filters, nodeAt("investor_type")),
+    aum: toList(index, filters, nodeAt("aum")),
+    branches,
+    inBranches: chosen && inAny(chosen.map(({ members, lists }) => inAll(members, ...conditionsOf(lists)))),
+    live: index.mandates.liveIn(chosen?.map(({ assetClass }) => assetClass) ?? openClasses, now),
+  };
+}
+
+export function matchesOf({ view, scope, type, aum, inBranches, live, liveOnly }: Search): Matches {
+  const slots = inAll(scope, type.passing, aum.passing, inBranches, liveOnly ? live : undefined);
+  return new Matches(view.index.rows, slots, live);
+}
+
+export const findMatches = (view: View, query: SearchQuery): Matches => matchesOf(prepareSearch(view, query));
