@@ -1,1 +1,79 @@
-export const usage = {};
+import * as z from "zod";
+
+import { VISIT_PERIODS } from "../reference/visit-periods.ts";
+import { LIMITS } from "../rules/limits.ts";
+import { call } from "./call.ts";
+import { day, done, id, moment, sortedPaging, text } from "./fields.ts";
+
+const period = z.enum(VISIT_PERIODS);
+
+/** The investors that a user opened last, newest first. `id` is the investor's. */
+export const profileVisits = z.array(z.object({ id, firm_name: z.string(), place: z.string(), visitedAt: moment }));
+
+export type ProfileVisit = z.infer<typeof profileVisits>[number];
+
+const allowance = z.object({ period, limit: z.int(), count: z.int(), resetsAt: moment });
+
+export type Allowance = z.infer<typeof allowance>;
+
+const visitCount = z
+  .int("Enter a whole number, or 0 for no limit.")
+  .min(0, "A limit cannot be negative. Enter 0 for no limit.")
+  .max(1_000_000, "Enter at most 1,000,000, or 0 for no limit.");
+
+export const limitationConfigs = z.object({
+  lowDailyProfileVisitCount: visitCount,
+  lowMonthlyProfileVisitCount: visitCount,
+  highDailyProfileVisitCount: visitCount,
+  highMonthlyProfileVisitCount: visitCount,
+});
+
+export type LimitationConfigs = z.infer<typeof limitationConfigs>;
+
+/** The day or month that holds `date`, which is today unless given. */
+const chosenPeriod = { filterType: period.default("daily"), date: day.optional() };
+
+/** `share` is the count's share of the limit. */
+export const VISIT_COUNT_SORTS = ["client", "name", "email", "profileLimit", "count", "share"] as const;
+
+const visitCountQuery = z.object({
+  ...chosenPeriod,
+  /** Part of a user's name or address, or of its client's name. */
+  search: text(LIMITS.keywordLength).default(""),
+  ...sortedPaging(VISIT_COUNT_SORTS, "share", "desc"),
+});
+
+export type VisitCountQuery = z.infer<typeof visitCountQuery>;
+
+const profileLimitation = z.object({
+  /** The user's. */
+  id,
+  client: z.string(),
+  name: z.string(),
+  email: z.string(),
+  profileLimit: z.literal([0, 1, 2]),
+  /** What the user's level allows in the period. 0 is no limit. */
+  limit: z.int(),
+  count: z.int(),
+  /** Like `count`, but with the visits from before a reset. */
+  opened: z.int(),
+});
+
+export type ProfileLimitation = z.infer<typeof profileLimitation>;
+
+export const usage = {
+  /** `allowances` has an entry for each period in which the caller is limited. */
+  ownVisits: call("GET", "/api/me/profile-visits").output(z.object({ profileVisits, allowances: z.array(allowance) })),
+  visitCounts: call("GET", "/api/admin/limitations/profile")
+    .input(visitCountQuery)
+    .output(z.object({ profileLimitations: z.array(profileLimitation), total: z.int() })),
+  resetVisits: call("PUT", "/api/admin/limitations/profile/{userId}/reset")
+    // The period comes in the query string, which a PUT otherwise does not read.
+    .route({ inputStructure: "detailed" })
+    .input(z.object({ params: z.object({ userId: id }), query: z.object(chosenPeriod) }))
+    .output(done),
+  configs: call("GET", "/api/admin/limitations/configs").output(z.object({ limitationConfigs })),
+  saveConfigs: call("PUT", "/api/admin/limitations/configs")
+    .input(limitationConfigs)
+    .output(z.object({ limitationConfigs })),
+};

@@ -1,3 +1,3 @@
 import type { Access } from "#test/support/access.ts";
 
-export const profiles: Access<"profiles"> = {};
+export const profiles: Access<"profiles"> = { get: "discoveryUser" };

@@ -1,3 +1,9 @@
 import type { Access } from "#test/support/access.ts";
 
-export const usage: Access<"usage"> = {};
+export const usage: Access<"usage"> = {
+  ownVisits: "discoveryUser",
+  visitCounts: "admin",
+  resetVisits: "admin",
+  configs: "admin",
+  saveConfigs: "admin",
+};

@@ -1,0 +1,2 @@
+export { lastVisitsOf } from "./last-visits.ts";
+export { recordVisit } from "./record-visit.ts";
