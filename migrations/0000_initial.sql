@@ -145,6 +145,23 @@ CREATE TABLE "notifications" (
 	"created_at" timestamp (3) with time zone NOT NULL
 );
 --> statement-breakpoint
+CREATE TABLE "visit_limits" (
+	"level" smallint PRIMARY KEY NOT NULL,
+	"daily" integer NOT NULL,
+	"monthly" integer NOT NULL,
+	CONSTRAINT "visit_limits_valid" CHECK ("visit_limits"."level" in (1, 2) and least("visit_limits"."daily", "visit_limits"."monthly") >= 0)
+);
+--> statement-breakpoint
+CREATE TABLE "visits" (
+	"period" text NOT NULL,
+	"first_day" date NOT NULL,
+	"user_id" uuid,
+	"client_id" uuid NOT NULL,
+	"investor_id" uuid NOT NULL,
+	"last_at" timestamp (3) with time zone NOT NULL,
+	"is_counted" boolean DEFAULT true NOT NULL
+);
+--> statement-breakpoint
 CREATE TABLE "jobs" (
 	"id" uuid PRIMARY KEY DEFAULT gen_random_uuid() NOT NULL,
 	"name" text NOT NULL,
@@ -172,6 +189,9 @@ ALTER TABLE "investor_changes" ADD CONSTRAINT "investor_changes_version_revision
 ALTER TABLE "revisions" ADD CONSTRAINT "revisions_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE set null ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "notifications" ADD CONSTRAINT "notifications_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "notifications" ADD CONSTRAINT "notifications_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "visits" ADD CONSTRAINT "visits_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE set null ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "visits" ADD CONSTRAINT "visits_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "visits" ADD CONSTRAINT "visits_investor_id_investors_id_fk" FOREIGN KEY ("investor_id") REFERENCES "public"."investors"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 CREATE INDEX "activity_at_id_index" ON "activity" USING btree ("at","id");--> statement-breakpoint
 CREATE INDEX "password_links_user_id_index" ON "password_links" USING btree ("user_id");--> statement-breakpoint
 CREATE INDEX "sign_ins_user_id_index" ON "sign_ins" USING btree ("user_id");--> statement-breakpoint
@@ -186,4 +206,7 @@ CREATE INDEX "investors_folded_name_folded_place_index" ON "investors" USING btr
 CREATE INDEX "revisions_import_id_index" ON "revisions" USING btree ("import_id");--> statement-breakpoint
 CREATE INDEX "notifications_user_id_created_at_index" ON "notifications" USING btree ("user_id","created_at");--> statement-breakpoint
 CREATE INDEX "notifications_client_id_index" ON "notifications" USING btree ("client_id");--> statement-breakpoint
+CREATE UNIQUE INDEX "visits_once_a_period" ON "visits" USING btree ("period","first_day","user_id","client_id","investor_id");--> statement-breakpoint
+CREATE INDEX "visits_user_id_last_at_index" ON "visits" USING btree ("user_id","last_at");--> statement-breakpoint
+CREATE INDEX "visits_investor_id_client_id_index" ON "visits" USING btree ("investor_id","client_id");--> statement-breakpoint
 CREATE INDEX "jobs_due_at_index" ON "jobs" USING btree ("due_at");

@@ -1,1 +1,1 @@
-export const LastProfileVisits = () => null;
+export { LastProfileVisits } from "./LastProfileVisits.tsx";

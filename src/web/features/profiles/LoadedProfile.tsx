@@ -1,0 +1,61 @@
+import { Center } from "@mantine/core";
+import { useQuery } from "@tanstack/react-query";
+import { Copy, Hourglass, SearchX } from "lucide-react";
+import type { ReactNode } from "react";
+
+import type { Profile } from "#shared/api/profiles.ts";
+import { api } from "#web/lib/api.ts";
+import { useConfig } from "#web/lib/config.ts";
+import { statusOf } from "#web/lib/failures.ts";
+import { queryClient } from "#web/lib/query-client.ts";
+import { DeadEnd } from "#web/ui/DeadEnd.tsx";
+import { FailedState } from "#web/ui/FailedState.tsx";
+
+import { ProfileSkeleton } from "./ProfileFrame.tsx";
+
+async function visitProfile(uuid: string): Promise<Profile> {
+  const profile = await api.profiles.get.call({ uuid });
+  // A first load of the visits that is still under way may have been answered before this visit was counted.
+  const visits = { queryKey: api.usage.ownVisits.key() };
+  void queryClient.cancelQueries(visits).then(() => queryClient.invalidateQueries(visits));
+  return profile;
+}
+
+export function LoadedProfile({ idOrName, children }: { idOrName: string; children: (profile: Profile) => ReactNode }) {
+  const { supportEmail, providerName } = useConfig();
+  const { data, error, refetch } = useQuery({
+    queryKey: api.profiles.get.queryKey({ input: { uuid: idOrName } }),
+    queryFn: () => visitProfile(idOrName),
+    // A tab left open overnight must not spend one of the next day's visits.
+    refetchOnWindowFocus: false,
+  });
+
+  switch (statusOf(error)) {
+    case 400:
+    case 404:
+      return (
+        <DeadEnd icon={SearchX} title="Investor not found">
+          There is no such investor, or it is not part of your subscription.
+        </DeadEnd>
+      );
+    case 409:
+      return (
+        <DeadEnd icon={Copy} title="Several investors have this name">
+          Search for “{idOrName}” and choose the one that you mean.
+        </DeadEnd>
+      );
+    case 429:
+      return (
+        <DeadEnd icon={Hourglass} title="Profile visit limit reached">
+          {error?.message} If you require further assistance please contact {supportEmail ?? providerName}.
+        </DeadEnd>
+      );
+  }
+  if (data) return children(data);
+  if (!error) return <ProfileSkeleton />;
+  return (
+    <Center component="main" mih="70dvh">
+      <FailedState message="A problem occurred retrieving investor data, please try again." onRetry={refetch} />
+    </Center>
+  );
+}

@@ -1,0 +1,77 @@
+import { Badge, Skeleton, Stack, Tabs } from "@mantine/core";
+import type { ReactNode } from "react";
+
+import { formatCount } from "#shared/rules/amounts.ts";
+
+import classes from "./Profile.module.css";
+
+interface ProfileFrameProps<Key extends string> {
+  heading: ReactNode;
+  /** Goes above whichever tab shows. */
+  notice: ReactNode;
+  tabs: { key: Key; label: string; count?: number; content: ReactNode }[];
+  tab: Key;
+  onTabChange: (tab: Key) => unknown;
+}
+
+export function ProfileFrame<Key extends string>({ heading, notice, tabs, tab, onTabChange }: ProfileFrameProps<Key>) {
+  return (
+    <main className={classes.page}>
+      <Tabs unstyled keepMounted={false} value={tab} onChange={(key) => key !== tab && onTabChange(key as Key)}>
+        <div className={classes.band}>
+          <div className={classes.width}>
+            {heading}
+            <Tabs.List className={classes.tabs}>
+              {tabs.map(({ key, label, count }) => (
+                <Tabs.Tab
+                  key={key}
+                  value={key}
+                  className={classes.tab}
+                  rightSection={
+                    count ? (
+                      <Badge component="span" display="flex" radius={6} px={6}>
+                        {formatCount(count)}
+                      </Badge>
+                    ) : null
+                  }
+                >
+                  {label}
+                </Tabs.Tab>
+              ))}
+            </Tabs.List>
+          </div>
+        </div>
+        <Stack className={classes.width} pt="lg" pb="xl">
+          {notice}
+          {tabs.map(({ key, content }) => (
+            <Tabs.Panel key={key} value={key}>
+              {content}
+            </Tabs.Panel>
+          ))}
+        </Stack>
+      </Tabs>
+    </main>
+  );
+}
+
+export function ProfileSkeleton() {
+  return (
+    <main aria-busy aria-label="Loading the profile">
+      <div className={classes.band}>
+        <Stack className={classes.width} gap="sm" h={119}>
+          <Skeleton h={32} maw={360} />
+          <Skeleton h={16} maw={420} />
+        </Stack>
+      </div>
+      <Stack className={classes.width} pt="lg">
+        <div className={classes.columns}>
+          <Stack>
+            <Skeleton h={86} radius="lg" />
+            <Skeleton h={220} radius="lg" />
+          </Stack>
+          <Skeleton h={322} radius="lg" />
+        </div>
+      </Stack>
+    </main>
+  );
+}

@@ -1,0 +1,32 @@
+import { Badge, Flex, Stack, Text, Title } from "@mantine/core";
+
+import type { Profile } from "#shared/api/profiles.ts";
+import { placeLabel } from "#shared/rules/place-label.ts";
+import { usePageTitle } from "#web/lib/use-page-title.ts";
+
+import { Marked } from "./Marked.tsx";
+import { Updated } from "./Updated.tsx";
+
+export function ProfileHeading({ profile }: { profile: Profile }) {
+  const { firmName, aliases, entityType, newLiveMandate, dateLastUpdated } = profile;
+  usePageTitle(firmName);
+  return (
+    <Stack gap={6}>
+      <Flex wrap="wrap" align="center" columnGap="sm" rowGap={4}>
+        <Title>
+          <Marked>{firmName}</Marked>
+        </Title>
+        {newLiveMandate && <Badge color="teal">Live mandate</Badge>}
+      </Flex>
+      <Text c="dimmed">
+        <Marked>{[entityType, placeLabel(profile)].filter(Boolean).join(" · ")}</Marked> ·{" "}
+        <Updated at={dateLastUpdated} />
+      </Text>
+      {aliases.length > 0 && (
+        <Text c="dimmed" size="xs">
+          Also known as <Marked>{aliases.join(", ")}</Marked>
+        </Text>
+      )}
+    </Stack>
+  );
+}

@@ -1,0 +1,70 @@
+import { Button, Card, Fieldset, Group, NumberInput, SimpleGrid, Text, Title } from "@mantine/core";
+import { useQuery } from "@tanstack/react-query";
+
+import { type LimitationConfigs, limitationConfigs } from "#shared/api/usage.ts";
+import { api } from "#web/lib/api.ts";
+import { useApiForm } from "#web/lib/use-api-form.ts";
+import { Form } from "#web/ui/Form.tsx";
+import { Loaded } from "#web/ui/Loaded.tsx";
+
+const LEVELS = { low: "Low", high: "High" };
+
+export function LimitConfigs() {
+  const configs = useQuery(
+    api.usage.configs.queryOptions({
+      meta: { failure: "A problem occurred and the limitation configs could not be loaded." },
+    }),
+  );
+  return (
+    <Card maw={640}>
+      <Loaded query={configs}>{(answer) => <ConfigsForm saved={answer.limitationConfigs} />}</Loaded>
+    </Card>
+  );
+}
+
+function ConfigsForm({ saved }: { saved: LimitationConfigs }) {
+  const { fields, submit, isPending } = useApiForm({
+    schema: limitationConfigs,
+    initialValues: saved,
+    send: api.usage.saveConfigs.call,
+    success: "The limitation configs have been updated.",
+    failure: "A problem occurred and the limitation configs could not be updated.",
+    outdates: [api.usage.key()],
+  });
+
+  return (
+    <Form onSubmit={submit}>
+      <div>
+        <Title order={2}>Profile visit limits</Title>
+        <Text c="dimmed" mt={4}>
+          How many different investors a user may open, by the Limit Lock set for that user under Clients. A change
+          holds at once.
+        </Text>
+      </div>
+      {Object.entries(LEVELS).map(([level, label]) => (
+        <Fieldset key={level} legend={`${label} limit`} radius="md">
+          <SimpleGrid cols={{ base: 1, xs: 2 }}>
+            {["Daily", "Monthly"].map((period) => {
+              const field = fields.getInputProps(`${level}${period}ProfileVisitCount`);
+              return (
+                <NumberInput
+                  key={period}
+                  label={`${period} visits`}
+                  rightSection={field.value === 0 ? "(no limit)" : " "}
+                  rightSectionWidth={84}
+                  rightSectionPointerEvents="none"
+                  {...field}
+                />
+              );
+            })}
+          </SimpleGrid>
+        </Fieldset>
+      ))}
+      <Group justify="flex-end">
+        <Button type="submit" loading={isPending}>
+          Save
+        </Button>
+      </Group>
+    </Form>
+  );
+}

@@ -1,0 +1,16 @@
+/** How each standing against a limit looks. The label is there so that colour is not the only sign. */
+export const STANDINGS = {
+  within: { label: undefined, colour: "brand", tint: undefined },
+  close: { label: "Close", colour: "yellow", tint: "warning" },
+  reached: { label: "Reached", colour: "red", tint: "danger" },
+} as const;
+
+export type Standing = keyof typeof STANDINGS;
+
+const CLOSE_TO_VISIT_LIMIT = 0.7;
+
+/** A limit of 0 is none. */
+export function visitStanding({ count, limit }: { count: number; limit: number }): Standing {
+  if (limit === 0 || count / limit < CLOSE_TO_VISIT_LIMIT) return "within";
+  return count < limit ? "close" : "reached";
+}

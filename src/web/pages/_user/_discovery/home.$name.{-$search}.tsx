@@ -1,0 +1,69 @@
+import { createFileRoute } from "@tanstack/react-router";
+import { useEffect } from "react";
+import * as z from "zod";
+
+import type { Profile } from "#shared/api/profiles.ts";
+import { NearbyInvestors } from "#web/features/map/public.ts";
+import { Contacts } from "#web/features/profiles/Contacts.tsx";
+import { LoadedProfile } from "#web/features/profiles/LoadedProfile.tsx";
+import { SearchTerm } from "#web/features/profiles/Marked.tsx";
+import { Overview } from "#web/features/profiles/Overview.tsx";
+import { Portfolio } from "#web/features/profiles/Portfolio.tsx";
+import { ProfileFrame } from "#web/features/profiles/ProfileFrame.tsx";
+import { ProfileHeading } from "#web/features/profiles/ProfileHeading.tsx";
+import { tabHolding } from "#web/features/profiles/tab-holding.ts";
+import { VisitsLeft } from "#web/features/usage/VisitsLeft.tsx";
+
+/** Long enough to see whose profile has opened. */
+const JUMP_DELAY = 500;
+
+export const Route = createFileRoute("/_user/_discovery/home/$name/{-$search}")({
+  validateSearch: z.object({ tab: z.enum(["overview", "portfolio", "contacts"]).optional().catch(undefined) }),
+  component: ProfilePage,
+});
+
+function ProfilePage() {
+  const { name } = Route.useParams();
+  return (
+    <LoadedProfile idOrName={name}>{(profile) => <ProfileTabs key={profile.id} profile={profile} />}</LoadedProfile>
+  );
+}
+
+function ProfileTabs({ profile }: { profile: Profile }) {
+  const { search: term = "" } = Route.useParams();
+  const { tab } = Route.useSearch();
+  const navigate = Route.useNavigate();
+
+  const jumpTo = tab ? undefined : tabHolding(profile, term);
+  useEffect(() => {
+    if (!jumpTo) return undefined;
+    const jump = () => void navigate({ search: (search) => ({ ...search, tab: jumpTo }), replace: true });
+    const timer = setTimeout(jump, JUMP_DELAY);
+    return () => clearTimeout(timer);
+  }, [jumpTo, navigate]);
+
+  return (
+    <SearchTerm value={term}>
+      <ProfileFrame
+        heading={<ProfileHeading profile={profile} />}
+        notice={<VisitsLeft />}
+        tab={tab ?? "overview"}
+        onTabChange={(chosen) => navigate({ search: (search) => ({ ...search, tab: chosen }), resetScroll: false })}
+        tabs={[
+          {
+            key: "overview",
+            label: "Overview",
+            content: <Overview profile={profile} nearby={<NearbyInvestors investorId={profile.id} />} />,
+          },
+          { key: "portfolio", label: "Investment Portfolio", content: <Portfolio profile={profile} /> },
+          {
+            key: "contacts",
+            label: "Contacts",
+            count: profile.contacts.length,
+            content: <Contacts contacts={profile.contacts} />,
+          },
+        ]}
+      />
+    </SearchTerm>
+  );
+}
