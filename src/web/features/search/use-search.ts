@@ -7,6 +7,8 @@ import { readSearch, type Search, searchAddress, writeSearch } from "./address.t
 
 const home = getRouteApi("/_user/_discovery/home/");
 
+type Refinement = (query: SearchQuery) => Partial<SearchQuery>;
+
 /** The search in the home page's address, and the ways to change it. Each change is a step that Back undoes. */
 export function useSearch() {
   const address = home.useSearch();
@@ -20,15 +22,14 @@ export function useSearch() {
         replace,
         resetScroll: false,
       });
-    const refine = (update: (query: SearchQuery) => Partial<SearchQuery>, replace?: boolean) =>
+    const refine = (update: Refinement, replace?: boolean) =>
       change((search) => ({ ...search, query: { ...search.query, ...update(search.query) } }), replace);
 
     return {
       setKeywords: (searchString: string, { replace = false } = {}) => refine(() => ({ searchString }), replace),
       setQuery: (parts: Partial<SearchQuery>) => void refine(() => parts),
       setLocation: (location: SearchQuery["location"]) => void refine(() => ({ location })),
-      updateFilters: (update: (filters: string[]) => string[]) =>
-        void refine(({ filters }) => ({ filters: update(filters) })),
+      updateQuery: (update: Refinement) => void refine(update),
       setDisplay: (display: Partial<Omit<Search, "query">>) => void change((search) => ({ ...search, ...display })),
       clear: () => void refine(() => readSearch({}).query),
     };

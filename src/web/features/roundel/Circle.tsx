@@ -1,0 +1,61 @@
+import { memo } from "react";
+
+import type { SearchNode } from "#shared/api/search.ts";
+import { countOf, formatAmount, formatCount } from "#shared/rules/amounts.ts";
+import { profilePath } from "#web/lib/profile-path.ts";
+
+import { labelFor } from "./label.ts";
+import type { Spot } from "./layout.ts";
+import classes from "./Roundel.module.css";
+
+export type Measure = "hedgeFundAllocation" | "children";
+
+const compactDollars = new Intl.NumberFormat("en-US", { notation: "compact", maximumSignificantDigits: 3 });
+
+/** "$1.25t" or "1,284". */
+function figureOf({ children, hedgeFundAllocation: millions }: SearchNode, measure: Measure): string {
+  if (measure === "children") return formatCount(children);
+  return millions ? `$${compactDollars.format(millions * 1e6).toLowerCase()}` : "";
+}
+
+export function factsOf(node: SearchNode): string[] {
+  return [
+    node.level !== "firmName" && countOf(node.children, "firm"),
+    `AUM ${formatAmount(node.hedgeFundAllocation)}`,
+    node.mandate && "Live mandate",
+  ].filter((fact) => fact !== false);
+}
+
+interface CircleProps {
+  node: SearchNode;
+  spot: Spot;
+  sizedBy: Measure;
+  keywords: string;
+  isTabStop: boolean;
+}
+
+/** A firm's circle is a link to its profile, and a place's is a button. The roundel handles their events. */
+export const Circle = memo(function Circle({ node, spot, sizedBy, keywords, isTabStop }: CircleProps) {
+  const { x, y, radius } = spot;
+  const figure = figureOf(node, sizedBy);
+  const label = labelFor(node, figure, radius);
+  const props = {
+    className: classes.circle,
+    style: { left: x - radius, top: y - radius, width: 2 * radius, height: 2 * radius, fontSize: label?.fontSize },
+    tabIndex: isTabStop ? 0 : -1,
+    "aria-label": [node.name, ...factsOf(node)].join(", "),
+    "data-node": node.id,
+    "data-live": node.mandate || undefined,
+    children: label && (
+      <>
+        {label.lines.join("\n")}
+        {label.hasFigure && <small>{figure}</small>}
+      </>
+    ),
+  };
+  return node.level === "firmName" ? (
+    <a href={profilePath(node.id, keywords)} target="_blank" {...props} />
+  ) : (
+    <button type="button" {...props} />
+  );
+});

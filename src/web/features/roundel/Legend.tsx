@@ -1,0 +1,21 @@
+import type { SearchNode } from "#shared/api/search.ts";
+
+import type { Measure } from "./Circle.tsx";
+import classes from "./Roundel.module.css";
+
+const LEVELS = { country: "Country", state: "State", city: "City", firmName: "Firm" };
+const MEASURES = { hedgeFundAllocation: "Largest AUM", children: "Most firms" };
+
+export function Legend({ level, sizedBy }: { level: SearchNode["level"]; sizedBy: Measure }) {
+  return (
+    <ul aria-label="Legend" className={classes.legend}>
+      <li>
+        <span className={classes.swatch} /> {LEVELS[level]}
+      </li>
+      <li>
+        <span className={classes.swatch} data-live /> Live mandate
+      </li>
+      <li>{MEASURES[sizedBy]} innermost</li>
+    </ul>
+  );
+}

@@ -1,0 +1,1 @@
+export { Roundel } from "./Roundel.tsx";

@@ -1,0 +1,46 @@
+import type { SearchQuery } from "#shared/api/search.ts";
+import { FILTER_NODES } from "#shared/reference/filter-tree.ts";
+
+import { crumbsOf } from "./places/crumbs.ts";
+
+/** One thing that narrows a search, in words, with the change that takes it away. */
+export interface Criterion {
+  key: string;
+  label: string;
+  remove: (query: SearchQuery) => Partial<SearchQuery>;
+}
+
+const MOST_NAMED_IN_A_LIST = 3;
+
+const parentOf = (key: string) => key.slice(0, Math.max(0, key.lastIndexOf("/")));
+const labelOf = (key: string) => FILTER_NODES.get(key)?.label ?? key;
+const listLabel = (list: string) => [parentOf(list), list].filter(Boolean).map(labelOf).join(" · ");
+
+/** "Endowment", but "Hedge Fund · Geographic Interest: Europe": inside an asset class a label alone is ambiguous. */
+export function filterLabel(key: string): string {
+  const list = parentOf(key);
+  return parentOf(list) ? `${listLabel(list)}: ${labelOf(key)}` : labelOf(key);
+}
+
+const without = (keys: string[]) => (query: SearchQuery) => ({
+  filters: query.filters.filter((key) => !keys.includes(key)),
+});
+
+export function filterCriteria(filters: readonly string[]): Criterion[] {
+  return [...new Set(filters.map(parentOf))].flatMap((list) => {
+    const keys = filters.filter((key) => parentOf(key) === list);
+    return keys.length > MOST_NAMED_IN_A_LIST
+      ? { key: list, label: `${listLabel(list)}: ${keys.length} chosen`, remove: without(keys) }
+      : keys.map((key) => ({ key, label: filterLabel(key), remove: without([key]) }));
+  });
+}
+
+export function criteriaOf({ searchString, location, liveMandate, filters }: SearchQuery): Criterion[] {
+  const place = crumbsOf(location).at(-1);
+  return [
+    searchString && { key: "keywords", label: `“${searchString}”`, remove: () => ({ searchString: "" }) },
+    place && { key: "place", label: place.label, remove: () => ({ location: {} }) },
+    liveMandate && { key: "live", label: "Live mandates", remove: () => ({ liveMandate: false }) },
+    ...filterCriteria(filters),
+  ].filter((criterion) => !!criterion);
+}

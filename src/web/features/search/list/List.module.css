@@ -1,0 +1,105 @@
+.list {
+  display: flex;
+  flex: 1;
+  flex-direction: column;
+  min-height: 0;
+  overflow: hidden;
+}
+
+.header,
+.failure {
+  display: flex;
+  flex: none;
+  align-items: center;
+  justify-content: space-between;
+  gap: 8px;
+  min-height: 48px;
+  padding-inline: 16px 10px;
+  border-bottom: var(--line);
+}
+
+.failure {
+  background: var(--colour-dangerGround);
+  color: var(--colour-danger);
+}
+
+.scroller {
+  flex: 1;
+  overflow-y: auto;
+  contain: strict;
+  scrollbar-width: thin;
+}
+
+.rows {
+  position: relative;
+  margin: 0;
+  padding: 0;
+}
+
+.row {
+  position: absolute;
+  inset-inline: 0;
+  display: flex;
+  align-items: center;
+  border-bottom: 1px solid var(--mantine-color-gray-1);
+
+  &:is(:hover, :focus-within) {
+    background: var(--colour-selected);
+  }
+}
+
+.link {
+  display: grid;
+  flex: 1;
+  grid-template-columns: minmax(0, 1fr) auto;
+  align-content: center;
+  align-self: stretch;
+  column-gap: 8px;
+  padding-inline: 16px;
+  outline-offset: -2px;
+  color: inherit;
+  font-size: var(--mantine-font-size-xs);
+  line-height: 1.0625rem;
+  text-decoration: none;
+}
+
+.name,
+.facts > span {
+  display: block;
+  overflow: hidden;
+  text-overflow: ellipsis;
+  white-space: nowrap;
+}
+
+.name {
+  grid-column: 1 / -1;
+  font-size: var(--mantine-font-size-md);
+  font-weight: 600;
+  line-height: 1.25rem;
+}
+
+.facts {
+  color: var(--colour-quiet);
+}
+
+.figures {
+  display: flex;
+  flex-direction: column;
+  align-items: flex-end;
+  font-weight: 600;
+}
+
+.mandate {
+  padding-inline: 7px;
+  border-radius: var(--mantine-radius-md);
+  background: var(--colour-liveGround);
+  color: var(--colour-live);
+  font-size: 0.6875rem;
+}
+
+.skeleton {
+  display: grid;
+  gap: 7px;
+  width: 100%;
+  padding: 14px 16px;
+}

@@ -1,0 +1,66 @@
+import { ActionIcon, Text, VisuallyHidden } from "@mantine/core";
+import { hashKey } from "@tanstack/react-query";
+import { PanelLeftClose } from "lucide-react";
+import type { ReactNode } from "react";
+
+import { formatCount } from "#shared/rules/amounts.ts";
+import { Loaded } from "#web/ui/Loaded.tsx";
+
+import { useResults } from "../queries.ts";
+import type { Panels } from "../use-panels.ts";
+import { useSearch } from "../use-search.ts";
+import classes from "./List.module.css";
+import type { RowActions } from "./ResultRow.tsx";
+import { ResultRows, RowSkeleton } from "./ResultRows.tsx";
+
+const SKELETON = Array.from({ length: 8 }, (_, index) => <RowSkeleton key={index} />);
+
+interface ResultListProps {
+  panel: Panels["list"];
+  /** Goes in the list's header. */
+  menu?: ReactNode;
+  /** Controls for each row, beside its link. */
+  rowActions?: RowActions;
+}
+
+export function ResultList({ panel, menu, rowActions }: ResultListProps) {
+  const results = useResults(useSearch().query);
+  return (
+    <div className={classes.list}>
+      <div className={classes.header}>
+        <h2 className="eyebrow">List view</h2>
+        <Text role="status" fw={600} mr="auto" className="figure">
+          {results.data && formatCount(results.data.total)}
+          {results.data && <VisuallyHidden> found</VisuallyHidden>}
+        </Text>
+        {menu}
+        <ActionIcon
+          ref={panel.toggleRef}
+          variant="subtle"
+          color="gray"
+          aria-label="Hide the list"
+          onClick={panel.toggle}
+        >
+          <PanelLeftClose size={16} aria-hidden />
+        </ActionIcon>
+      </div>
+      <Loaded query={results} skeleton={SKELETON}>
+        {({ query, total }) =>
+          total === 0 ? (
+            <Text c="dimmed" ta="center" p="xl">
+              No investors to list
+            </Text>
+          ) : (
+            <ResultRows
+              key={hashKey([query, panel.jump])}
+              query={query}
+              total={total}
+              startAt={panel.jump?.row}
+              actions={rowActions}
+            />
+          )
+        }
+      </Loaded>
+    </div>
+  );
+}

@@ -1,0 +1,99 @@
+import { Button, Skeleton } from "@mantine/core";
+import { type KeyboardEvent, useEffect, useRef, useState } from "react";
+
+import type { SearchQuery } from "#shared/api/search.ts";
+
+import classes from "./List.module.css";
+import { ResultRow, type RowActions } from "./ResultRow.tsx";
+import { useRows } from "./use-rows.ts";
+
+const ROWS_BY_KEY: Partial<Record<string, number>> = {
+  ArrowDown: 1,
+  ArrowUp: -1,
+  PageDown: 10,
+  PageUp: -10,
+  Home: -Infinity,
+};
+
+export function RowSkeleton() {
+  return (
+    <div className={classes.skeleton}>
+      <Skeleton h={12} w="70%" />
+      <Skeleton h={8} w="45%" />
+      <Skeleton h={8} w="35%" />
+    </div>
+  );
+}
+
+interface ResultRowsProps {
+  query: SearchQuery;
+  total: number;
+  /** A row to start at, with the focus on it. */
+  startAt?: number;
+  actions?: RowActions;
+}
+
+/** One tab stop, with arrow keys between the rows. */
+export function ResultRows({ query, total, startAt, actions }: ResultRowsProps) {
+  const scroller = useRef<HTMLDivElement>(null);
+  const [lastVisited, setLastVisited] = useState(startAt ?? 0);
+  const current = Math.min(lastVisited, total - 1);
+  const { rows, height, failedPage } = useRows(query, total, scroller, current);
+
+  // The row to go to may have to be drawn and loaded first.
+  const pendingMove = useRef<ScrollLogicalPosition>(startAt === undefined ? null : "start");
+  useEffect(() => {
+    const link = pendingMove.current && scroller.current?.querySelector<HTMLElement>("a[tabindex='0']");
+    if (!link || !pendingMove.current) return;
+    link.scrollIntoView({ block: pendingMove.current });
+    link.focus({ preventScroll: true });
+    pendingMove.current = null;
+  });
+
+  function move(event: KeyboardEvent) {
+    const step = ROWS_BY_KEY[event.key];
+    if (!step) return;
+    event.preventDefault();
+    const next = Math.max(0, Math.min(total - 1, current + step));
+    if (next !== current) pendingMove.current = "nearest";
+    setLastVisited(next);
+  }
+
+  return (
+    <>
+      <div ref={scroller} className={classes.scroller}>
+        <ul aria-label="Investors" className={classes.rows} style={{ height }} onKeyDown={move}>
+          {rows.map(({ index, place, investor }) => (
+            <li
+              key={index}
+              aria-posinset={index + 1}
+              aria-setsize={total}
+              className={classes.row}
+              style={place}
+              onFocus={() => setLastVisited(index)}
+            >
+              {investor ? (
+                <ResultRow
+                  investor={investor}
+                  keywords={query.searchString}
+                  isTabStop={index === current}
+                  actions={actions}
+                />
+              ) : (
+                <RowSkeleton />
+              )}
+            </li>
+          ))}
+        </ul>
+      </div>
+      {failedPage && (
+        <div className={classes.failure}>
+          More investors could not be loaded.
+          <Button variant="default" size="xs" onClick={() => void failedPage.refetch()}>
+            Retry
+          </Button>
+        </div>
+      )}
+    </>
+  );
+}
