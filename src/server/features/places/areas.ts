@@ -2,7 +2,7 @@ import isoCountries from "i18n-iso-countries";
 
 import { type Area, COUNTRIES, type Country, US_STATES } from "#shared/reference/countries.ts";
 
-import { spellingKey } from "./spelling.ts";
+import { areaKey } from "./spelling.ts";
 
 /** Names in common use that neither ISO nor Unicode lists. */
 const OTHER_COUNTRY_NAMES: Partial<Record<string, string[]>> = {
@@ -46,8 +46,8 @@ function finderOf<Found extends Area>(areas: readonly Found[], otherNames: (key:
     // Last, so that a code or label wins over another area's other name.
     ...areas.flatMap((area) => [area.key, area.label].map((name) => ({ name, area }))),
   ];
-  const bySpelling = new Map(names.flatMap(({ name, area }) => (name ? [[spellingKey(name), area]] : [])));
-  return (text: string): Found | undefined => bySpelling.get(spellingKey(text));
+  const bySpelling = new Map(names.flatMap(({ name, area }) => (name ? [[areaKey(name), area]] : [])));
+  return (text: string): Found | undefined => bySpelling.get(areaKey(text));
 }
 
 const isoNames = isoCountries.getNames("en", { select: "all" });
@@ -66,14 +66,18 @@ export const findCountry = finderOf<Country>(COUNTRIES, (code) => [
 /** A state or territory, by its postal code or name. */
 export const findUsState = finderOf(US_STATES, (code) => [`US-${code}`, ...(OTHER_STATE_NAMES[code] ?? [])]);
 
-const ZIP_CODE = /\b\d{5}(-\d{4})?$/;
+const ZIP_AND_COUNTRY = /( \d{5}(-\d{4})?)?(, ?(US|USA|United States))?$/i;
+
+/** A space alone parts only a postal code from its city, as Port Washington is not in Washington. */
+const BEFORE_STATE = / ?[,(/–-]| (?=[A-Z]\.?[A-Z]\.?$)/g;
 
 /** "Omaha, NE 68102" and "Omaha- Nebraska" both give Omaha and `NE`. */
 export function splitCityAndState(cell: string): { city: string; state: string | null } {
-  const text = cell.replace(ZIP_CODE, "");
-  for (const { index } of text.matchAll(/[\s,(/–-]+/g)) {
-    const state = index > 0 && findUsState(text.slice(index));
-    if (state) return { city: text.slice(0, index), state: state.key };
+  const text = cell.replace(ZIP_AND_COUNTRY, "");
+  for (const { index } of [...text.matchAll(BEFORE_STATE)].slice(-3).reverse()) {
+    const state = findUsState(text.slice(index));
+    const city = text.slice(0, index).replace(/ ?[,/–-]$/, "");
+    if (state && city) return { city, state: state.key };
   }
   return { city: cell, state: null };
 }

@@ -2,30 +2,69 @@ import type { Investor } from "#shared/api/investor-record.ts";
 import { invalidField } from "#shared/api/refusal.ts";
 import { COUNTRY_BY_CODE } from "#shared/reference/countries.ts";
 
-import { findUsState } from "./areas.ts";
+import { findUsState, splitCityAndState } from "./areas.ts";
+import { findTown } from "./find-town.ts";
+import { gazetteerOf, type State, type Town } from "./gazetteer.ts";
+import { shortName, stateKey } from "./spelling.ts";
 
 type Place = Pick<Investor, "country" | "state" | "city">;
 
 export type Location = Place & Pick<Investor, "latitude" | "longitude" | "locationPrecision">;
 
-/** A place as it is stored, at the nearest point that is known for it. */
-export function locate({ country, state, city }: Place): Location {
-  const usState = country === "US" && state ? findUsState(state) : null;
-  if (usState === undefined) throw invalidField("state", `"${state}" is not a US state or territory.`);
-  const area = usState ?? COUNTRY_BY_CODE.get(country);
-  if (!area) throw invalidField("country", "This is not a known country.");
-  const { latitude, longitude } = area;
-  return {
-    country,
-    state: usState?.key ?? state,
-    city,
-    latitude,
-    longitude,
-    locationPrecision: usState ? "state" : "country",
-  };
+/** The texts to store, and what the gazetteer knows of them. */
+type Reading = Place & { knownState?: State; town?: Town };
+
+/** A typed place as it is stored, at the nearest point known for it. Refuses an unknown country or US state. */
+export function locate(typed: Place): Location {
+  const country = COUNTRY_BY_CODE.get(typed.country);
+  if (!country) throw invalidField("country", "This is not a known country.");
+  const { state, city, knownState, town } = country.key === "US" ? readUsPlace(typed) : readPlace(typed);
+  const { latitude, longitude } = town ?? knownState ?? country;
+  const locationPrecision = (town && "city") ?? (knownState && "state") ?? "country";
+  return { country: country.key, state, city: town?.name ?? city, latitude, longitude, locationPrecision };
 }
 
-/** The name under which investors in a typed city are stored: "Wien" gives "Vienna". */
-export function storedCityName({ city }: { country: string; state?: string | null; city: string }): string {
-  return city;
+/** The name under which investors in a typed city are stored: "Wien" gives "Vienna". It refuses nothing. */
+export function storedCityName({
+  country,
+  state = null,
+  city,
+}: {
+  country: string;
+  state?: string | null;
+  city: string;
+}): string {
+  const isPlace = COUNTRY_BY_CODE.has(country) && (country !== "US" || !state || findUsState(state));
+  return (isPlace && locate({ country, state, city }).city) || city;
+}
+
+const CITIES_NAMED_LIKE_STATES = ["New York", "Washington"];
+
+function readUsPlace(typed: Place): Reading {
+  const given = typed.state ? findUsState(typed.state) : undefined;
+  if (typed.state && !given) throw invalidField("state", `"${typed.state}" is not a US state or territory.`);
+  if (!typed.city) return { ...typed, state: given?.key ?? null, knownState: given };
+
+  const carried = splitCityAndState(typed.city);
+  const knownState = given ?? findUsState(carried.state ?? "");
+  // Where the two states disagree, no town is guessed, and the cell is kept as it was typed.
+  if (given && carried.state && carried.state !== given.key) return { ...typed, state: given.key, knownState };
+
+  const match = findTown("US", knownState?.key, carried.city);
+  const namedState = knownState ? undefined : findUsState(carried.city);
+  // Alone in the cell, Delaware is the state and not the town in Ohio. New York and Washington are the cities.
+  if (namedState && !CITIES_NAMED_LIKE_STATES.includes(match?.town.name ?? "")) {
+    return { ...typed, state: namedState.key, city: null, knownState: namedState };
+  }
+  const state = knownState?.key ?? (match?.isClear ? match.town.state : undefined) ?? null;
+  return { ...typed, state, city: carried.city, knownState, town: match?.town };
+}
+
+/** Outside the US a state is free text. One that the gazetteer knows narrows the search, as in "Windsor, NS". */
+function readPlace(typed: Place): Reading {
+  const { country, state, city } = typed;
+  const findState = (text: string | null) => (text ? gazetteerOf(country).statesByKey.get(stateKey(text)) : undefined);
+  if (!city) return { ...typed, knownState: findState(state) };
+  const knownState = findState(state ?? city.slice(shortName(city).length));
+  return { ...typed, knownState: knownState ?? findState(city), town: findTown(country, knownState?.key, city)?.town };
 }

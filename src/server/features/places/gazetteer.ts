@@ -1,0 +1,65 @@
+import { existsSync, readFileSync } from "node:fs";
+import { gunzipSync } from "node:zlib";
+
+import { packagePath } from "#server/platform/package-path.ts";
+import type { Area } from "#shared/reference/countries.ts";
+
+export type State = Omit<Area, "label">;
+
+export interface Town {
+  /** Its usual English name. */
+  name: string;
+  /** The `key` of its state. */
+  state?: string;
+  latitude: number;
+  longitude: number;
+  population: number;
+  /** The `townKey`s of its own name. */
+  keys: string[];
+  /** Those of its short, former and foreign names. */
+  otherKeys: string[];
+}
+
+/** What scripts/build-gazetteer.ts writes for each country. */
+export interface GazetteerFile {
+  towns: Town[];
+  states: (State & { keys: string[] })[];
+}
+
+interface Gazetteer {
+  townsByKey: Map<string, Town[]>;
+  /** By the `keyStart` of their own names. */
+  townsByKeyStart: Map<string, Town[]>;
+  statesByKey: Map<string, State>;
+}
+
+export const gazetteerPath = (country: string): string => packagePath(`dist/data/gazetteer/${country}.json.gz`);
+
+export const keyStart = (key: string): string => key.slice(0, 8);
+
+const loaded = new Map<string, Gazetteer>();
+
+/** A country is read when it is first asked for. */
+export function gazetteerOf(country: string): Gazetteer {
+  const gazetteer = loaded.get(country) ?? load(gazetteerPath(country));
+  loaded.set(country, gazetteer);
+  return gazetteer;
+}
+
+function load(path: string): Gazetteer {
+  if (!existsSync(path)) throw new Error("The gazetteer has not been built. Run `npm run build`.");
+  const { towns, states } = JSON.parse(gunzipSync(readFileSync(path)).toString()) as GazetteerFile;
+  return {
+    townsByKey: indexTowns(towns, ({ keys, otherKeys }) => [...keys, ...otherKeys]),
+    townsByKeyStart: indexTowns(towns, ({ keys }) => new Set(keys.map(keyStart))),
+    statesByKey: new Map(states.flatMap((state) => state.keys.map((key) => [key, state]))),
+  };
+}
+
+function indexTowns(towns: Town[], keysOf: (town: Town) => Iterable<string>): Map<string, Town[]> {
+  const index = new Map<string, Town[]>();
+  for (const town of towns) {
+    for (const key of keysOf(town)) index.set(key, [...(index.get(key) ?? []), town]);
+  }
+  return index;
+}
