@@ -28,9 +28,11 @@ interface HeaderButtonProps extends ComponentProps<"button"> {
   showsLabel?: boolean;
   /** Makes it a link that opens in a new tab. */
   href?: string;
+  /** Makes it a link to a page of the portal. */
+  to?: string;
 }
 
-export function HeaderButton({ icon: Icon, label, showsLabel, href, children, ...button }: HeaderButtonProps) {
+export function HeaderButton({ icon: Icon, label, showsLabel, href, to, children, ...button }: HeaderButtonProps) {
   const look = { className: classes.button, "aria-label": label, title: label };
   const content = (
     <>
@@ -39,6 +41,12 @@ export function HeaderButton({ icon: Icon, label, showsLabel, href, children, ..
       {children}
     </>
   );
+  if (to)
+    return (
+      <Link to={to} {...look}>
+        {content}
+      </Link>
+    );
   return href ? (
     <a href={href} target="_blank" rel="noreferrer" {...look}>
       {content}
