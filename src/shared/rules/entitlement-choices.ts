@@ -1,17 +1,20 @@
 import { ENTITLEMENT_LISTS, type EntitlementList, type Entitlements } from "../reference/entitlements.ts";
 import type { Option } from "../reference/options.ts";
 
-const LISTS = Object.keys(ENTITLEMENT_LISTS) as EntitlementList[];
+export const LIST_NAMES = Object.keys(ENTITLEMENT_LISTS) as EntitlementList[];
 
 /** An object with a value for each of the nine lists. */
 export const byList = <Value>(valueOf: (list: EntitlementList) => Value) =>
-  Object.fromEntries(LISTS.map((list) => [list, valueOf(list)])) as Record<EntitlementList, Value>;
+  Object.fromEntries(LIST_NAMES.map((list) => [list, valueOf(list)])) as Record<EntitlementList, Value>;
 
 /** What is ticked in one list, in the list's own order. */
-export function entitledOptions(entitlements: Entitlements, list: EntitlementList): Option[] {
+function entitledOptions(entitlements: Entitlements, list: EntitlementList): Option[] {
   const options: readonly Option[] = ENTITLEMENT_LISTS[list].options;
-  return options.filter(({ key }) => entitlements[list]?.includes(key));
+  return options.filter(({ key }) => entitlements[list]?.includes(key)).map(({ key, label }) => ({ key, label }));
 }
+
+/** Entitlements as the calls carry them. */
+export const asOptions = (entitlements: Entitlements) => byList((list) => entitledOptions(entitlements, list));
 
 /** A line for each list that differs, such as "Europe: added France; removed Spain". */
 export function describeChanges(before: Entitlements, after: Entitlements): string[] {

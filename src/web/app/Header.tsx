@@ -1,7 +1,8 @@
 import { Link, useLocation } from "@tanstack/react-router";
-import { ExternalLink, LogOut } from "lucide-react";
+import { ExternalLink, LogOut, UserRound } from "lucide-react";
 
 import { useSignOut, useUser } from "#web/features/auth/public.ts";
+import { NotificationBell } from "#web/features/notifications/public.ts";
 import { LastProfileVisits } from "#web/features/usage/public.ts";
 import { useConfig } from "#web/lib/config.ts";
 import { HeaderBar, HeaderButton } from "#web/ui/HeaderBar.tsx";
@@ -29,6 +30,8 @@ export function Header() {
     <HeaderBar home="/" links={links.length > 1 && links}>
       {leadsUrl && <HeaderButton icon={ExternalLink} label="Log in to Leads" showsLabel href={leadsUrl} />}
       {user.canViewDiscovery && <LastProfileVisits />}
+      <NotificationBell />
+      <HeaderButton icon={UserRound} label="Your account" to="/account" />
       <HeaderButton icon={LogOut} label="Log out" onClick={signOut} />
     </HeaderBar>
   );

@@ -1,10 +1,14 @@
 import { listSignIns, signOutElsewhere, user } from "#server/features/auth/public.ts";
+import { listNotifications } from "#server/features/notifications/public.ts";
 
 import { changePassword } from "./change-password.ts";
 import { presentUser } from "./present-user.ts";
 
 export const accountRoutes = {
-  me: user.account.me.handler(({ context }) => presentUser(context.user)),
+  me: user.account.me.handler(async ({ context: { db, user } }) => ({
+    ...presentUser(user),
+    notifications: await listNotifications(db, user),
+  })),
   changePassword: user.account.changePassword.handler(({ input, context }) =>
     changePassword(context, input.currentPassword, input.password),
   ),

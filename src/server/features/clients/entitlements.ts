@@ -7,17 +7,13 @@ import { type Database, onlyRow } from "#server/platform/database/database.ts";
 import type { ChosenEntitlements } from "#shared/api/clients.ts";
 import { conflict } from "#shared/api/refusal.ts";
 import type { Entitlements } from "#shared/reference/entitlements.ts";
-import { byList, describeChanges, entitledOptions } from "#shared/rules/entitlement-choices.ts";
+import { byList, describeChanges } from "#shared/rules/entitlement-choices.ts";
 
 import { adminChange, lockClient } from "./admin-change.ts";
 import { clients } from "./tables.ts";
 
 const applyChoice = (saved: Entitlements, chosen: ChosenEntitlements): Entitlements =>
   byList((list) => [...new Set(chosen[list]?.map(({ key }) => key) ?? saved[list])]);
-
-export const presentEntitlements = (entitlements: Entitlements) => ({
-  entitlements: byList((list) => entitledOptions(entitlements, list)),
-});
 
 export function setEntitlements(context: UserContext, clientId: string, chosen: ChosenEntitlements) {
   return adminChange(context, async (tx, record) => {

@@ -1,6 +1,8 @@
-import { eq } from "drizzle-orm";
+import { eq, ne } from "drizzle-orm";
 
 import { createPasswordLink, revokeAccess, type UserContext } from "#server/features/auth/public.ts";
+import { notify } from "#server/features/notifications/public.ts";
+import type { Transaction } from "#server/platform/database/database.ts";
 import type { UserPath } from "#shared/api/clients.ts";
 import { invalidField } from "#shared/api/refusal.ts";
 
@@ -10,11 +12,19 @@ import { requireAdminLeft, requireFreeSeat } from "./headcount.ts";
 import { type User, users } from "./tables.ts";
 import { deliverWelcome } from "./welcome.ts";
 
+/** A client's lists, notes and documents are open to whoever joins it, so nobody joins unnoticed. */
+const announce = (tx: Transaction, user: User) =>
+  notify(tx, [eq(users.clientId, user.client.id), ne(users.id, user.id)], {
+    message: `A user was added to ${user.client.name}`,
+    content: describeUser(user),
+  });
+
 export async function addUser(context: UserContext, clientId: string, person: Pick<User, "name" | "email">) {
   const { user, link } = await adminChange(context, async (tx, record) => {
     const client = await lockClient(tx, clientId);
     await requireFreeSeat(tx, client);
     const user = await createUser(tx, client, person);
+    await announce(tx, user);
     await record(`Added ${describeUser(user)} to ${client.name}`);
     return { user, link: await createPasswordLink({ ...context, db: tx }, user, "new-user") };
   });
@@ -31,6 +41,7 @@ export function moveUser(context: UserContext, path: UserPath, destinationId: st
     await tx.update(users).set({ clientId: destination.id, isAdmin: false }).where(eq(users.id, user.id));
     await requireAdminLeft(tx, user);
     await revokeAccess(tx, user.id);
+    await announce(tx, { ...user, client: destination });
     await record(`Moved ${describeUser(user)} from ${user.client.name} to ${destination.name}`);
   });
 }

@@ -1,7 +1,8 @@
 import { admin } from "#server/features/auth/public.ts";
+import { asOptions } from "#shared/rules/entitlement-choices.ts";
 
 import { addClient, removeClient, renameClient, setLimits } from "./change-client.ts";
-import { countReach, presentEntitlements, setEntitlements } from "./entitlements.ts";
+import { countReach, setEntitlements } from "./entitlements.ts";
 import { listClients } from "./list-clients.ts";
 import { listUsers } from "./list-users.ts";
 import { addUser, moveUser, removeUser } from "./membership.ts";
@@ -18,12 +19,12 @@ export const clientRoutes = {
     setLimits(context, clientId, { ...limits, requiresCode: isActiveMFA }),
   ),
 
-  entitlements: admin.clients.entitlements.handler(async ({ input, context }) =>
-    presentEntitlements((await requireClient(context.db, input.clientId)).entitlements),
-  ),
-  setEntitlements: admin.clients.setEntitlements.handler(async ({ input, context }) =>
-    presentEntitlements(await setEntitlements(context, input.clientId, input.entitlements)),
-  ),
+  entitlements: admin.clients.entitlements.handler(async ({ input, context }) => ({
+    entitlements: asOptions((await requireClient(context.db, input.clientId)).entitlements),
+  })),
+  setEntitlements: admin.clients.setEntitlements.handler(async ({ input, context }) => ({
+    entitlements: asOptions(await setEntitlements(context, input.clientId, input.entitlements)),
+  })),
   reach: admin.clients.reach.handler(({ input, context }) => countReach(context.db, input.entitlements)),
 
   users: admin.clients.users.handler(({ input, context }) => listUsers(context.db, input)),

@@ -1,6 +1,7 @@
 import { eq } from "drizzle-orm";
 
 import { createPasswordLink, hasPassword, revokeAccess, type UserContext } from "#server/features/auth/public.ts";
+import { notify } from "#server/features/notifications/public.ts";
 import { onlyRow, type Transaction } from "#server/platform/database/database.ts";
 import type { UserChanges, UserPath, Welcome } from "#shared/api/clients.ts";
 import { invalidField } from "#shared/api/refusal.ts";
@@ -61,7 +62,13 @@ export async function updateUser(
 
     const hasNewAddress = user.email !== before.email;
     if (hasNewAddress || changes.suspend) await revokeAccess(tx, user.id);
-    if (!hasNewAddress || user.isSuspended || (await hasPassword(tx, user))) return { user };
+    if (!hasNewAddress) return { user };
+
+    await notify(tx, [eq(users.clientId, user.clientId)], {
+      message: `The email address of ${before.name} was changed`,
+      content: `From ${before.email} to ${user.email}`,
+    });
+    if (user.isSuspended || (await hasPassword(tx, user))) return { user };
     return { user, link: await createPasswordLink({ ...context, db: tx }, user, "new-user") };
   });
   return link ? deliverWelcome(context, user, link) : undefined;

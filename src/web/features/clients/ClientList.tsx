@@ -1,0 +1,59 @@
+import { Badge, Card, Text, TextInput } from "@mantine/core";
+import { Link } from "@tanstack/react-router";
+import { Search } from "lucide-react";
+
+import type { ClientSummary } from "#shared/api/clients.ts";
+import { countOf } from "#shared/rules/amounts.ts";
+import { fold } from "#shared/rules/folding.ts";
+
+import classes from "./clients.module.css";
+import { clientsPage } from "./queries.ts";
+
+export function ClientList({ clients, selected }: { clients: ClientSummary[]; selected: ClientSummary | undefined }) {
+  const { find } = clientsPage.useSearch();
+  const navigate = clientsPage.useNavigate();
+  const shown = clients.filter(({ name }) => fold(name).includes(fold(find ?? "")));
+
+  return (
+    <Card p={0}>
+      <TextInput
+        type="search"
+        aria-label="Search clients"
+        placeholder="Search clients"
+        leftSection={<Search size={15} aria-hidden />}
+        m="xs"
+        defaultValue={find}
+        onChange={({ target }) =>
+          void navigate({ search: (address) => ({ ...address, find: target.value || undefined }), replace: true })
+        }
+      />
+      <nav aria-label="Clients" className={classes.list}>
+        {shown.map((client) => (
+          <Link
+            key={client.uuid}
+            to="/admin"
+            search={{ client: client.uuid, find }}
+            aria-current={client === selected ? "page" : undefined}
+          >
+            <Text span fw={600} lineClamp={2}>
+              {client.name}
+            </Text>
+            <span className={classes.facts}>
+              {countOf(client.userCount, "user")}
+              {client.isProvider && (
+                <Badge component="span" size="sm">
+                  Provider
+                </Badge>
+              )}
+            </span>
+          </Link>
+        ))}
+        {shown.length === 0 && (
+          <Text c="dimmed" p="sm">
+            No client has this name. Try fewer letters.
+          </Text>
+        )}
+      </nav>
+    </Card>
+  );
+}

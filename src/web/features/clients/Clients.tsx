@@ -1,0 +1,50 @@
+import { Button, Container, Title } from "@mantine/core";
+import { useDisclosure } from "@mantine/hooks";
+import { useQuery } from "@tanstack/react-query";
+import { Plus, SearchX } from "lucide-react";
+
+import { usePageTitle } from "#web/lib/use-page-title.ts";
+import { EmptyState } from "#web/ui/EmptyState.tsx";
+import { Loaded } from "#web/ui/Loaded.tsx";
+
+import { AddClientDialog } from "./AddClientDialog.tsx";
+import { ClientDetail } from "./ClientDetail.tsx";
+import { ClientList } from "./ClientList.tsx";
+import classes from "./clients.module.css";
+import { clientsPage, clientsQuery } from "./queries.ts";
+
+export function Clients() {
+  const { client: chosenId } = clientsPage.useSearch();
+  const query = useQuery(clientsQuery);
+  const [isAdding, adding] = useDisclosure();
+  const selected = query.data?.managers.find(({ uuid }) => !chosenId || uuid === chosenId);
+  usePageTitle(selected ? `${selected.name} · Clients` : "Clients");
+
+  return (
+    <Container component="main" size={1280} py={24}>
+      <Loaded query={query}>
+        {({ managers }) => (
+          <div className={classes.columns}>
+            <div className={classes.side}>
+              <div className={classes.heading}>
+                <Title>Clients</Title>
+                <Button size="xs" leftSection={<Plus size={14} aria-hidden />} onClick={adding.open}>
+                  Add client
+                </Button>
+              </div>
+              <ClientList clients={managers} selected={selected} />
+            </div>
+            {selected ? (
+              <ClientDetail key={selected.uuid} client={selected} />
+            ) : (
+              <EmptyState icon={SearchX} title="This client could not be found">
+                It may have been deleted. Choose another from the list.
+              </EmptyState>
+            )}
+          </div>
+        )}
+      </Loaded>
+      {isAdding && <AddClientDialog onClose={adding.close} />}
+    </Container>
+  );
+}

@@ -1,0 +1,59 @@
+import { Checkbox, Text } from "@mantine/core";
+import type { ReactNode } from "react";
+
+import { ENTITLEMENT_LISTS, type EntitlementList } from "#shared/reference/entitlements.ts";
+import { keysOf, type Option } from "#shared/reference/options.ts";
+import { fold } from "#shared/rules/folding.ts";
+
+import classes from "./entitlements.module.css";
+
+export function ListBox({ list, count, children }: { list: EntitlementList; count?: number; children: ReactNode }) {
+  const { label, options } = ENTITLEMENT_LISTS[list];
+  return (
+    <div role="group" aria-label={label} className={classes.list}>
+      <div className={classes.name}>
+        {label}
+        <Text span c="dimmed" size="xs" className="figure">
+          {count !== undefined && `${count} of ${options.length}`}
+        </Text>
+      </div>
+      {children}
+    </div>
+  );
+}
+
+interface TicksProps {
+  list: EntitlementList;
+  search: string;
+  keys: string[];
+  onChange: (keys: string[]) => void;
+}
+
+/** During a search, Select all covers the matches and leaves the other options as they are. */
+export function Ticks({ list, search, keys, onChange }: TicksProps) {
+  const options: readonly Option[] = ENTITLEMENT_LISTS[list].options;
+  const matches = options.filter(({ label }) => fold(label).includes(fold(search)));
+
+  function checkboxFor(covered: string[]) {
+    const others = keys.filter((key) => !covered.includes(key));
+    const checked = covered.every((key) => keys.includes(key));
+    return {
+      checked,
+      indeterminate: !checked && others.length < keys.length,
+      onChange: () => onChange(checked ? others : [...others, ...covered]),
+    };
+  }
+
+  return (
+    <div className={classes.ticks}>
+      {matches.length === 0 ? (
+        <Text c="dimmed">No match</Text>
+      ) : (
+        <Checkbox label={search ? "Select all matches" : "Select all"} fw={500} {...checkboxFor(keysOf(matches))} />
+      )}
+      {matches.map(({ key, label }) => (
+        <Checkbox key={key} label={label} {...checkboxFor([key])} />
+      ))}
+    </div>
+  );
+}
