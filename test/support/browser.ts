@@ -2,7 +2,7 @@ import { AxeBuilder } from "@axe-core/playwright";
 import { type Browser, type BrowserContextOptions, expect as playwrightExpect, type Page } from "@playwright/test";
 
 import type { Caller } from "./caller.ts";
-import { launchChromium } from "./chromium.ts";
+import { launchChromium, shareSignIn } from "./chromium.ts";
 import { test as portalTest } from "./portal.ts";
 
 /** Playwright's assertions wait for the page, which Vitest's do not. */
@@ -45,8 +45,7 @@ export const test = portalTest.extend<Fixtures>({
         if (!["127.0.0.1", ""].includes(new URL(request.url()).hostname))
           faults.push(`Left the machine: ${request.url()}`);
       });
-      const cookies = (await as?.jar.getCookies(baseURL)) ?? [];
-      await context.addCookies(cookies.map(({ key, value }) => ({ name: key, value, url: baseURL, httpOnly: true })));
+      if (as) await shareSignIn(as, context, baseURL);
       const page = await context.newPage();
       await page.goto(path);
       return page;

@@ -1,6 +1,8 @@
-import { chromium } from "@playwright/test";
+import { type BrowserContext, chromium } from "@playwright/test";
 import { existsSync } from "node:fs";
 import which from "which";
+
+import type { Caller } from "./caller.ts";
 
 export function findChromium(): string | undefined {
   const onPath = ["chromium", "chromium-browser", "google-chrome"].flatMap(
@@ -12,3 +14,8 @@ export function findChromium(): string | undefined {
 /** Software WebGL lets the map draw on a machine with no graphics card. */
 export const launchChromium = () =>
   chromium.launch({ executablePath: findChromium(), args: ["--enable-unsafe-swiftshader", "--disable-quic"] });
+
+export async function shareSignIn(caller: Caller, browser: BrowserContext, url: string): Promise<void> {
+  const cookies = await caller.jar.getCookies(url);
+  await browser.addCookies(cookies.map(({ key, value }) => ({ name: key, value, url, httpOnly: true })));
+}
