@@ -14,7 +14,10 @@ export type RunningCommand = ReturnType<typeof startCommand>;
 
 /** Starts the built `investor-portal` command with these settings only. `wrapper` is a program to run it under. */
 export function startCommand(args: string[], env: NodeJS.ProcessEnv, wrapper: string[] = []) {
-  const [program, ...rest] = [...wrapper, process.execPath, packagePath("dist/server/main.js"), ...args];
+  return startProgram([...wrapper, process.execPath, packagePath("dist/server/main.js"), ...args], env);
+}
+
+export function startProgram([program, ...rest]: string[], env: NodeJS.ProcessEnv) {
   const child = spawn(program!, rest, { env: { PATH: process.env.PATH, ...env }, stdio: ["ignore", "pipe", "pipe"] });
   const output = { out: "", err: "" };
   child.stdout.setEncoding("utf8").on("data", (text: string) => (output.out += text));
