@@ -42,11 +42,12 @@ function recentMoment(dice: Dice, now: Date): Date {
   return new Date(moment - (moment % MINUTE));
 }
 
-function drawAum(dice: Dice, { medianAum, aumSpread }: Kind, { wealth }: Market): number {
+function drawAum(dice: Dice, { medianAum, aumSpread }: Kind, wealth: number): number {
+  const most = Math.min(medianAum * wealth * Math.exp(2.7 * aumSpread), 2_500_000);
   // Drawn again rather than cut off, which would leave many firms with the same figure.
   for (;;) {
     const aum = dice.around(medianAum * wealth, aumSpread);
-    if (aum >= 20 && aum <= Math.min(medianAum * 12 ** aumSpread * 2, 2_500_000)) return rounded(aum, 3);
+    if (aum >= 20 && aum <= most) return rounded(aum, 3);
   }
 }
 
@@ -57,13 +58,15 @@ export function* generateFirms(dice: Dice, count: number, now: Date): Generator<
     const kind = dice.weighted(KINDS, ({ key, weight }) => weight * (market.culture.tilt?.[key] ?? 1));
     // Pensions and charities are found all over a country, where the rest crowd into its financial centres.
     const isLocal = kind.purpose === "pension" || kind.purpose === "charity";
-    const aum = drawAum(dice, kind, market);
+    const city = dice.weighted(market.cities, ({ weight }) => (isLocal ? Math.sqrt(weight) : weight));
+    const cityWealth = isLocal ? 1 : (city.weight / 40) ** 0.25;
+    const aum = drawAum(dice, kind, Math.max(0.1, market.wealth * cityWealth));
     const isThin = aum < 5000 && dice.chance(0.1);
     const oldest = kind.key === "crypto_fund_of_fund" ? 9 : OLDEST[kind.purpose];
     yield {
       kind,
       market,
-      city: dice.weighted(market.cities, ({ weight }) => (isLocal ? Math.sqrt(weight) : weight)),
+      city,
       aum,
       disclosesAum: dice.chance(isThin || kind.purpose === "family" ? 0.65 : 0.985),
       isThin,

@@ -22,13 +22,20 @@ const coin = ({ pick }: Dice, { stems, endings }: Culture) => (pick(stems) + pic
 
 const inLatinLetters = (word: string) => (/^\p{Script=Latin}/u.test(word) ? word : capitalised(anyAscii(word)));
 
-/** Fills in one of a culture's patterns. The first coined word in it is `word`. */
 export function fillPattern(dice: Dice, culture: Culture, pattern: string, word = coin(dice, culture)): string {
   return pattern
     .replace("%", word)
     .replace("@", inLatinLetters(word))
-    .replace("@", () => inLatinLetters(coin(dice, culture)))
+    .replace("^", () => dice.pick(culture.surnames))
     .replace("~", () => dice.pick(culture.givenNames));
+}
+
+const initialsOf = (name: string) => name.match(/(?<=^| )\p{Lu}/gu)?.join("") ?? "";
+
+/** A short name is spelt out. A long one keeps its namesake and the initials of the rest. */
+function domainOf(name: string, namesake: string): string {
+  const rest = initialsOf(name.replace(namesake, ""));
+  return `${foldedWords(rest.length > 1 ? `${namesake} ${rest}` : name).join("-")}.example`;
 }
 
 /** Gives a function that never names two firms alike. */
@@ -45,15 +52,15 @@ export function createNamer(dice: Dice): (culture: Culture, kind: Kind) => Namin
     if (use > 1 && drawsLeft > 0) return nameFirm(culture, kind, drawsLeft - 1);
     uses.set(folded, use);
 
-    const inLatin = pattern.includes("%") ? fillPattern(dice, culture, dice.pick(international), word) : name;
-    const initials = inLatin.match(/(?<=^| )[A-Z]/g)?.join("") ?? "";
-    const aliases = [inLatin !== name && inLatin, kind.purpose === "pension" && initials.length > 3 && initials];
-    const host = foldedWords(word).join("") + initials.replace(inLatinLetters(word).charAt(0), "").toLowerCase();
+    const namesake = inLatinLetters(word);
+    const inEnglish = pattern.includes("%") ? fillPattern(dice, culture, international[0] ?? "@", word) : null;
+    const initials = initialsOf(name);
+    const acronym = kind.purpose === "pension" && initials.length > 3 ? initials : null;
     return {
       name: use > 1 ? `${name} No. ${use}` : name,
-      aliases: aliases.filter((alias) => alias !== false),
-      namesake: inLatinLetters(word),
-      domain: `${initials.length > 2 ? host : foldedWords(inLatin).join("-")}.example`,
+      aliases: [inEnglish, acronym].filter((alias) => alias !== null),
+      namesake,
+      domain: domainOf(inEnglish ?? name, namesake),
     };
   };
 }

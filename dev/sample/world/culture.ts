@@ -8,7 +8,7 @@ export interface Culture {
   /** A stem and an ending make a word that could be a local family or town, so that no real firm is named. */
   stems: string[];
   endings: string[];
-  /** In these patterns `@` is such a word in Latin letters, `%` the same in its own script, and `~` a given name. */
+  /** In patterns, `@` is such a word in Latin letters, `%` in its own script, `~` a given name and `^` a surname. */
   streets: string[];
   /** A kind that is left out takes its international names. */
   firms: Partial<Record<KindKey, string[]>>;
