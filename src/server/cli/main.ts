@@ -4,6 +4,7 @@ import { program } from "commander";
 import manifest from "../../../package.json" with { type: "json" };
 import { createAdminCommand } from "./create-admin.ts";
 import { exitWithFailure } from "./failure.ts";
+import { importCommand } from "./import.ts";
 import { passwordLinkCommand } from "./password-link.ts";
 import { serveCommand } from "./serve.ts";
 
@@ -14,5 +15,6 @@ await program
   .addCommand(serveCommand)
   .addCommand(createAdminCommand)
   .addCommand(passwordLinkCommand)
+  .addCommand(importCommand)
   .parseAsync()
   .catch(exitWithFailure);

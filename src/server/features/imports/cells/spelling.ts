@@ -1,0 +1,9 @@
+import type { DateOrder, DecimalMark } from "../options.ts";
+import type { Denomination } from "./denomination.ts";
+
+/** How one column writes its amounts and dates. */
+export interface Spelling extends Denomination {
+  decimal: DecimalMark;
+  dateOrder: DateOrder;
+  usdRate?: number;
+}

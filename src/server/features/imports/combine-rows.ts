@@ -1,0 +1,88 @@
+import { findUsState } from "#server/features/places/public.ts";
+import { fold } from "#shared/rules/folding.ts";
+
+import { quoted } from "./cells/problem.ts";
+import type { Value } from "./cells/read-cell.ts";
+import type { Findings } from "./findings.ts";
+import { addTo } from "./group-rows.ts";
+import { headerOf, type Mapping } from "./map-columns.ts";
+import type { ParsedRow, Values } from "./parse-rows.ts";
+
+/** All that a file says of one investor. */
+export interface FileRecord {
+  /** Its first row. */
+  row: number;
+  investor: Values;
+  contacts: Values[];
+}
+
+/** Joins the rows of one investor, and rejects those that disagree. Gives nothing if no row is left. */
+export function combineRows(group: ParsedRow[], mapping: Mapping, findings: Findings): FileRecord | undefined {
+  const rows = group.filter(({ number }) => !findings.isRejected(number));
+  if (!rows[0]) return undefined;
+
+  function combine(part: "investor" | "contact", sharing: ParsedRow[]): Values {
+    const { values, dispute } = latestValues(sharing, part);
+    if (!dispute) return values;
+    const wayOut = mapping.period ? "They are for the same period." : "If they are periods, give --latest-by.";
+    for (const { number } of sharing)
+      findings.reject(number, headerOf(mapping, dispute.key), `${dispute.message} ${wayOut}`);
+    return values;
+  }
+
+  const investor = combine("investor", rows);
+  const contacts = groupByContact(rows).map((sharing) => combine("contact", sharing));
+  const isAgreed = rows.every(({ number }) => !findings.isRejected(number));
+  return isAgreed ? { row: rows[0].number, investor, contacts } : combineRows(rows, mapping, findings);
+}
+
+function groupByContact(rows: ParsedRow[]): ParsedRow[][] {
+  const groups = new Map<string, ParsedRow[]>();
+  for (const row of rows) {
+    if (row.contact)
+      addTo(
+        groups,
+        String(row.contact.contactEmail ?? (fold(String(row.contact.contactName)) || row.contact.contactName)),
+        row,
+      );
+  }
+  return [...groups.values()];
+}
+
+/** Each field takes its value from the latest period that has one. Two rows of that period must agree on it. */
+function latestValues(rows: ParsedRow[], part: "investor" | "contact") {
+  if (rows.length === 1) return { values: rows[0]?.[part] ?? {} };
+  const values: Values = {};
+  const origins = new Map<string, ParsedRow>();
+  for (const row of rows.toSorted((a, b) => b.period - a.period)) {
+    for (const [key, value = ""] of Object.entries(row[part] ?? {})) {
+      const origin = origins.get(key);
+      if (origin?.period === row.period && !agree(key, values[key] ?? "", value, row)) {
+        const both = `${quoted(String(values[key]))} and ${quoted(String(value))}`;
+        const message = `Rows ${origin.number} and ${row.number} are one ${part}, but disagree: ${both}.`;
+        return { values, dispute: { key, message } };
+      }
+      if (origin || closesAnotherMandate(key, row, values)) continue;
+      values[key] = value;
+      origins.set(key, row);
+    }
+  }
+  return { values };
+}
+
+const NAMES = new Set(["name", "state", "city", "contactName"]);
+
+function agree(key: string, first: Value, second: Value, row: ParsedRow): boolean {
+  const [a, b] = [String(first), String(second)];
+  if (a === b || !NAMES.has(key)) return a === b;
+  // Without an id, the rows were joined because their places are the same, as Wien and Vienna are.
+  if (key !== "contactName" && !row.investor.externalId) return true;
+  return fold(a) === fold(b) || (key === "state" && (findUsState(a) ?? a) === findUsState(b));
+}
+
+/** An earlier period's closing date does not pass to a later period's new mandate. */
+function closesAnotherMandate(key: string, row: ParsedRow, latest: Values): boolean {
+  if (!key.endsWith("mandateCloses")) return false;
+  const mandateKey = key.replace(/Closes$/, "");
+  return mandateKey in row.investor && row.investor[mandateKey] !== latest[mandateKey];
+}

@@ -1,0 +1,84 @@
+import type { Cell, Row } from "#server/platform/spreadsheets/sheet.ts";
+import { invalid } from "#shared/api/refusal.ts";
+import { IMPORT_FIELDS, type ImportField } from "#shared/reference/import-fields.ts";
+
+import { blankTest } from "./cells/blanks.ts";
+import { quoted } from "./cells/problem.ts";
+import { guessMapping } from "./guess-mapping.ts";
+import { describeHeader, headerKey, headerText } from "./headers.ts";
+import type { ImportOptions } from "./options.ts";
+
+export interface Column {
+  header: string;
+  /** From 0. A value that is set for every row has none. */
+  position?: number;
+  /** Nothing where the cell is blank. */
+  cellOf: (row: Row) => Cell | undefined;
+}
+
+export interface FieldColumn extends Column {
+  field: ImportField;
+}
+
+export interface Mapping {
+  header: Row;
+  columns: FieldColumn[];
+  name: FieldColumn;
+  /** The column of --latest-by. */
+  period?: Column;
+}
+
+export function mapColumns(header: Row, { map, set, latestBy, blank }: ImportOptions): Mapping {
+  const isBlank = blankTest(blank);
+  const unlessBlank = (cell: Cell = "") => (isBlank(cell) ? undefined : cell);
+  const columnAt = (position: number): Column => ({
+    header: headerText(header.cells[position] ?? "") || `#${position + 1}`,
+    position,
+    cellOf: ({ cells }) => unlessBlank(cells[position]),
+  });
+
+  const guessed = Object.keys(map).length === 0 ? guessMapping(header, set) : undefined;
+  const columns = IMPORT_FIELDS.flatMap((field): FieldColumn[] => {
+    const [mapped, value] = [map[field.key], set[field.key]];
+    if (value !== undefined) {
+      if (mapped !== undefined) throw invalid(`Both --map and --set give ${field.key}. Leave one out.`);
+      return [{ field, header: `--set ${field.key}`, cellOf: () => unlessBlank(value) }];
+    }
+    const position = mapped === undefined ? guessed?.get(field) : positionOf(mapped, header);
+    return position === undefined ? [] : [{ field, ...columnAt(position) }];
+  });
+
+  const name = requireIdentity(columns, header);
+  return { header, columns, name, period: latestBy === undefined ? undefined : columnAt(positionOf(latestBy, header)) };
+}
+
+function positionOf(name: string, header: Row): number {
+  const positions = header.cells.flatMap((cell, position) => (headerKey(cell) === headerKey(name) ? position : []));
+  if (positions.length > 1) {
+    const numbers = positions.map((position) => `"#${position + 1}"`).join(" or ");
+    throw invalid(
+      `Several columns are called ${quoted(name)}. In place of that name, give the column's number: ${numbers}.`,
+    );
+  }
+  const [position = Number(/^#([1-9]\d*)$/.exec(name)?.[1]) - 1] = positions;
+  if (position < header.cells.length) return position;
+  throw invalid(
+    `No column is called ${quoted(name)}. Check its spelling, or give --header-row. ${describeHeader(header)}`,
+  );
+}
+
+/** Refuses once what would otherwise be the fault of every row. Gives the column of names. */
+function requireIdentity(columns: FieldColumn[], header: Row): FieldColumn {
+  const [name, externalId, source, country] = ["name", "externalId", "source", "country"].map((key) =>
+    columns.find(({ field }) => field.key === key),
+  );
+  if (!name) throw invalid(`No column holds the investors' names. Give --map name=COLUMN. ${describeHeader(header)}`);
+  if (externalId && !source) throw invalid(`Say whose ids ${quoted(externalId.header)} holds, with --source NAME.`);
+  if (!externalId && !country) {
+    throw invalid("No column holds the country. Give --map country=COLUMN, or one for all, such as --set country=US.");
+  }
+  return name;
+}
+
+export const headerOf = ({ columns }: Mapping, fieldKey: string): string | null =>
+  columns.find(({ field }) => field.key === fieldKey)?.header ?? null;

@@ -1,0 +1,69 @@
+import { and, eq, isNotNull, isNull, min } from "drizzle-orm";
+import { setImmediate } from "node:timers/promises";
+import * as z from "zod";
+
+import { writeInvestors } from "#server/features/investors/public.ts";
+import { type Database, onlyRow, type Transaction } from "#server/platform/database/database.ts";
+import type { Job } from "#server/platform/jobs/job.ts";
+
+import { unpack } from "./packing.ts";
+import { type Import, importBatches, imports } from "./tables.ts";
+
+/** Takes up the imports that a process started and did not live to finish. */
+export const finishImports: Job = {
+  name: "finish-imports",
+  payload: z.object({}),
+  maxAttempts: Infinity,
+  async run({ db }, _, signal) {
+    await writeStartedImports(db, () => signal.throwIfAborted());
+  },
+};
+
+/** Oldest first, so that a later file has the last word. */
+export async function writeStartedImports(db: Database, afterBatch: (state: Import) => void): Promise<Import[]> {
+  const started = await db
+    .select()
+    .from(imports)
+    .where(and(isNotNull(imports.startedAt), isNull(imports.finishedAt)))
+    .orderBy(imports.startedAt);
+  for (const { id } of started) await writeImport(db, id, afterBatch);
+  return started;
+}
+
+/** Writes what is left of an import. Any number of processes may do so at once: each batch is written by one. */
+export async function writeImport(db: Database, id: string, afterBatch: (state: Import) => void): Promise<Import> {
+  for (;;) {
+    const state = await db.transaction((tx) => writeNextBatch(tx, id));
+    if (state.finishedAt) return state;
+    afterBatch(state);
+    await setImmediate();
+  }
+}
+
+async function writeNextBatch(tx: Transaction, id: string): Promise<Import> {
+  const state = onlyRow(await tx.select().from(imports).where(eq(imports.id, id)).for("update"));
+  const save = async (fields: Partial<Import>) =>
+    onlyRow(await tx.update(imports).set(fields).where(eq(imports.id, id)).returning());
+
+  const isOwn = eq(importBatches.importId, id);
+  const first = tx
+    .select({ position: min(importBatches.position) })
+    .from(importBatches)
+    .where(isOwn);
+  const [batch] = await tx
+    .delete(importBatches)
+    .where(and(isOwn, eq(importBatches.position, first)))
+    .returning();
+  if (!batch) return save({ finishedAt: state.finishedAt ?? new Date() });
+
+  const changes = unpack(batch.packedChanges);
+  const patches = changes.map(({ patch }) => patch);
+  const results = await writeInvestors(tx, patches, { importId: id, fileName: state.fileName });
+  for (const [index, { row }] of changes.entries()) {
+    const result = results[index];
+    if (result?.outcome === "invalid") state.refused.push({ row, column: null, message: result.message });
+    else if (result) state[result.outcome]++;
+  }
+  const { created, updated, unchanged, refused } = state;
+  return save({ created, updated, unchanged, refused });
+}
