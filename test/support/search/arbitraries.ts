@@ -98,14 +98,17 @@ export const investors: fc.Arbitrary<Investor> = fc
   .tuple(withMandate(fields), place)
   .map(([own, where]) => ({ ...UNSEARCHED, lastUpdated: "2027-01-01T00:00:00.000Z", ...own, ...where }));
 
-const entitlements: fc.Arbitrary<Entitlements> = fc.record({
-  assetClass: someOf(...CLASSES),
-  institutional: oneOf([], ["bank"], ["bank", "endowment"], ["bank", "endowment", "foundation"]),
-  familyOffice: someOf("family_office_single"),
-  northAmericanCountries: oneOf([], ["US"], ["US", "CA"]),
-  europeanCountries: someOf("CH"),
-  asianCountries: someOf("AU", "JP"),
-});
+const entitlements: fc.Arbitrary<Entitlements> = fc.record(
+  {
+    assetClass: someOf(...CLASSES),
+    institutional: oneOf([], ["bank"], ["bank", "endowment"], ["bank", "endowment", "foundation"]),
+    familyOffice: someOf("family_office_single"),
+    northAmericanCountries: oneOf([], ["US"], ["US", "CA"]),
+    europeanCountries: someOf("CH"),
+    asianCountries: someOf("AU", "JP"),
+  },
+  { noNullPrototype: true },
+);
 
 export const clients = fc.record({ isProvider: oneOf(false, false, true), entitlements });
 

@@ -1,12 +1,15 @@
-import { setImmediate } from "node:timers/promises";
+import { setImmediate as yieldToOthers, setTimeout as wait } from "node:timers/promises";
 
 import { readChangedInvestors, readDataVersion } from "#server/features/investors/public.ts";
 import type { Platform } from "#server/platform/platform.ts";
 
 import type { InvestorIndex } from "./index/investor-index.ts";
 
+const BUSY_POLL_MS = 25;
+const IDLE_POLL_MS = 1_000;
+
 /** Fills the index from the database, and then reads only what changes, whichever process changed it. */
-export async function followChanges({ db }: Platform, index: InvestorIndex) {
+export async function followChanges({ db, reportError }: Platform, index: InvestorIndex) {
   let version = 0;
   let reading: Promise<void> | undefined;
 
@@ -18,7 +21,7 @@ export async function followChanges({ db }: Platform, index: InvestorIndex) {
         else index.put(investor);
         reached = Math.max(reached, investor.version);
       }
-      await setImmediate();
+      await yieldToOthers();
     }
     version = reached;
   }
@@ -29,6 +32,25 @@ export async function followChanges({ db }: Platform, index: InvestorIndex) {
     while (version < wanted) await (reading ??= readUpTo(wanted).finally(() => (reading = undefined)));
   }
 
+  /** Keeps pace with an import, which the next search would otherwise have to read all at once. */
+  async function poll(signal: AbortSignal): Promise<void> {
+    let [seen, pause] = [version, IDLE_POLL_MS];
+    while (await wait(pause, true, { signal, ref: false }).catch(() => false)) {
+      await catchUp().catch((error: unknown) => reportError(error, { during: "indexing" }));
+      pause = version > seen ? BUSY_POLL_MS : Math.min(pause * 2, IDLE_POLL_MS);
+      seen = version;
+    }
+  }
+
   await catchUp();
-  return { catchUp };
+  const stopping = new AbortController();
+  const polling = poll(stopping.signal);
+
+  return {
+    catchUp,
+    stop: (): Promise<void> => {
+      stopping.abort();
+      return polling;
+    },
+  };
 }

@@ -15,16 +15,17 @@ export interface SearchIndex {
   viewFor: (searcher: Searcher) => Promise<View>;
   /** The investors that a query finds for a user: the same that the list, the roundel and the map show. */
   match: (searcher: Searcher, query: SearchQuery) => Promise<Matches>;
+  stop: () => Promise<void>;
 }
 
 export async function openSearchIndex(platform: Platform): Promise<SearchIndex> {
   const index = new InvestorIndex();
-  const { catchUp } = await followChanges(platform, index);
+  const { catchUp, stop } = await followChanges(platform, index);
 
   async function viewFor({ user, now }: Searcher): Promise<View> {
     await catchUp();
     return { index, visibility: visibilityOf(user.client), now };
   }
 
-  return { viewFor, match: async (searcher, query) => findMatches(await viewFor(searcher), query) };
+  return { viewFor, match: async (searcher, query) => findMatches(await viewFor(searcher), query), stop };
 }

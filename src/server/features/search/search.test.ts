@@ -39,9 +39,9 @@ function expectAgreement(index: InvestorIndex, world: World, query: SearchQuery)
     totalAum: sumAum(matches),
     liveMandates: expectedMatches(world, { ...query, liveMandate: true }).length,
   });
-  expect(FILTERS.map((key) => [key, facets[key]])).toEqual(
-    FILTERS.map((key) => [key, expectedFacet(world, query, key)]),
-  );
+  const unfiltered = { ...world, investors: expectedMatches(world, { ...query, filters: [] }) };
+  const facetOf = (key: string) => expectedFacet(unfiltered, { ...query, searchString: "", location: {} }, key);
+  expect(FILTERS.map((key) => [key, facets[key]])).toEqual(FILTERS.map((key) => [key, facetOf(key)]));
 
   const { level, nodes } = listNodes(view, { ...query, sortMode: "children" });
   expectGroups(nodes, matches, (match) => (level === "firmName" ? null : match[level]) ?? match.id);

@@ -1,0 +1,27 @@
+import fc from "fast-check";
+import { expect, test } from "vitest";
+
+import { Dictionary } from "./dictionary.ts";
+
+const term = fc.string({ unit: fc.constantFrom("a", "b", "é", "𠮷"), minLength: 1, maxLength: 7 });
+const terms = fc.noBias(fc.array(term));
+
+test("a dictionary finds and counts what each slot was last given, as terms go from rare to common", () => {
+  const dictionary = new Dictionary();
+  const held: string[][] = [];
+
+  for (const [step, given] of fc.sample(terms, 3_000).entries()) {
+    const slot = step < 2_000 ? step : (step * 7) % 600;
+    dictionary.set(slot, given);
+    held[slot] = given;
+  }
+
+  const slotsWith = (passes: (term: string) => boolean) => [...held.keys()].filter((slot) => held[slot]!.some(passes));
+  fc.assert(
+    fc.property(term, (sought) => {
+      const found = dictionary.withPrefix(sought);
+      expect(found.array()).toEqual(slotsWith((other) => other.startsWith(sought)));
+      expect(dictionary.count(sought, found)).toBe(slotsWith((other) => other === sought).length);
+    }),
+  );
+});
