@@ -53,6 +53,7 @@ export async function startApp(platform: Platform): Promise<App> {
     async stop() {
       await server.close();
       await jobs.stop();
+      await index.stop();
     },
   };
 }
