@@ -4,6 +4,7 @@ import { call } from "./call.ts";
 import { done, id, moment } from "./fields.ts";
 import { notification } from "./notifications.ts";
 import { currentPassword, newPassword } from "./passwords.ts";
+import { profileVisits } from "./usage.ts";
 
 export const me = z.object({
   id,
@@ -39,7 +40,7 @@ export const passwordChange = newPassword.safeExtend({ currentPassword });
 const signIn = z.object({ isCurrent: z.boolean(), startedAt: moment, lastActiveAt: moment });
 
 export const account = {
-  me: call("GET", "/api/me").output(me.extend({ notifications: z.array(notification) })),
+  me: call("GET", "/api/me").output(me.extend({ notifications: z.array(notification), profileVisits })),
   changePassword: call("POST", "/api/me/password").input(passwordChange).output(done),
   signIns: call("GET", "/api/me/sign-ins").output(z.object({ signIns: z.array(signIn) })),
   signOutElsewhere: call("DELETE", "/api/me/sign-ins/others").output(done),

@@ -1,5 +1,6 @@
 import { listSignIns, signOutElsewhere, user } from "#server/features/auth/public.ts";
 import { listNotifications } from "#server/features/notifications/public.ts";
+import { lastVisitsOf } from "#server/features/usage/public.ts";
 
 import { changePassword } from "./change-password.ts";
 import { presentUser } from "./present-user.ts";
@@ -8,6 +9,7 @@ export const accountRoutes = {
   me: user.account.me.handler(async ({ context: { db, user } }) => ({
     ...presentUser(user),
     notifications: await listNotifications(db, user),
+    profileVisits: await lastVisitsOf(db, user),
   })),
   changePassword: user.account.changePassword.handler(({ input, context }) =>
     changePassword(context, input.currentPassword, input.password),
