@@ -88,6 +88,7 @@ test("the last visits name each investor once, newest first", async ({ portal })
   }
 
   expect(await lastVisited(user)).toEqual(["D", "A", "C", "B"]);
+  expect((await user.account.me()).profileVisits).toEqual((await user.usage.ownVisits()).profileVisits);
   expect(await lastVisited(await portal.clientUser({ client: user.user.client }))).toEqual([]);
 });
 

@@ -1,6 +1,6 @@
 import * as z from "zod";
 
-import { VISIT_PERIODS } from "../reference/visit-periods.ts";
+import { VISIT_PERIODS } from "../reference/visit-limits.ts";
 import { LIMITS } from "../rules/limits.ts";
 import { call } from "./call.ts";
 import { day, done, id, moment, sortedPaging, text } from "./fields.ts";

@@ -3,7 +3,7 @@ import { and, eq } from "drizzle-orm";
 import { isStaff, type User } from "#server/features/clients/public.ts";
 import type { Database } from "#server/platform/database/database.ts";
 import type { Allowance } from "#shared/api/usage.ts";
-import { VISIT_PERIODS } from "#shared/reference/visit-periods.ts";
+import { VISIT_PERIODS } from "#shared/reference/visit-limits.ts";
 
 import { isInPeriod, isMadeBy, startOfNext } from "./periods.ts";
 import { visitLimits, visits } from "./tables.ts";

@@ -3,7 +3,7 @@ import { addDays, addMonths, startOfDay, startOfMonth } from "date-fns";
 import { and, eq } from "drizzle-orm";
 
 import type { User } from "#server/features/clients/public.ts";
-import type { VisitPeriod } from "#shared/reference/visit-periods.ts";
+import type { VisitPeriod } from "#shared/reference/visit-limits.ts";
 import { utcDay } from "#shared/rules/dates.ts";
 
 import { visits } from "./tables.ts";

@@ -6,7 +6,7 @@ import { users } from "#server/features/clients/tables.ts";
 import type { Platform } from "#server/platform/platform.ts";
 import { limitReached } from "#shared/api/refusal.ts";
 import type { Allowance } from "#shared/api/usage.ts";
-import { VISIT_PERIODS } from "#shared/reference/visit-periods.ts";
+import { VISIT_PERIODS } from "#shared/reference/visit-limits.ts";
 import { countOf } from "#shared/rules/amounts.ts";
 import { before, formatDate, MINUTE } from "#shared/rules/dates.ts";
 

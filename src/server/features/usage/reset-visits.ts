@@ -4,7 +4,7 @@ import { recordActivity } from "#server/features/activity/public.ts";
 import type { UserContext } from "#server/features/auth/public.ts";
 import { findUserById } from "#server/features/clients/public.ts";
 import { notFound } from "#shared/api/refusal.ts";
-import type { VisitPeriod } from "#shared/reference/visit-periods.ts";
+import type { VisitPeriod } from "#shared/reference/visit-limits.ts";
 
 import { firstDayOf, isInPeriod, isMadeBy } from "./periods.ts";
 import { visits } from "./tables.ts";

@@ -4,7 +4,7 @@ import { boolean, check, date, index, integer, pgTable, smallint, text, uniqueIn
 import { clients, users } from "#server/features/clients/tables.ts";
 import { investors } from "#server/features/investors/tables.ts";
 import { moment } from "#server/platform/database/columns.ts";
-import { VISIT_PERIODS } from "#shared/reference/visit-periods.ts";
+import { VISIT_PERIODS } from "#shared/reference/visit-limits.ts";
 
 /** One row for each investor that a user opened in a day, and one for each in a month. */
 export const visits = pgTable(

@@ -5,11 +5,11 @@ import type { ReactNode } from "react";
 
 import type { Profile } from "#shared/api/profiles.ts";
 import { api } from "#web/lib/api.ts";
-import { useConfig } from "#web/lib/config.ts";
 import { statusOf } from "#web/lib/failures.ts";
 import { queryClient } from "#web/lib/query-client.ts";
 import { DeadEnd } from "#web/ui/DeadEnd.tsx";
 import { FailedState } from "#web/ui/FailedState.tsx";
+import { SupportContact } from "#web/ui/SupportContact.tsx";
 
 import { ProfileSkeleton } from "./ProfileFrame.tsx";
 
@@ -22,7 +22,6 @@ async function visitProfile(uuid: string): Promise<Profile> {
 }
 
 export function LoadedProfile({ idOrName, children }: { idOrName: string; children: (profile: Profile) => ReactNode }) {
-  const { supportEmail, providerName } = useConfig();
   const { data, error, refetch } = useQuery({
     queryKey: api.profiles.get.queryKey({ input: { uuid: idOrName } }),
     queryFn: () => visitProfile(idOrName),
@@ -47,7 +46,7 @@ export function LoadedProfile({ idOrName, children }: { idOrName: string; childr
     case 429:
       return (
         <DeadEnd icon={Hourglass} title="Profile visit limit reached">
-          {error?.message} If you require further assistance please contact {supportEmail ?? providerName}.
+          {error?.message} If you require further assistance please contact <SupportContact />.
         </DeadEnd>
       );
   }

@@ -1,9 +1,9 @@
 import type { ClassSection, Profile } from "#shared/api/profiles.ts";
 import { countryLabel } from "#shared/reference/countries.ts";
-import { foldedWords } from "#shared/rules/folding.ts";
+import { searchTerms } from "#shared/rules/folding.ts";
 import { placeLabel } from "#shared/rules/place-label.ts";
 
-import { holdsKeyword, isSoughtWhole } from "./find-keywords.ts";
+import { isSoughtWhole, keywordsIn } from "./find-keywords.ts";
 
 export const preferenceText = ({ preferences }: ClassSection): string =>
   preferences.flatMap(({ options }) => options.map(({ label }) => label)).join(" ");
@@ -23,16 +23,16 @@ function textByTab(profile: Profile) {
 
 /** The tab to turn to for a search term: one that holds all of it, else one with a word that the Overview lacks. */
 export function tabHolding(profile: Profile, term: string): "portfolio" | "contacts" | undefined {
-  const keywords = foldedWords(term);
+  const keywords = searchTerms(term);
   if (keywords.length === 0) return undefined;
   const details = profile.contacts.flatMap(({ email, tel }) => [email ?? "", tel ?? ""]);
   if (details.some((detail) => isSoughtWhole(detail, term))) return "contacts";
 
   const text = textByTab(profile);
-  const notOnOverview = keywords.filter((keyword) => !holdsKeyword(text.overview, keyword));
+  const onOverview = keywordsIn(text.overview, keywords);
   const tabs = ["portfolio", "contacts"] as const;
   return (
-    tabs.find((tab) => keywords.every((keyword) => holdsKeyword(text[tab], keyword))) ??
-    tabs.find((tab) => notOnOverview.some((keyword) => holdsKeyword(text[tab], keyword)))
+    tabs.find((tab) => keywordsIn(text[tab], keywords).length === keywords.length) ??
+    tabs.find((tab) => keywordsIn(text[tab], keywords).some((keyword) => !onOverview.includes(keyword)))
   );
 }

@@ -1,4 +1,4 @@
-import { Button, Card, Fieldset, Group, NumberInput, SimpleGrid, Text, Title } from "@mantine/core";
+import { Box, Button, Fieldset, Group, NumberInput, SimpleGrid } from "@mantine/core";
 import { useQuery } from "@tanstack/react-query";
 
 import { type LimitationConfigs, limitationConfigs } from "#shared/api/usage.ts";
@@ -6,6 +6,7 @@ import { api } from "#web/lib/api.ts";
 import { useApiForm } from "#web/lib/use-api-form.ts";
 import { Form } from "#web/ui/Form.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
+import { SectionCard } from "#web/ui/SectionCard.tsx";
 
 const LEVELS = { low: "Low", high: "High" };
 
@@ -16,9 +17,14 @@ export function LimitConfigs() {
     }),
   );
   return (
-    <Card maw={640}>
-      <Loaded query={configs}>{(answer) => <ConfigsForm saved={answer.limitationConfigs} />}</Loaded>
-    </Card>
+    <Box maw={640}>
+      <SectionCard
+        title="Profile visit limits"
+        description="How many different investors a user may open, by the Limit Lock set for that user under Clients. A change holds at once."
+      >
+        <Loaded query={configs}>{(answer) => <ConfigsForm saved={answer.limitationConfigs} />}</Loaded>
+      </SectionCard>
+    </Box>
   );
 }
 
@@ -34,13 +40,6 @@ function ConfigsForm({ saved }: { saved: LimitationConfigs }) {
 
   return (
     <Form onSubmit={submit}>
-      <div>
-        <Title order={2}>Profile visit limits</Title>
-        <Text c="dimmed" mt={4}>
-          How many different investors a user may open, by the Limit Lock set for that user under Clients. A change
-          holds at once.
-        </Text>
-      </div>
       {Object.entries(LEVELS).map(([level, label]) => (
         <Fieldset key={level} legend={`${label} limit`} radius="md">
           <SimpleGrid cols={{ base: 1, xs: 2 }}>

@@ -2,7 +2,7 @@ import { Text } from "@mantine/core";
 import { useMutation } from "@tanstack/react-query";
 
 import type { ProfileLimitation } from "#shared/api/usage.ts";
-import type { VisitPeriod } from "#shared/reference/visit-periods.ts";
+import type { VisitPeriod } from "#shared/reference/visit-limits.ts";
 import { countOf } from "#shared/rules/amounts.ts";
 import { api } from "#web/lib/api.ts";
 import { FormDialog } from "#web/ui/Dialog.tsx";

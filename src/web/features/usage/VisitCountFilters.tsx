@@ -1,7 +1,10 @@
 import { Group, SegmentedControl, TextInput } from "@mantine/core";
+import { Search } from "lucide-react";
 
 import { day } from "#shared/api/fields.ts";
-import type { VisitPeriod } from "#shared/reference/visit-periods.ts";
+import type { VisitPeriod } from "#shared/reference/visit-limits.ts";
+import { LIMITS } from "#shared/rules/limits.ts";
+import { useDraft } from "#web/lib/use-draft.ts";
 
 import type { VisitCountView } from "./visit-count-view.ts";
 
@@ -13,6 +16,9 @@ interface VisitCountFiltersProps {
 }
 
 export function VisitCountFilters({ period, date, q, onChange }: VisitCountFiltersProps) {
+  const dateField = useDraft(date, (typed) => day.safeParse(typed).success && onChange({ date: typed }));
+  const searchField = useDraft(q, (typed) => onChange({ q: typed || undefined }));
+
   return (
     <Group gap="sm">
       <SegmentedControl<VisitPeriod>
@@ -24,17 +30,16 @@ export function VisitCountFilters({ period, date, q, onChange }: VisitCountFilte
         value={period}
         onChange={(chosen) => onChange({ period: chosen })}
       />
-      <TextInput
-        type="date"
-        aria-label="Date"
-        defaultValue={date}
-        onChange={(event) => onChange({ date: day.safeParse(event.target.value).data })}
-      />
+      <TextInput type="date" aria-label="Date" {...dateField} />
       <TextInput
         type="search"
-        aria-label="Search"
-        defaultValue={q}
-        onChange={(event) => onChange({ q: event.target.value })}
+        aria-label="Search by client, name or email"
+        placeholder="Search by client, name or email"
+        leftSection={<Search size={16} aria-hidden />}
+        maxLength={LIMITS.keywordLength}
+        w={{ base: "100%", sm: 300 }}
+        ml="auto"
+        {...searchField}
       />
     </Group>
   );

@@ -1,4 +1,4 @@
-import type { VisitPeriod } from "#shared/reference/visit-periods.ts";
+import type { VisitPeriod } from "#shared/reference/visit-limits.ts";
 import { formatDate } from "#shared/rules/dates.ts";
 
 const month = new Intl.DateTimeFormat("en-GB", { month: "long", year: "numeric", timeZone: "UTC" });

@@ -2,7 +2,7 @@ import * as z from "zod";
 
 import { day } from "#shared/api/fields.ts";
 import { VISIT_COUNT_SORTS } from "#shared/api/usage.ts";
-import { VISIT_PERIODS } from "#shared/reference/visit-periods.ts";
+import { VISIT_PERIODS } from "#shared/reference/visit-limits.ts";
 import { LIMITS } from "#shared/rules/limits.ts";
 import { tableViewFields } from "#web/lib/table-view.ts";
 
