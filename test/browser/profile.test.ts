@@ -38,7 +38,7 @@ test("a client reads each tab of a profile, and its tab survives a reload and Ba
 test("a profile turns to the tab that holds the search term, and marks it", async ({ portal, open }) => {
   const { id } = await portal.investor(ALDER);
   const page = await open(profilePath(id, "societe futures"), { as: await portal.staff() });
-  const marks = (tab: string) => page.getByRole("tabpanel", { name: tab }).getByRole("mark");
+  const marks = (tab: string) => page.getByRole("tabpanel", { name: tab }).locator("mark");
   await expect(marks("Investment Portfolio")).toHaveText(["Société", "Futures"]);
 
   await page.goto(profilePath(id, "CIO@alder.example"));
