@@ -3,11 +3,11 @@ import type { Investor, InvestorPatch } from "#shared/api/investor-record.ts";
 import { invalidField } from "#shared/api/refusal.ts";
 import { fold } from "#shared/rules/folding.ts";
 
-/** Folding can lengthen a text, and an index entry holds about 2,700 bytes. */
-const FOLDED_LENGTH = 800;
+/** Folding can lengthen a text, and the 2,700 bytes of an index entry must hold a name, state and city in any script. */
+const INDEXED_PART = /^.{1,255}/u;
 
 /** A name of signs alone folds to nothing, and so stands for itself. */
-export const foldForIdentity = (text: string): string => fold(text).slice(0, FOLDED_LENGTH) || text;
+export const foldForIdentity = (text: string): string => INDEXED_PART.exec(fold(text))?.[0] ?? text;
 
 /** How a patch names its investor. Patches with one `key` are for one investor. */
 export interface Identity {

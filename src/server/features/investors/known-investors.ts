@@ -27,7 +27,7 @@ export class KnownInvestors {
           union all select ${identities.investorId} from ${identities} where ${identities.key} = sought.key
           union all select sought.id where sought.id is not null
         )) as id
-        from jsonb_to_recordset(${JSON.stringify(sought)}::text::jsonb)
+        from jsonb_to_recordset(${JSON.stringify(sought)}::jsonb)
           as sought(key text, id uuid, "foldedName" text, "foldedPlace" text)
       ) found`);
     const keysById = new Map(rows.map(({ id, keys }) => [id, keys]));

@@ -18,17 +18,30 @@ export function mergeContacts(
   now: string,
 ): StoredContact[] {
   const idsByKey = matchContacts(stored, patches);
-  const merged = new Map(stored.map((contact) => [contact.id, contact]));
-  const named = new Set<string>();
+  const contacts = new Map(stored.map((contact) => [contact.id, contact]));
+  const patchesById = new Map<string, ContactPatch>();
 
-  for (const [index, { lastUpdated, ...patch }] of patches.entries()) {
+  for (const [index, patch] of patches.entries()) {
     const key = contactKey(patch);
-    const contact = merged.get(patch.id ?? idsByKey.get(key) ?? "") ?? newContact(patch, `contacts.${index}`, now);
-    merged.set(contact.id, dated(contact, mergeFields(contact, patch), lastUpdated, now));
+    const contact = contacts.get(patch.id ?? idsByKey.get(key) ?? "") ?? newContact(patch, index, now);
+    contacts.set(contact.id, contact);
     idsByKey.set(key, contact.id);
-    named.add(contact.id);
+    const earlier = patchesById.get(contact.id);
+    patchesById.set(contact.id, earlier ? mergeFields({ ...patch, ...earlier }, patch) : patch);
   }
-  return [...merged.values()].filter(({ id }) => !hasAllContacts || named.has(id));
+
+  return [...contacts.values()].flatMap((contact) => {
+    const patch = patchesById.get(contact.id);
+    if (patch) return mergeContact(contact, patch, now);
+    return hasAllContacts ? [] : contact;
+  });
+}
+
+function mergeContact(stored: StoredContact, { lastUpdated, ...patch }: ContactPatch, now: string): StoredContact {
+  const merged = mergeFields(stored, patch);
+  // What a check found of one address says nothing of the next.
+  if (merged.email !== stored.email) merged.deliverability = patch.deliverability ?? null;
+  return dated(stored, merged, lastUpdated, now);
 }
 
 /**
@@ -55,9 +68,9 @@ function matchContacts(stored: StoredContact[], patches: ContactPatch[]): Map<st
   return idsByKey;
 }
 
-function newContact({ id, name }: ContactPatch, path: string, now: string): StoredContact {
-  if (id) throw invalidField(`${path}.id`, "This contact could not be found.");
-  if (!name) throw invalidField(`${path}.name`, "A new contact needs a name.");
+function newContact({ id, name }: ContactPatch, index: number, now: string): StoredContact {
+  if (id) throw invalidField(`contacts.${index}.id`, "This contact could not be found.");
+  if (!name) throw invalidField(`contacts.${index}.name`, "A new contact needs a name.");
   return {
     id: randomUUID(),
     name,

@@ -1,8 +1,11 @@
 import { locate, type Location } from "#server/features/places/public.ts";
 import type { InvestorPatch } from "#shared/api/investor-record.ts";
 
+const PLACE_FIELDS = ["country", "state", "city", "latitude", "longitude"] as const;
+
 /** Given coordinates are exact, and hold until they are erased or the investor moves. */
-export function mergeLocation(stored: Location, patch: InvestorPatch): Location {
+export function mergeLocation(stored: Location, patch: InvestorPatch): Partial<Location> {
+  if (PLACE_FIELDS.every((field) => patch[field] === undefined)) return {};
   const place = mergePlace(stored, patch);
   const hasMoved = (["country", "state", "city"] as const).some(
     (part) => stored[part] && place[part] && stored[part] !== place[part],

@@ -1,4 +1,5 @@
 import { isDeepStrictEqual } from "node:util";
+import * as z from "zod";
 
 import type { Database } from "#server/platform/database/database.ts";
 import { type InvestorPatch, investorPatch } from "#shared/api/investor-record.ts";
@@ -46,8 +47,10 @@ export async function planInvestors(
   return checked.map((each) => ("identity" in each ? orInvalid(() => plan(known, each, now.toISOString())) : each));
 }
 
+const compiledPatch = z.compile(investorPatch);
+
 function validate(given: InvestorPatch): Addressed {
-  const { data: patch, error } = investorPatch.safeParse(given);
+  const { data: patch, error } = compiledPatch.safeParse(given);
   if (patch) return { patch, identity: identityOf(patch) };
   const [{ path, message } = { path: [], message: error.message }] = error.issues;
   throw invalidField(path.join("."), message);

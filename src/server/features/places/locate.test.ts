@@ -48,6 +48,7 @@ test.each([
   ["a state's name alone is the state", "US||Delaware", "US|DE||state"],
   ["a territory is a state", "US|Puerto Rico|San Juan", "US|PR|San Juan|city"],
   ["a territory is also a country", "PR||San Juan", "PR||San Juan|city"],
+  ["a province in the cell is kept where it chose the town", "CA||Windsor, NS", "CA|Nova Scotia|Windsor|city"],
   ["a known province bounds the search", "CA|BC|Toronto", "CA|BC|Toronto|state"],
   ["any other state is free text", "GB|Surrey|Guildford", "GB|Surrey|Guildford|city"],
   ["an unknown town is kept, at its country", "NO||Nowhereby", "NO||Nowhereby|country"],

@@ -1,3 +1,5 @@
+import { LRUCache } from "lru-cache";
+
 import type { Investor } from "#shared/api/investor-record.ts";
 import { invalidField } from "#shared/api/refusal.ts";
 import { COUNTRY_BY_CODE } from "#shared/reference/countries.ts";
@@ -14,8 +16,18 @@ export type Location = Place & Pick<Investor, "latitude" | "longitude" | "locati
 /** The texts to store, and what the gazetteer knows of them. */
 type Reading = Place & { knownState?: State; town?: Town };
 
+/** A large file names the same few thousand places again and again. */
+const located = new LRUCache<string, Location>({ max: 20_000 });
+
 /** A typed place as it is stored, at the nearest point known for it. Refuses an unknown country or US state. */
-export function locate(typed: Place): Location {
+export function locate({ country, state, city }: Place): Readonly<Location> {
+  const key = JSON.stringify([country, state, city]);
+  const location = located.get(key) ?? lookUp({ country, state, city });
+  located.set(key, location);
+  return location;
+}
+
+function lookUp(typed: Place): Location {
   const country = COUNTRY_BY_CODE.get(typed.country);
   if (!country) throw invalidField("country", "This is not a known country.");
   const { state, city, knownState, town } = country.key === "US" ? readUsPlace(typed) : readPlace(typed);
@@ -66,5 +78,13 @@ function readPlace(typed: Place): Reading {
   const findState = (text: string | null) => (text ? gazetteerOf(country).statesByKey.get(stateKey(text)) : undefined);
   if (!city) return { ...typed, knownState: findState(state) };
   const knownState = findState(state ?? city.slice(shortName(city).length));
-  return { ...typed, knownState: knownState ?? findState(city), town: findTown(country, knownState?.key, city)?.town };
+  const town = findTown(country, knownState?.key, city)?.town;
+  // The cell gives way to the town's name, so its state is kept apart wherever it chose among namesakes.
+  const isChosenByState = knownState && town && town !== findTown(country, undefined, town.name)?.town;
+  return {
+    ...typed,
+    state: state ?? (isChosenByState ? knownState.key : null),
+    knownState: knownState ?? findState(city),
+    town,
+  };
 }

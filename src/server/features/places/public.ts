@@ -1,2 +1,2 @@
-export { findCountry, findUsState, splitCityAndState } from "./areas.ts";
+export { findCountry, findUsState } from "./areas.ts";
 export { type Location, locate, storedCityName } from "./locate.ts";
