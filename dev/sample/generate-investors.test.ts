@@ -1,6 +1,7 @@
 import fc from "fast-check";
 import { expect, test } from "vitest";
 
+import { locate } from "#server/features/places/public.ts";
 import type { Investor } from "#shared/api/investor-record.ts";
 import { ASSET_CLASS_KEYS } from "#shared/reference/asset-classes.ts";
 import { COUNTRY_BY_CODE } from "#shared/reference/countries.ts";
@@ -13,6 +14,7 @@ import { hasLiveMandate } from "#shared/rules/mandates.ts";
 
 import { createDice } from "./dice.ts";
 import { generateInvestors } from "./generate-investors.ts";
+import { MARKETS } from "./investors/firm.ts";
 import { createNamer } from "./investors/naming.ts";
 import { GREEK } from "./world/cultures/southern-europe.ts";
 import { KINDS } from "./world/kinds.ts";
@@ -71,4 +73,14 @@ test("a sample reaches every type, region and preference, with the mix of a real
   expect(share(({ summary }) => summary === null)).toBeCloseTo(0.07, 1);
   expect(share((investor) => mandates(investor).some((one) => hasLiveMandate(one, now)))).toBeGreaterThan(0.1);
   expect(share((investor) => mandates(investor).some((one) => !hasLiveMandate(one, now)))).toBeGreaterThan(0.1);
+});
+
+test("every city has the gazetteer's spelling, and its business district lies near its centre", () => {
+  for (const { country, cities } of MARKETS) {
+    for (const { name, state, latitude, longitude } of cities) {
+      const centre = locate({ country, state, city: name });
+      expect.soft(centre).toMatchObject({ city: name, locationPrecision: "city" });
+      expect.soft(Math.hypot(centre.latitude - latitude, centre.longitude - longitude), name).toBeLessThan(0.2);
+    }
+  }
 });

@@ -24,7 +24,7 @@ export interface Firm extends Naming {
   updatedAt: Date;
 }
 
-const MARKETS = [...AMERICAS, ...EUROPE, ...ASIA_PACIFIC, ...MIDDLE_EAST_AND_AFRICA];
+export const MARKETS = [...AMERICAS, ...EUROPE, ...ASIA_PACIFIC, ...MIDDLE_EAST_AND_AFRICA];
 
 const OLDEST: Record<Purpose, number> = {
   pension: 90,

@@ -66,7 +66,7 @@ export const AMERICAS = [
     ["Ottawa", 4, 45.42, -75.698, "+1 613 555 01##", "Ontario"],
     ["Halifax", 2, 44.647, -63.578, "+1 902 555 01##", "Nova Scotia"],
   ]),
-  market("CA", FRENCH, 1, [["Montréal", 15, 45.502, -73.567, "+1 514 555 01##", "Quebec"]]),
+  market("CA", FRENCH, 1, [["Montreal", 15, 45.502, -73.567, "+1 514 555 01##", "Quebec"]]),
   market("BM", OFFSHORE, 0.7, [["Hamilton", 4, 32.296, -64.783, "+1 441 555 01##"]]),
   market("KY", OFFSHORE, 0.4, [["George Town", 4, 19.295, -81.377, "+1 345 555 01##"]]),
   market("MX", MEXICAN, 0.6, [
