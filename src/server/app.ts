@@ -3,6 +3,7 @@ import { activityRoutes } from "./features/activity/routes.ts";
 import { anyone, clearLapsedSignIns, mailResetLink } from "./features/auth/public.ts";
 import { authRoutes } from "./features/auth/routes.ts";
 import { clientRoutes } from "./features/clients/routes.ts";
+import { finishImports } from "./features/imports/public.ts";
 import { mapRoutes } from "./features/map/routes.ts";
 import { notificationRoutes } from "./features/notifications/routes.ts";
 import { profileRoutes } from "./features/profiles/routes.ts";
@@ -16,7 +17,7 @@ import { type JobRunner, startJobRunner } from "./platform/jobs/runner.ts";
 import type { Platform } from "./platform/platform.ts";
 import { clearOldRateLimits } from "./platform/rate-limits/rate-limit.ts";
 
-const JOBS: Job[] = [clearLapsedSignIns, clearOldRateLimits, mailResetLink];
+const JOBS: Job[] = [clearLapsedSignIns, clearOldRateLimits, finishImports, mailResetLink];
 
 export interface App {
   jobs: JobRunner;

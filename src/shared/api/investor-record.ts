@@ -101,9 +101,11 @@ const oneOf = (options: readonly Option[], what: string) => z.enum(keysOf(option
 const someOf = (options: readonly Option[]) =>
   z.array(oneOf(options, "preference")).overwrite((keys) => keysOf(options).filter((key) => keys.includes(key)));
 
-const name = field.name.check(isStorable);
-const shortText = orUnknown(field.text(LIMITS.nameLength));
-const longText = orUnknown(field.longText);
+const onOneLine = (text: string) => text.replace(/\s+/g, " ").normalize();
+
+const name = field.name.overwrite(onOneLine).check(isStorable);
+const shortText = orUnknown(field.text(LIMITS.nameLength).overwrite(onOneLine));
+const longText = orUnknown(field.longText.overwrite((text) => text.replace(/\r\n?/g, "\n")));
 const webAddress = orUnknown(field.text(2_048).check(isWebAddress));
 const amount = numberFrom(0, Number.MAX_SAFE_INTEGER, "Enter an amount of zero or more.");
 const mandated = { mandate: longText, mandateCloses: field.day.check(isInOurEra).nullable() };
