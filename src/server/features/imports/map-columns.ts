@@ -26,7 +26,11 @@ export interface Mapping {
   name: FieldColumn;
   /** The column of --latest-by. */
   period?: Column;
+  /** A column that names the currency of each row's amounts, which are then not taken for dollars unchecked. */
+  currency?: Column;
 }
+
+const CURRENCY_HEADER = /^(?:aum[ _]?)?(?:currency|ccy)(?:[ _]?code)?$/;
 
 export function mapColumns(header: Row, { map, set, latestBy, blank }: ImportOptions): Mapping {
   const isBlank = blankTest(blank);
@@ -48,8 +52,14 @@ export function mapColumns(header: Row, { map, set, latestBy, blank }: ImportOpt
     return position === undefined ? [] : [{ field, ...columnAt(position) }];
   });
 
-  const name = requireIdentity(columns, header);
-  return { header, columns, name, period: latestBy === undefined ? undefined : columnAt(positionOf(latestBy, header)) };
+  const currency = guessed ? header.cells.findIndex((cell) => CURRENCY_HEADER.test(headerKey(cell))) : -1;
+  return {
+    header,
+    columns,
+    name: requireIdentity(columns, header),
+    period: latestBy === undefined ? undefined : columnAt(positionOf(latestBy, header)),
+    currency: currency === -1 ? undefined : columnAt(currency),
+  };
 }
 
 function positionOf(name: string, header: Row): number {

@@ -6,7 +6,7 @@ import { Problem, quoted } from "./cells/problem.ts";
 import { cellReader, type Value } from "./cells/read-cell.ts";
 import type { Findings } from "./findings.ts";
 import { headerOf, type Mapping } from "./map-columns.ts";
-import type { Spellings } from "./settle-spellings.ts";
+import type { Spellings } from "./spellings/settle-spellings.ts";
 
 /** By field key. A blank cell has no entry. */
 export type Values = Partial<Record<string, Value>>;
@@ -19,7 +19,8 @@ export interface ParsedRow {
   contact?: Values;
 }
 
-const DAMAGED = "Rows with a damaged character (\uFFFD), kept as they are";
+/** What is left of a letter that was once saved in the wrong encoding. */
+const DAMAGED_CHARACTER = /\uFFFD|[^\P{Cc}\s]/u;
 
 /** The values of each valid row. The others are rejected. */
 export async function* parseRows(
@@ -77,12 +78,12 @@ export async function* parseRows(
     if (findings.isRejected(number)) continue;
 
     const damaged = [investor, contact ?? {}].flatMap(Object.values).find(isDamaged);
-    if (damaged) findings.warn(DAMAGED, `row ${number} ${quoted(damaged)}`);
+    if (damaged) findings.warn("Rows with a damaged character, kept as they are", `row ${number} ${quoted(damaged)}`);
     yield { number, period, investor, contact };
   }
 }
 
-const isDamaged = (value: unknown): value is string => typeof value === "string" && value.includes("\uFFFD");
+const isDamaged = (value: unknown): value is string => typeof value === "string" && DAMAGED_CHARACTER.test(value);
 
 /** An investor's cells are often repeated in the row of each contact. They are then read, and held, only once. */
 function rememberingLast<Result>(read: (cell: Cell) => Result): (cell: Cell) => Result {

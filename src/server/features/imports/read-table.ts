@@ -11,7 +11,7 @@ import { mapColumns, type Mapping } from "./map-columns.ts";
 import type { ImportOptions } from "./options.ts";
 import { type ParsedRow, parseRows } from "./parse-rows.ts";
 import { type OnProgress, paced } from "./progress.ts";
-import { settleSpellings } from "./settle-spellings.ts";
+import { settleSpellings } from "./spellings/settle-spellings.ts";
 import { tableRows } from "./table-rows.ts";
 
 export interface Table {
@@ -30,7 +30,7 @@ export async function readTable(sheets: Sheet[], options: ImportOptions, onProgr
 
   let total = 0;
   const firstPass = paced(tableRows(sheet, mapping, options), (count) => (total = count));
-  const spellings = await settleSpellings(firstPass, mapping, options, sheet.separator);
+  const spellings = await settleSpellings(firstPass, sheet, mapping, options);
   if (total > LIMITS.importRows) throw tooManyRows();
   if (total === 0 && options.rows) throw invalid("No investor is within --rows. Number them as a spreadsheet does.");
 

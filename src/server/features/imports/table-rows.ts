@@ -5,6 +5,8 @@ import { headerKey } from "./headers.ts";
 import type { Mapping } from "./map-columns.ts";
 import type { ImportOptions } from "./options.ts";
 
+const MOST_SUBHEADINGS = 5;
+
 const NOTE = /^(?:(?:data )?sources?|(?:foot)?notes?|n\.?b\.?)\s?:|^(?:©|#\s|[-=_]{3,}$)/i;
 const FOOTNOTE =
   /^(?:[*†‡¹²³]|[([]?(?:\d\d?|[a-z])[)\]]\s|\(?\d+ (?:rows|records)\b|page \d|end of |copyright [(©\d]|(?:data )?as (?:of|at) |(?:report )?(?:generated|exported|downloaded|printed)\b)/i;
@@ -47,6 +49,17 @@ export function* tableRows(
     if (adjoinsTable && name !== undefined && !isSentence(cellText(name))) yield row;
     else passOver(row);
   }
+}
+
+/** The rows between the header and the first investor, where a table may give its units. */
+export function subheadings(sheet: Sheet, mapping: Mapping): Row[] {
+  const found: Row[] = [];
+  for (const row of sheet.rows()) {
+    if (row.number <= mapping.header.number) continue;
+    if (found.length === MOST_SUBHEADINGS || !holdsNoValue(row, mapping)) break;
+    found.push(row);
+  }
+  return found;
 }
 
 const isNote = ([first = "", ...others]: string[]) => NOTE.test(first) || (others.length === 0 && FOOTNOTE.test(first));

@@ -3,18 +3,22 @@ import { ensureString } from "ensure-string";
 import Papa from "papaparse";
 
 import { invalid } from "#shared/api/refusal.ts";
+import { LIMITS } from "#shared/rules/limits.ts";
 
 import { unescapeFormula } from "../csv.ts";
 import { findSeparator } from "./find-separator.ts";
-import { isFilled, requireSizeInLimits, type Row, type Sheet } from "./sheet.ts";
+import { isFilled, requireSizeInLimits, type Row, type Sheet, tooManyBytes, tooManyRows } from "./sheet.ts";
 
 // ensureString uses the global decoder, and Node 20's garbles Windows-1252.
 globalThis.TextDecoder = TextDecoder;
 
 const PIECE_LENGTH = 2 ** 17;
+const LONGEST_ROW = 2 ** 24;
+/** Empty rows count towards no other limit, but take time too. */
+const LAST_ROW = 3 * LIMITS.importRows;
 
 /** Binary data, or the start of a PDF, an RTF, a web page, XML or JSON. */
-const NOT_A_TABLE = /\0|^\s*(?:%PDF|<[?!]|<(?:html|table|svg)\b|\[?\s*\{\s*["\\])/i;
+const NOT_A_TABLE = /\0[^\0]*\0|^\s*(?:%PDF|<[?!]|<(?:html|table|svg)\b|\[?\s*\{\s*["\\])/i;
 
 /** Excel's way to name the separator. It shows no row for this line. */
 const SEPARATOR_LINE = /^"?sep=([^"\r\n])"?[\t;|, ]*(?:\r\n?|\n)/i;
@@ -44,8 +48,8 @@ function mendQuotes(text: string, separator: string): string {
   const pieces: string[] = [];
   let copied = 0;
   for (const { 0: cell, 1: spaces, 2: quoted = "", 3: rest = "", index } of text.matchAll(quotedCell)) {
-    const isBare = rest.trim() !== "" && !spansCells.test(quoted);
-    if (!isBare && !spaces) continue;
+    const isBare = rest.trim() !== "";
+    if (isBare ? spansCells.test(quoted) : !spaces) continue;
     pieces.push(text.slice(copied, index), isBare ? `"${cell.replaceAll('"', '""')}"` : quoted + rest);
     copied = index + cell.length;
   }
@@ -56,7 +60,7 @@ function* parseRows(text: string, dialect: Dialect): Generator<Row> {
   let number = 0;
   let filledRows = 0;
   for (const { data, errors } of parseInPieces(text, dialect)) {
-    number++;
+    if (++number > LAST_ROW) throw tooManyRows();
     if (errors.length > 0) {
       throw invalid(`A quotation mark in row ${number} opens a cell and is not closed. Close it, or delete it.`);
     }
@@ -73,6 +77,9 @@ function* parseInPieces(text: string, dialect: Dialect): Generator<Papa.ParseSte
     const end = text.indexOf(dialect.newline, start + length) + 1;
     const isLastPiece = end === 0;
     const piece = isLastPiece ? text.slice(start) + dialect.newline : text.slice(start, end);
+    if (piece.length > LONGEST_ROW) {
+      throw tooManyBytes("A row", LONGEST_ROW, "Look for a quotation mark that is not closed, or lost line breaks.");
+    }
     const rows: Papa.ParseStepResult<string[]>[] = [];
     Papa.parse<string[]>(piece, { ...dialect, step: (row) => rows.push(row) });
     if (isLastPiece) return yield* rows;

@@ -19,9 +19,7 @@ export function readAmount(cell: Cell, spelling: Spelling): number | Problem {
   const number = typeof cell === "number" ? cell : written && parseNumber(written.number, spelling.decimal);
   const power = written?.power ?? spelling.power;
   if (!written || number === undefined || power === undefined) {
-    const wayOut = /\d/.test(cellText(cell))
-      ? `Write one number with a decimal ${spelling.decimal}.`
-      : "If it means no value, name it with --blank.";
+    const wayOut = `Write one number with a decimal ${spelling.decimal}, or give it to --blank if it means no value.`;
     return new Problem(cell, `is not an amount. ${wayOut}`);
   }
 

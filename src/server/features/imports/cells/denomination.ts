@@ -20,7 +20,7 @@ const POWERS = new Map(
 );
 
 /** Currency codes that in a header are far more likely words. */
-const WORDS = ["ALL", "TOP", "PEN"];
+const WORDS = ["ALL", "ARM", "BAD", "BOP", "PEN", "SUR", "TOP"];
 
 const CURRENCIES = new Map([
   ...Intl.supportedValuesOf("currency")
@@ -28,7 +28,7 @@ const CURRENCIES = new Map([
     .map((code) => [code.toLowerCase(), code] as const),
   ...Object.entries({ us$: "USD", dollar: "$", dollars: "$", "€": "EUR", euro: "EUR", euros: "EUR" }),
   ...Object.entries({ "£": "GBP", pounds: "GBP", sterling: "GBP", yen: "JPY", yuan: "CNY", rmb: "CNY" }),
-  ...["kr", "fr", "francs", "rs", "rupees", "zł"].map((name) => [name, name] as const),
+  ...["kr", "francs", "rs", "rupees", "zł"].map((name) => [name, name] as const),
 ]);
 
 const TOKEN = /(?<!\p{L})(?:us|au?|ca?|nz|hk|sg?|nt|mx|r)\$|\p{Sc}|\p{L}+|\d+(?:s\b)?/gu;
@@ -37,6 +37,7 @@ const tokensOf = (text: string): string[] =>
   text
     .toLowerCase()
     .replace(/u\.?s\.? ?(?:\$|dollars?)|\$us\b/g, "us$$")
+    .replace(/\bt€/, "teur")
     .replace(/000[,.' ]000/g, "000000")
     .match(TOKEN) ?? [];
 
@@ -55,7 +56,7 @@ function denominationOf(token: string): Denomination | undefined {
 
 /** A named currency says whose dollar a `$` beside it is. Two units, or two named currencies, make no sense. */
 function combine(parts: Denomination[]): Denomination | undefined {
-  const powers = parts.flatMap(({ power }) => power ?? []);
+  const powers = [...new Set(parts.flatMap(({ power }) => power ?? []))];
   const currencies = parts.flatMap(({ currency }) => currency ?? []);
   const named = [...new Set(currencies)].filter((currency) => currency !== "$");
   return powers.length > 1 || named.length > 1 ? undefined : { power: powers[0], currency: named[0] ?? currencies[0] };
@@ -78,15 +79,24 @@ export function splitAmount(text: string): (Denomination & { number: string }) |
   return denomination && { ...denomination, number };
 }
 
+/** As often something else: the B of "Plan B", a footnote's mark, the end of "30th". */
+const DOUBTFUL_UNIT = /^(?:[a-z]|th|tr|md|unit)$/;
+const USUAL_SHORT_UNIT = /[([]([MKBmk])[)\]]|[\s_]([MKmk])$/;
+
 /** Takes `AUM (in $m)` apart: `subject` is what remains, here "aum". */
 export function splitHeader(header: string): Denomination & { subject: string } {
   const tokens = tokensOf(header.replace(/(\p{Ll})(\p{Lu})/gu, "$1 $2")).filter((token) => token !== "in");
-  // One letter may be a footnote's mark or the B of "Plan B", unless a currency is beside it or it is the usual "(m)".
-  const allowsLetter = tokens.some(currencyOf) || /\([MKBmk]\)|[\s_][MKmk]$/.test(header);
-  const meaningOf = (token: string) => (/^[a-z]$/.test(token) && !allowsLetter ? undefined : denominationOf(token));
-  const parts = tokens.flatMap((token) => meaningOf(token) ?? []);
+  const shortUnit = USUAL_SHORT_UNIT.exec(header)?.slice(1).join("").toLowerCase();
+  const meanings = tokens.map((token, index) => {
+    const [previous = "", next = ""] = [tokens[index - 1], tokens[index + 1]];
+    // East Asian tables count in "100 million" and "10,000".
+    if (POWERS.has(token) && /^10+$/.test(previous)) return undefined;
+    const isClear = !DOUBTFUL_UNIT.test(token) || token === shortUnit || currencyOf(previous) || currencyOf(next);
+    return isClear ? denominationOf(token) : undefined;
+  });
+  const parts = meanings.filter((meaning) => meaning !== undefined);
   return {
     ...(combine(parts) ?? { currency: parts.find(({ currency }) => currency)?.currency }),
-    subject: tokens.filter((token) => !meaningOf(token)).join(" "),
+    subject: tokens.filter((_, index) => !meanings[index]).join(" "),
   };
 }

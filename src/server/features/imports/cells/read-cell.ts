@@ -28,10 +28,10 @@ export function cellReader(field: ImportField, spelling: Spelling): CellReader {
   };
 }
 
-function parserOf({ kind, options = [] }: ImportField, spelling: Spelling): CellReader {
+function parserOf({ key, kind, options = [] }: ImportField, spelling: Spelling): CellReader {
   switch (kind) {
     case "text":
-      return readText;
+      return key === "externalId" ? readId : readText;
     case "names":
       return (cell) =>
         cellText(cell)
@@ -72,6 +72,9 @@ function readText(cell: Cell): string | Problem {
     ? new Problem(cell, "has lost digits in a spreadsheet. Format the column as text, and save it again.")
     : text;
 }
+
+/** Data tools write 12 as 12.0 once a column has a gap. It is still the same id. */
+const readId = (cell: Cell) => readText(cellText(cell).replace(/^(\d+)\.0$/, "$1"));
 
 type Rules = Partial<Record<string, z.ZodType<Value | null>>>;
 

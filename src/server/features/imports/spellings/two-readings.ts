@@ -1,9 +1,4 @@
-import type { Cell } from "#server/platform/spreadsheets/sheet.ts";
-
-export interface Sighting {
-  row: number;
-  cell: Cell;
-}
+import type { Sighting } from "./survey.ts";
 
 /** A few cells against so many are slips, not a second spelling. */
 const CLEAR_MAJORITY = 10;

@@ -1,0 +1,49 @@
+import type { Row, Sheet } from "#server/platform/spreadsheets/sheet.ts";
+
+import { parseDate } from "../cells/dates.ts";
+import type { Spelling } from "../cells/spelling.ts";
+import type { Column, Mapping } from "../map-columns.ts";
+import { DATE_ORDERS, type ImportOptions } from "../options.ts";
+import { surveyAmounts } from "./survey-amounts.ts";
+import { refusalAt, type Survey } from "./survey.ts";
+import { TwoReadings } from "./two-readings.ts";
+
+export type Spellings = (column: Column) => Spelling;
+
+/** Looks at every cell of the amount and date columns, and refuses a column that leaves its reading open. */
+export async function settleSpellings(
+  rows: AsyncIterable<Row>,
+  sheet: Sheet,
+  mapping: Mapping,
+  options: ImportOptions,
+): Promise<Spellings> {
+  const dates: Column[] = mapping.columns.filter(({ field }) => field.kind === "day" || field.kind === "moment");
+  const surveys = [
+    ...surveyAmounts(sheet, mapping, options),
+    ...dates.concat(mapping.period ?? []).map((column) => surveyDates(column, options)),
+  ];
+  for await (const row of rows) {
+    for (const { column, see } of surveys) {
+      const cell = column.cellOf(row);
+      if (cell !== undefined) see({ row: row.number, cell });
+    }
+  }
+  const settled = new Map(surveys.map(({ column, settle }) => [column, settle()]));
+  return (column) => ({ decimal: "point", dateOrder: "dmy", ...settled.get(column) });
+}
+
+const STARTS_WITH_DAY_OR_MONTH = /^\D*\d\d?\D/;
+
+function surveyDates(column: Column, { dateOrder }: ImportOptions): Survey {
+  const readings = new TwoReadings(DATE_ORDERS, (sighting) =>
+    refusalAt(column, sighting, "could start with the day or the month. Give --date-order dmy or mdy."),
+  );
+  return {
+    column,
+    see({ row, cell }) {
+      if (typeof cell !== "string" || !STARTS_WITH_DAY_OR_MONTH.test(cell)) return;
+      readings.see({ row, cell }, (order) => parseDate(cell, order)?.day);
+    },
+    settle: () => ({ dateOrder: readings.settle(dateOrder) }),
+  };
+}
