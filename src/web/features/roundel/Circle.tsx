@@ -1,6 +1,6 @@
 import { memo } from "react";
 
-import type { SearchNode } from "#shared/api/search.ts";
+import type { SearchNode, SortMode } from "#shared/api/search.ts";
 import { countOf, formatAmount, formatCount } from "#shared/rules/amounts.ts";
 import { profilePath } from "#web/lib/profile-path.ts";
 
@@ -8,13 +8,11 @@ import { labelFor } from "./label.ts";
 import type { Spot } from "./layout.ts";
 import classes from "./Roundel.module.css";
 
-export type Measure = "hedgeFundAllocation" | "children";
-
 const compactDollars = new Intl.NumberFormat("en-US", { notation: "compact", maximumSignificantDigits: 3 });
 
 /** "$1.25t" or "1,284". */
-function figureOf({ children, hedgeFundAllocation: millions }: SearchNode, measure: Measure): string {
-  if (measure === "children") return formatCount(children);
+function figureOf({ children, hedgeFundAllocation: millions }: SearchNode, sizedBy: SortMode): string {
+  if (sizedBy === "children") return formatCount(children);
   return millions ? `$${compactDollars.format(millions * 1e6).toLowerCase()}` : "";
 }
 
@@ -29,7 +27,7 @@ export function factsOf(node: SearchNode): string[] {
 interface CircleProps {
   node: SearchNode;
   spot: Spot;
-  sizedBy: Measure;
+  sizedBy: SortMode;
   keywords: string;
   isTabStop: boolean;
 }
@@ -49,7 +47,7 @@ export const Circle = memo(function Circle({ node, spot, sizedBy, keywords, isTa
     children: label && (
       <>
         {label.lines.join("\n")}
-        {label.hasFigure && <small>{figure}</small>}
+        {spot.band === 0 && label.hasFigure && <small>{figure}</small>}
       </>
     ),
   };

@@ -1,12 +1,11 @@
-import type { SearchNode } from "#shared/api/search.ts";
+import type { SearchNode, SortMode } from "#shared/api/search.ts";
 
-import type { Measure } from "./Circle.tsx";
 import classes from "./Roundel.module.css";
 
 const LEVELS = { country: "Country", state: "State", city: "City", firmName: "Firm" };
 const MEASURES = { hedgeFundAllocation: "Largest AUM", children: "Most firms" };
 
-export function Legend({ level, sizedBy }: { level: SearchNode["level"]; sizedBy: Measure }) {
+export function Legend({ level, sizedBy }: { level: SearchNode["level"]; sizedBy: SortMode }) {
   return (
     <ul aria-label="Legend" className={classes.legend}>
       <li>

@@ -76,8 +76,8 @@
   &[data-live] {
     background: linear-gradient(135deg, var(--colour-liveBright), var(--colour-live) 65%);
     box-shadow:
-      inset 0 0 0 1.5px var(--colour-live),
-      inset 0 0 0 2.5px var(--colour-liveGround);
+      0 0 0 1px var(--colour-live),
+      inset 0 0 0 1px var(--colour-liveGround);
   }
 }
 
@@ -93,7 +93,7 @@
   cursor: pointer;
 
   & small {
-    font-size: 0.92em;
+    font-size: max(10px, 0.92em);
     font-weight: 400;
     line-height: 1.4;
   }

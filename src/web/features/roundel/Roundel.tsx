@@ -3,9 +3,9 @@ import { useElementSize } from "@mantine/hooks";
 import { ArrowLeft } from "lucide-react";
 import { useEffect, useMemo } from "react";
 
-import type { SearchNode } from "#shared/api/search.ts";
+import type { SearchNode, SortMode } from "#shared/api/search.ts";
 
-import { Circle, factsOf, type Measure } from "./Circle.tsx";
+import { Circle, factsOf } from "./Circle.tsx";
 import { Hub, type HubProps } from "./Hub.tsx";
 import { layOut, type Spot } from "./layout.ts";
 import { Legend } from "./Legend.tsx";
@@ -31,8 +31,10 @@ function Card({ node, spot, reach }: { node: SearchNode; spot: Spot; reach: numb
 interface RoundelProps {
   /** Largest first. */
   nodes: SearchNode[];
+  /** Whether newer nodes are on their way. */
+  isOutdated: boolean;
   level: SearchNode["level"];
-  sizedBy: Measure;
+  sizedBy: SortMode;
   /** Marked in the profile that a firm's circle opens. */
   keywords: string;
   hub: HubProps;
@@ -43,7 +45,7 @@ interface RoundelProps {
   onPoint: (name: string | undefined) => void;
 }
 
-export function Roundel({ nodes, level, sizedBy, keywords, hub, up, onDrill, onPoint }: RoundelProps) {
+export function Roundel({ nodes, isOutdated, level, sizedBy, keywords, hub, up, onDrill, onPoint }: RoundelProps) {
   const { ref, width, height } = useElementSize();
   const radius = Math.min(width, height) / 2;
   const { hubRadius, bands, spots } = useMemo(() => {
@@ -83,7 +85,7 @@ export function Roundel({ nodes, level, sizedBy, keywords, hub, up, onDrill, onP
               style={{ width: 2 * band.radius + band.width, borderWidth: band.width }}
             />
           ))}
-          <div role="group" aria-label="Roundel" {...groupProps}>
+          <div role="group" aria-label="Roundel" aria-busy={isOutdated} {...groupProps}>
             {circles.map((circle, index) => (
               <Circle
                 key={circle.node.id}

@@ -1,5 +1,6 @@
 import type { SearchNode } from "#shared/api/search.ts";
 
+const SMALLEST_NAMED_RADIUS = 13;
 const SMALLEST_TEXT = 10;
 const LARGEST_TEXT = 17;
 const LINE_HEIGHT = 1.2;
@@ -33,13 +34,16 @@ function fits(lines: string[], radius: number): boolean {
   });
 }
 
-function abbreviation({ level, id, name }: SearchNode): string {
-  if (level === "country" || level === "state") return id;
-  const initials = name.match(/(?<![\p{L}\p{N}])\p{Lu}/gu) ?? [];
-  return (initials.length > 1 ? initials : Array.from(name)).slice(0, 3).join("").toUpperCase();
+/** "Hudson" stands for Hudson Capital better than initials do, but "University" not for University of Oslo. */
+const TELLING_FIRST_WORD = /^\p{L}{4,}(?= \p{Lu})/u;
+
+function namesOf({ level, name, shortName }: SearchNode): string[] {
+  const isInitials = shortName === shortName.toUpperCase();
+  const firstWord = level === "firmName" && isInitials ? TELLING_FIRST_WORD.exec(name) : null;
+  return [name, ...(firstWord ?? []), shortName, Array.from(shortName).slice(0, 3).join("").toUpperCase()];
 }
 
-export interface Label {
+interface Label {
   lines: string[];
   fontSize: number;
   /** Whether the figure fits on a line under the name. */
@@ -48,8 +52,9 @@ export interface Label {
 
 /** The fullest of a node's names that can be read in its circle, if any can. */
 export function labelFor(node: SearchNode, figure: string, radius: number): Label | undefined {
+  if (radius < SMALLEST_NAMED_RADIUS) return undefined;
   const largest = Math.round(Math.max(SMALLEST_TEXT, Math.min(LARGEST_TEXT, 8 + radius / 9)));
-  for (const name of [node.name, node.shortName, abbreviation(node)]) {
+  for (const name of namesOf(node)) {
     for (let fontSize = largest; fontSize >= SMALLEST_TEXT; fontSize--) {
       const ems = radius / fontSize;
       const lines = wrap(name, 1.5 * ems);

@@ -3,20 +3,20 @@ import { pointRadial } from "d3-shape";
 
 /** From the centre out. The bands in use share the room in proportion to `width`. */
 const BANDS = [
-  { holds: 9, width: 76 },
+  { holds: 9, width: 80 },
   { holds: 20, width: 54 },
-  { holds: 30, width: 40 },
-  { holds: 50, width: 28 },
+  { holds: 30, width: 38 },
+  { holds: 50, width: 26 },
   { holds: 150, width: 18 },
 ];
 
 const GAP_WIDTH = 7;
-const HUB_WIDTH = 74;
-const LARGEST_HUB = 0.36;
+const HUB_WIDTH = 66;
+const LARGEST_HUB = 0.33;
 
 /** How much of its place a band's largest circle fills, and how its smallest compares with that. */
-const FILL = 0.92;
-const SMALLEST = 0.66;
+const FILL = 0.94;
+const SMALLEST = 0.76;
 
 /** Positions are from the roundel's centre. */
 export interface Spot {
@@ -34,9 +34,12 @@ export interface Layout {
 
 function fillBands(values: number[]) {
   const rest = [...values];
-  return BANDS.map(({ holds, width }) => ({ width, values: rest.splice(0, holds) })).filter(
-    (band) => band.values.length > 0,
-  );
+  return BANDS.flatMap(({ holds, width }) => {
+    const held = rest.splice(0, holds);
+    // A band with few circles leaves some of its room to the others.
+    const share = Math.min(1, 0.75 + held.length / holds);
+    return held.length > 0 ? { width: share * width, values: held } : [];
+  });
 }
 
 /** Gives each value, largest first, a circle. However few there are, their bands reach the roundel's `radius`. */

@@ -1,5 +1,5 @@
 .dropdown {
-  max-width: calc(100vw - 24px);
+  min-width: 248px;
   border-color: var(--mantine-color-gray-4);
   box-shadow: var(--mantine-shadow-md);
 }

@@ -1,8 +1,8 @@
 import { CloseButton, Combobox, Text, TextInput, useCombobox } from "@mantine/core";
-import { useDebouncedValue, useWindowEvent } from "@mantine/hooks";
+import { useDebouncedValue, useMediaQuery, useWindowEvent } from "@mantine/hooks";
 import { keepPreviousData, useQuery } from "@tanstack/react-query";
 import { Search } from "lucide-react";
-import { useRef } from "react";
+import { useId, useRef } from "react";
 
 import type { ListedInvestor } from "#shared/api/search.ts";
 import { LIMITS } from "#shared/rules/limits.ts";
@@ -38,7 +38,7 @@ function Suggestion({ investor }: { investor: ListedInvestor }) {
       td="none"
       renderRoot={(props) => <a {...props} href={profilePath(investor.id)} target="_blank" tabIndex={-1} />}
     >
-      <Text fw={500} truncate>
+      <Text fw={500} lh={1.35} lineClamp={2}>
         {investor.name}
       </Text>
       <Text size="xs" c="dimmed" truncate>
@@ -52,6 +52,8 @@ export function KeywordBox() {
   const keywords = useKeywords();
   const combobox = useCombobox({ onDropdownClose: () => combobox.resetSelectedOption() });
   const suggestions = useSuggestions(combobox.dropdownOpened ? keywords.text : "");
+  const isTouchScreen = useMediaQuery("(pointer: coarse)");
+  const listId = useId();
   const input = useRef<HTMLInputElement>(null);
   useWindowEvent("keydown", (event) => {
     if (!isSearchKey(event)) return;
@@ -74,22 +76,23 @@ export function KeywordBox() {
   return (
     <Combobox
       store={combobox}
-      width={340}
       position="bottom-start"
       onOptionSubmit={finish}
       classNames={dropdownClasses}
       withinPortal={false}
     >
-      <Combobox.Target withExpandedAttribute aria-expanded={suggestions.length > 0}>
+      <Combobox.Target withExpandedAttribute aria-expanded={suggestions.length > 0} aria-controls={listId}>
         <TextInput
           ref={input}
           label="Keyword search"
-          labelProps={{ className: "eyebrow" }}
+          labelProps={{ className: "eyebrow", mb: 4 }}
           placeholder="Firm, person or strategy"
           enterKeyHint="search"
           maxLength={LIMITS.keywordLength}
           leftSection={<Search size={16} aria-hidden />}
-          rightSection={keywords.text ? <CloseButton aria-label="Clear keywords" onClick={clear} /> : "/"}
+          rightSection={
+            keywords.text ? <CloseButton aria-label="Clear keywords" onClick={clear} /> : !isTouchScreen && "/"
+          }
           rightSectionPointerEvents={keywords.text ? "all" : "none"}
           aria-keyshortcuts="/"
           value={keywords.text}
@@ -104,7 +107,7 @@ export function KeywordBox() {
       </Combobox.Target>
       <Combobox.Dropdown hidden={suggestions.length === 0}>
         <Combobox.Header className="eyebrow">Open a profile</Combobox.Header>
-        <Combobox.Options aria-label="Investors by name">
+        <Combobox.Options id={listId} aria-label="Investors by name">
           {suggestions.map((investor) => (
             <Suggestion key={investor.id} investor={investor} />
           ))}

@@ -1,24 +1,29 @@
 import { Button, Drawer, UnstyledButton, VisuallyHidden } from "@mantine/core";
 import { List, ListFilter, PanelLeftOpen } from "lucide-react";
-import type { ReactNode } from "react";
+import type { KeyboardEvent, ReactNode } from "react";
 
+import { InvestorCount } from "./InvestorCount.tsx";
 import { KeywordBox } from "./KeywordBox.tsx";
 import classes from "./SearchLayout.module.css";
 import type { Panel, Panels } from "./use-panels.ts";
+import { useSearch } from "./use-search.ts";
 
 function PanelDrawer({ panel, label, children }: { panel: Panel; label: string; children: ReactNode }) {
   const close = () => panel.setIsOpen(false);
+  // Escape in a dialog that was opened from the drawer closes that dialog alone.
+  function onKeyDown({ key, target, currentTarget }: KeyboardEvent) {
+    if (key === "Escape" && currentTarget.contains(target as Node)) close();
+  }
   return (
-    <Drawer.Root opened={panel.isOpen} onClose={close} size="min(372px, 92vw)" closeOnEscape={false}>
+    <Drawer.Root
+      opened={panel.isOpen}
+      size="min(372px, 92vw)"
+      closeOnEscape={false}
+      onKeyDown={onKeyDown}
+      onClose={close}
+    >
       <Drawer.Overlay />
-      <Drawer.Content
-        aria-label={label}
-        classNames={{ content: classes.drawer }}
-        // Escape in a dialog that was opened from the drawer closes that dialog alone.
-        onKeyDown={({ key, target, currentTarget }) =>
-          key === "Escape" && currentTarget.contains(target as Node) && close()
-        }
-      >
+      <Drawer.Content aria-label={label} classNames={{ content: classes.drawer }}>
         {children}
       </Drawer.Content>
     </Drawer.Root>
@@ -49,6 +54,7 @@ function Toolbar({ filters, list }: Panels) {
 }
 
 function FiltersSide({ panel, children }: { panel: Panel; children: ReactNode }) {
+  const { query } = useSearch();
   if (panel.isDocked)
     return (
       <search className={classes.filters}>
@@ -62,6 +68,7 @@ function FiltersSide({ panel, children }: { panel: Panel; children: ReactNode })
     <PanelDrawer panel={panel} label="Filters">
       <Drawer.Header role="none" className={classes.drawerHeader}>
         <Drawer.Title>Filters</Drawer.Title>
+        <InvestorCount query={query} c="dimmed" ml="sm" />
         <Drawer.CloseButton aria-label="Close" />
       </Drawer.Header>
       {children}

@@ -16,6 +16,7 @@ interface SearchRoundelProps {
 
 export function SearchRoundel({ onPoint, onShowRow }: SearchRoundelProps) {
   const search = useSearch();
+  const answer = useNodes(search);
   const firms = useResults(search.query).data?.total;
   const showMore = useMutation({
     mutationFn: ({ nodes, query }: { nodes: SearchNode[]; query: SearchQuery }) => firstRowOutside(nodes, query),
@@ -23,12 +24,13 @@ export function SearchRoundel({ onPoint, onShowRow }: SearchRoundelProps) {
   });
 
   return (
-    <Loaded query={useNodes(search)}>
+    <Loaded query={answer}>
       {({ nodes, more, level, query, sortMode }) => {
         const [place = GLOBAL, parent] = [GLOBAL, ...crumbsOf(query.location)].reverse();
         return (
           <Roundel
             nodes={nodes}
+            isOutdated={answer.isPlaceholderData}
             level={level}
             sizedBy={level === "firmName" ? "hedgeFundAllocation" : sortMode}
             keywords={query.searchString}

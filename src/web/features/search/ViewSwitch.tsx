@@ -9,6 +9,7 @@ export function ViewSwitch() {
       aria-label="View"
       size="xs"
       tt="uppercase"
+      styles={{ label: { paddingInline: 10 } }}
       value={view}
       onChange={(chosen) => setDisplay({ view: chosen })}
       data={[

@@ -1,6 +1,6 @@
 import * as z from "zod";
 
-import type { SearchQuery, sortMode } from "#shared/api/search.ts";
+import type { SearchQuery, SortMode } from "#shared/api/search.ts";
 import { FILTER_NODES } from "#shared/reference/filter-tree.ts";
 import { keysOf } from "#shared/reference/options.ts";
 import { REGION_KEYS } from "#shared/reference/regions.ts";
@@ -9,7 +9,7 @@ import { LIMITS } from "#shared/rules/limits.ts";
 /** All that the home page's address holds. */
 export interface Search {
   query: SearchQuery;
-  sortMode: z.infer<typeof sortMode>;
+  sortMode: SortMode;
   view: "roundel" | "map";
 }
 

@@ -1,6 +1,7 @@
 import type { SearchQuery } from "#shared/api/search.ts";
 import { FILTER_NODES } from "#shared/reference/filter-tree.ts";
 
+import { liesIn } from "./filters/choices.ts";
 import { crumbsOf } from "./places/crumbs.ts";
 
 /** One thing that narrows a search, in words, with the change that takes it away. */
@@ -23,7 +24,7 @@ export function filterLabel(key: string): string {
 }
 
 const without = (keys: string[]) => (query: SearchQuery) => ({
-  filters: query.filters.filter((key) => !keys.includes(key)),
+  filters: query.filters.filter((filter) => !keys.some((key) => liesIn(filter, key))),
 });
 
 export function filterCriteria(filters: readonly string[]): Criterion[] {

@@ -1,11 +1,11 @@
-import { Button, Group, Stack, Text } from "@mantine/core";
+import { Button, Group, Stack } from "@mantine/core";
 import { useState } from "react";
 
-import { countOf } from "#shared/rules/amounts.ts";
 import { Dialog } from "#web/ui/Dialog.tsx";
 
 import { Chips } from "../Chips.tsx";
 import { filterCriteria } from "../criteria.ts";
+import { InvestorCount } from "../InvestorCount.tsx";
 import { useResults } from "../queries.ts";
 import { useSearch } from "../use-search.ts";
 import { ChoiceColumns } from "./ChoiceColumns.tsx";
@@ -40,9 +40,7 @@ export function AdvancedDialog({ choices, onClose }: { choices: Choice[]; onClos
           onRemove={({ remove }) => setDraft({ ...draft, ...remove(draft) })}
         />
         <Group gap="xs" justify="flex-end">
-          <Text role="status" fw={600} mr="auto" className="figure">
-            {results && countOf(results.total, "investor")}
-          </Text>
+          <InvestorCount query={draft} fw={600} mr="auto" />
           <Button variant="default" onClick={onClose}>
             Cancel
           </Button>

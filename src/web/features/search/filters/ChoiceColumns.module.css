@@ -9,7 +9,6 @@
 
 .column {
   flex: 0 1 290px;
-  min-width: 200px;
   padding: 4px 6px;
   overflow-y: auto;
   border-right: var(--line);
@@ -18,17 +17,31 @@
 
   &:not(:has(input)) {
     flex-basis: 200px;
-    min-width: 170px;
+  }
+
+  &:nth-child(5) {
+    border: 0;
   }
 
   @media (width < 75em) {
     flex-shrink: 0;
-    max-width: 85%;
+  }
+
+  @media (width < 36em) {
+    min-width: 100%;
+    border: 0;
   }
 }
 
 .title {
-  padding: 8px;
+  display: flex;
+  align-items: center;
+  min-height: 32px;
+  padding-inline: 8px;
+
+  & button {
+    margin-left: -6px;
+  }
 }
 
 .row {

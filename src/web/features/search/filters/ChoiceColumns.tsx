@@ -1,5 +1,5 @@
-import { UnstyledButton } from "@mantine/core";
-import { ChevronRight } from "lucide-react";
+import { ActionIcon, UnstyledButton } from "@mantine/core";
+import { ChevronLeft, ChevronRight } from "lucide-react";
 import { useState } from "react";
 
 import { ChoiceBox, ChosenCount, type Ticks } from "./ChoiceBox.tsx";
@@ -60,7 +60,19 @@ export function ChoiceColumns({ choices, ticks }: { choices: Choice[]; ticks: Ti
     <div className={classes.columns}>
       {columns.map(({ key, label, children }, level) => (
         <div key={key} ref={reveal} role="group" aria-label={label} className={classes.column}>
-          <div className={`eyebrow ${classes.title}`}>{label}</div>
+          <div className={classes.title}>
+            {level > 0 && (
+              <ActionIcon
+                hiddenFrom="xs"
+                variant="subtle"
+                aria-label="Back"
+                onClick={() => setTrail(trail.slice(0, level - 1))}
+              >
+                <ChevronLeft size={16} aria-hidden />
+              </ActionIcon>
+            )}
+            <span className="eyebrow">{label}</span>
+          </div>
           {children.map((choice) => (
             <Row
               key={choice.key}

@@ -46,10 +46,12 @@ export const optionsOf = (choice: Choice): Choice[] =>
 export const isTickable = (choice: Choice): boolean =>
   choice.kind === "option" || (choice.kind === "heading" && choice.children.every(isTickable));
 
+export const liesIn = (filter: string, key: string): boolean => filter === key || filter.startsWith(`${key}/`);
+
 /** Those of the filters that are this choice or lie inside it. */
 export function chosenIn(choice: Choice, filters: readonly string[]): string[] {
   const options = optionsOf(choice);
-  return filters.filter((filter) => options.some(({ key }) => filter === key || filter.startsWith(`${key}/`)));
+  return filters.filter((filter) => options.some(({ key }) => liesIn(filter, key)));
 }
 
 /** An asset class counts as ticked once anything inside it is. */

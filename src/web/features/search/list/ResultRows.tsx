@@ -15,6 +15,11 @@ const ROWS_BY_KEY: Partial<Record<string, number>> = {
   Home: -Infinity,
 };
 
+interface Move {
+  row: number;
+  block: ScrollLogicalPosition;
+}
+
 export function RowSkeleton() {
   return (
     <div className={classes.skeleton}>
@@ -41,11 +46,12 @@ export function ResultRows({ query, total, startAt, actions }: ResultRowsProps) 
   const { rows, height, failedPage } = useRows(query, total, scroller, current);
 
   // The row to go to may have to be drawn and loaded first.
-  const pendingMove = useRef<ScrollLogicalPosition>(startAt === undefined ? null : "start");
+  const pendingMove = useRef<Move>(startAt === undefined ? null : { row: current, block: "start" });
   useEffect(() => {
-    const link = pendingMove.current && scroller.current?.querySelector<HTMLElement>("a[tabindex='0']");
-    if (!link || !pendingMove.current) return;
-    link.scrollIntoView({ block: pendingMove.current });
+    if (pendingMove.current?.row !== current) return;
+    const link = scroller.current?.querySelector<HTMLElement>("a[tabindex='0']");
+    if (!link) return;
+    link.scrollIntoView({ block: pendingMove.current.block });
     link.focus({ preventScroll: true });
     pendingMove.current = null;
   });
@@ -55,7 +61,7 @@ export function ResultRows({ query, total, startAt, actions }: ResultRowsProps) 
     if (!step) return;
     event.preventDefault();
     const next = Math.max(0, Math.min(total - 1, current + step));
-    if (next !== current) pendingMove.current = "nearest";
+    if (next !== current) pendingMove.current = { row: next, block: "nearest" };
     setLastVisited(next);
   }
 

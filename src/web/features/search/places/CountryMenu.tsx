@@ -1,7 +1,7 @@
 import { Combobox, Group, Text, UnstyledButton, useCombobox } from "@mantine/core";
 import { keepPreviousData, useQuery } from "@tanstack/react-query";
 import { ChevronDown } from "lucide-react";
-import { useEffect, useState } from "react";
+import { useEffect, useId, useState } from "react";
 
 import type { Country } from "#shared/reference/countries.ts";
 import { type Region, regionLabel } from "#shared/reference/regions.ts";
@@ -61,6 +61,7 @@ function CountryOptions({ region, countries, sought }: CountryMenuProps & { soug
 
 export function CountryMenu({ region, countries }: CountryMenuProps) {
   const { setLocation } = useSearch();
+  const listId = useId();
   const [sought, setSought] = useState("");
   const combobox = useCombobox({
     onDropdownOpen: () => combobox.focusSearchInput(),
@@ -101,13 +102,16 @@ export function CountryMenu({ region, countries }: CountryMenuProps) {
       </Combobox.Target>
       <Combobox.Dropdown>
         <Combobox.Search
+          role="combobox"
+          aria-expanded
+          aria-controls={listId}
           aria-label="Find a country"
           placeholder="Find a country"
           value={sought}
           onChange={({ target }) => setSought(target.value)}
           onKeyDown={({ key }) => ["Escape", "Tab"].includes(key) && close()}
         />
-        <Combobox.Options aria-label={name} className={classes.countryList}>
+        <Combobox.Options id={listId} aria-label={name} className={classes.countryList}>
           <CountryOptions region={region} countries={countries} sought={sought} />
         </Combobox.Options>
       </Combobox.Dropdown>

@@ -97,7 +97,17 @@
 }
 
 @media (width < 30em) {
+  .tabs {
+    justify-content: space-between;
+    gap: 0;
+    margin-right: -12px;
+  }
+
+  .crumbs .next {
+    display: none;
+  }
+
   .region {
-    font-size: 0.8125rem;
+    font-size: var(--mantine-font-size-xs);
   }
 }
