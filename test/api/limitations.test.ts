@@ -67,5 +67,6 @@ test("the table lists clients' users nearest their limit first, and sorts, filte
   expect(await listed({ sort: "count", offset: 1, limit: 1 })).toEqual([3, "Émile 3/4"]);
   expect(await listed({ search: "étoile 100%" })).toEqual([1, "Zoe 2/2"]);
   expect(await listed({ date: "2030-03-01" })).toEqual([0]);
+  expect(await refusalOf(listed({ date: "0000-01-01" }))).toMatchObject({ status: 400 });
   expect(await listed({ date: "2030-03-01", filterType: "monthly", limit: 1 })).toEqual([3, "ada 4/0"]);
 });

@@ -3,7 +3,7 @@ import { Text } from "@mantine/core";
 import type { ClassSection } from "#shared/api/profiles.ts";
 import { formatAmount } from "#shared/rules/amounts.ts";
 
-import classes from "./Profile.module.css";
+import classes from "./Allocations.module.css";
 import { Section } from "./Section.tsx";
 
 export function Allocations({ sections }: { sections: ClassSection[] }) {

@@ -1,51 +1,51 @@
-import { Button, Group, Text } from "@mantine/core";
+import { Button, Card, Stack, Text, Title } from "@mantine/core";
 import { ChevronDown, ChevronUp } from "lucide-react";
 import { use, useState } from "react";
 
 import type { ClassSection } from "#shared/api/profiles.ts";
 import { formatAmount } from "#shared/rules/amounts.ts";
+import { searchTerms } from "#shared/rules/folding.ts";
 
 import { Figures } from "./Figures.tsx";
-import { splitAtKeywords } from "./find-keywords.ts";
+import { keywordsIn } from "./find-keywords.ts";
 import { Marked, SearchTerm } from "./Marked.tsx";
-import classes from "./Profile.module.css";
-import { Prose, Section } from "./Section.tsx";
+import classes from "./AssetClassSection.module.css";
+import { Prose } from "./Section.tsx";
 import { preferenceText } from "./tab-holding.ts";
 
 const ifKnown = (amount: number | null) => (amount === null ? undefined : formatAmount(amount));
 
 export function AssetClassSection({ section }: { section: ClassSection }) {
   const { label, text, allocation, ticket, preferences } = section;
-  const term = use(SearchTerm);
-  const [isOpen, setOpen] = useState(() =>
-    splitAtKeywords(preferenceText(section), term).some(({ isFound }) => isFound),
-  );
-  const hasPreferences = preferences.length > 0;
+  const holdsKeyword = keywordsIn(preferenceText(section), searchTerms(use(SearchTerm))).length > 0;
+  const [isOpen, setOpen] = useState(holdsKeyword);
   const [verb, Chevron] = isOpen ? ["Hide", ChevronUp] : ["View", ChevronDown];
 
-  const toggle = (
-    <Button
-      variant="default"
-      size="xs"
-      aria-label={`${verb} preferences: ${label}`}
-      aria-expanded={isOpen}
-      rightSection={<Chevron size={14} aria-hidden />}
-      onClick={() => setOpen(!isOpen)}
-    >
-      {verb} preferences
-    </Button>
-  );
-
   return (
-    <Section title={label} aside={hasPreferences && toggle}>
-      {(allocation !== null || ticket !== null) && (
-        <Group>
+    <Card component="section">
+      <div className={classes.section}>
+        <Stack gap="sm">
+          <Title order={2}>{label}</Title>
           <Figures figures={{ "Current allocation": ifKnown(allocation), "Usual commitment": ifKnown(ticket) }} />
-        </Group>
-      )}
-      {text ? <Prose>{text}</Prose> : <Text c="dimmed">Invests in this asset class.</Text>}
-      {isOpen && <PreferenceTable section={section} />}
-    </Section>
+        </Stack>
+        <Stack gap="sm" align="flex-start">
+          {text ? <Prose>{text}</Prose> : <Text c="dimmed">Invests in this asset class.</Text>}
+          {preferences.length > 0 && (
+            <Button
+              variant="default"
+              size="xs"
+              aria-label={`${verb} preferences: ${label}`}
+              aria-expanded={isOpen}
+              rightSection={<Chevron size={14} aria-hidden />}
+              onClick={() => setOpen(!isOpen)}
+            >
+              {verb} preferences
+            </Button>
+          )}
+          {isOpen && <PreferenceTable section={section} />}
+        </Stack>
+      </div>
+    </Card>
   );
 }
 

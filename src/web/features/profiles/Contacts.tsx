@@ -1,4 +1,4 @@
-import { Anchor, Avatar, Badge, Card, Group, SimpleGrid, Stack, Text, Title } from "@mantine/core";
+import { Anchor, Avatar, Badge, Card, Flex, Group, SimpleGrid, Stack, Text, Title } from "@mantine/core";
 import { Link2, Mail, Users } from "lucide-react";
 
 import type { ProfileContact } from "#shared/api/profiles.ts";
@@ -51,10 +51,10 @@ function ContactCard({ contact }: { contact: ProfileContact }) {
         <Details>
           {email && (
             <Detail icon={Mail} label="Email">
-              <Anchor href={`mailto:${encodeURIComponent(email).replace("%40", "@")}`} mr="xs">
+              <Flex wrap="wrap" align="center" columnGap="xs"><Anchor href={`mailto:${encodeURIComponent(email).replace("%40", "@")}`}>
                 <MarkedWhole>{email}</MarkedWhole>
               </Anchor>
-              {deliverability !== undefined && <Deliverability code={deliverability} />}
+              {deliverability !== undefined && <Deliverability code={deliverability} />}</Flex>
             </Detail>
           )}
           {tel && <PhoneDetail tel={tel} />}

@@ -5,7 +5,7 @@ import type { ReactNode } from "react";
 import { webLink } from "#shared/rules/links.ts";
 
 import { MarkedWhole } from "./Marked.tsx";
-import classes from "./Profile.module.css";
+import classes from "./Details.module.css";
 
 /** The ways to reach a firm or a person, a `Detail` each. */
 export const Details = ({ children }: { children: ReactNode }) => <dl className={classes.details}>{children}</dl>;

@@ -1,4 +1,4 @@
-import classes from "./Profile.module.css";
+import classes from "./Figures.module.css";
 
 /** Headline values by label. One that is not known is left out. */
 export function Figures({ figures }: { figures: Record<string, string | undefined> }) {

@@ -4,6 +4,8 @@ import { Copy, Hourglass, SearchX } from "lucide-react";
 import type { ReactNode } from "react";
 
 import type { Profile } from "#shared/api/profiles.ts";
+import { Refusal } from "#shared/api/refusal.ts";
+import { toast } from "#web/lib/toast.tsx";
 import { api } from "#web/lib/api.ts";
 import { statusOf } from "#web/lib/failures.ts";
 import { queryClient } from "#web/lib/query-client.ts";
@@ -14,7 +16,10 @@ import { SupportContact } from "#web/ui/SupportContact.tsx";
 import { ProfileSkeleton } from "./ProfileFrame.tsx";
 
 async function visitProfile(uuid: string): Promise<Profile> {
-  const profile = await api.profiles.get.call({ uuid });
+  const profile = await api.profiles.get.call({ uuid }).catch((error: unknown) => {
+    if (error instanceof Refusal && error.status === 429) toast("error", error.message);
+    throw error;
+  });
   // A first load of the visits that is still under way may have been answered before this visit was counted.
   const visits = { queryKey: api.usage.ownVisits.key() };
   void queryClient.cancelQueries(visits).then(() => queryClient.invalidateQueries(visits));

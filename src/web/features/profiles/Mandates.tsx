@@ -4,7 +4,7 @@ import type { ProfileMandate } from "#shared/api/profiles.ts";
 import { assetClassLabel } from "#shared/reference/asset-classes.ts";
 import { formatDate } from "#shared/rules/dates.ts";
 
-import classes from "./Profile.module.css";
+import classes from "./Mandates.module.css";
 import { Prose, Section } from "./Section.tsx";
 
 const LIVE = { title: "Live mandate", verb: "Closes", colour: "teal", className: classes.live };

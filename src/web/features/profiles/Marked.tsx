@@ -1,7 +1,7 @@
 import { createContext, use } from "react";
 
 import { isSoughtWhole, splitAtKeywords } from "./find-keywords.ts";
-import classes from "./Profile.module.css";
+import classes from "./Marked.module.css";
 
 /** The search term that led to the profile. */
 export const SearchTerm = createContext("");

@@ -12,7 +12,7 @@ import { Allocations } from "./Allocations.tsx";
 import { Detail, Details, PhoneDetail, WebAddress } from "./Details.tsx";
 import { Figures } from "./Figures.tsx";
 import { Mandates } from "./Mandates.tsx";
-import classes from "./Profile.module.css";
+import { Columns } from "./ProfileFrame.tsx";
 import { ProseSection } from "./Section.tsx";
 
 const PRECISION_NOTES: Record<LocationPrecision, string> = {
@@ -29,7 +29,7 @@ export function Overview({ profile, nearby }: { profile: Profile; nearby: ReactN
     !summary && !investorBackground && !mandates.length && assetClasses.every(({ allocation }) => allocation === null);
 
   return (
-    <div className={classes.columns}>
+    <Columns>
       <Stack>
         <Card>
           <Figures figures={headlineFigures(profile)} />
@@ -45,7 +45,7 @@ export function Overview({ profile, nearby }: { profile: Profile; nearby: ReactN
         <Address profile={profile} />
         {!isThin && nearby}
       </Stack>
-    </div>
+    </Columns>
   );
 }
 

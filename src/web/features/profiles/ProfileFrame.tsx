@@ -3,7 +3,7 @@ import type { ReactNode } from "react";
 
 import { formatCount } from "#shared/rules/amounts.ts";
 
-import classes from "./Profile.module.css";
+import classes from "./ProfileFrame.module.css";
 
 interface ProfileFrameProps<Key extends string> {
   heading: ReactNode;
@@ -54,6 +54,9 @@ export function ProfileFrame<Key extends string>({ heading, notice, tabs, tab, o
   );
 }
 
+/** A wide column and a narrow one, which stack on a small screen. */
+export const Columns = ({ children }: { children: ReactNode }) => <div className={classes.columns}>{children}</div>;
+
 export function ProfileSkeleton() {
   return (
     <main aria-busy aria-label="Loading the profile">
@@ -64,13 +67,13 @@ export function ProfileSkeleton() {
         </Stack>
       </div>
       <Stack className={classes.width} pt="lg">
-        <div className={classes.columns}>
+        <Columns>
           <Stack>
             <Skeleton h={86} radius="lg" />
             <Skeleton h={220} radius="lg" />
           </Stack>
           <Skeleton h={322} radius="lg" />
-        </div>
+        </Columns>
       </Stack>
     </main>
   );

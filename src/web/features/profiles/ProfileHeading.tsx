@@ -13,7 +13,7 @@ export function ProfileHeading({ profile }: { profile: Profile }) {
   return (
     <Stack gap={6}>
       <Flex wrap="wrap" align="center" columnGap="sm" rowGap={4}>
-        <Title>
+        <Title fz={{ base: "xl", sm: "h1" }}>
           <Marked>{firmName}</Marked>
         </Title>
         {newLiveMandate && <Badge color="teal">Live mandate</Badge>}

@@ -2,7 +2,6 @@ import { Card, Group, Stack, Text, Title } from "@mantine/core";
 import type { ReactNode } from "react";
 
 import { Marked } from "./Marked.tsx";
-import classes from "./Profile.module.css";
 
 interface SectionProps {
   title: ReactNode;
@@ -28,7 +27,7 @@ export function Section({ title, aside, className, children }: SectionProps) {
 
 export function Prose({ children }: { children: string }) {
   return (
-    <Text className={classes.prose}>
+    <Text maw="96ch" style={{ whiteSpace: "pre-line" }}>
       <Marked>{children}</Marked>
     </Text>
   );

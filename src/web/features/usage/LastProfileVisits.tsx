@@ -10,7 +10,7 @@ import { HeaderButton } from "#web/ui/HeaderBar.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { RelativeDate } from "#web/ui/RelativeDate.tsx";
 
-import { describeAllowance, useOwnVisits } from "./own-visits.ts";
+import { describeAllowance, useOwnVisits, visitsLeft } from "./own-visits.ts";
 import { visitStanding } from "./standing.ts";
 import { UsageBar } from "./UsageBar.tsx";
 
@@ -44,7 +44,7 @@ function Allowances({ allowances }: { allowances: Allowance[] }) {
         {allowances.map((allowance) => (
           <Stack key={allowance.period} gap={4}>
             <Text fw={500}>{describeAllowance(allowance)}</Text>
-            <UsageBar {...allowance} standing={visitStanding(allowance)} />
+            <UsageBar count={visitsLeft(allowance)} limit={allowance.limit} standing={visitStanding(allowance)} />
           </Stack>
         ))}
         <Text size="xs" c="dimmed">

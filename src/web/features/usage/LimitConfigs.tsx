@@ -20,7 +20,7 @@ export function LimitConfigs() {
     <Box maw={640}>
       <SectionCard
         title="Profile visit limits"
-        description="How many different investors a user may open, by the Limit Lock set for that user under Clients. A change holds at once."
+        description="How many different investors a user may open, by the Limit Lock set for that user under Clients. Enter 0 for no limit."
       >
         <Loaded query={configs}>{(answer) => <ConfigsForm saved={answer.limitationConfigs} />}</Loaded>
       </SectionCard>
@@ -41,7 +41,7 @@ function ConfigsForm({ saved }: { saved: LimitationConfigs }) {
   return (
     <Form onSubmit={submit}>
       {Object.entries(LEVELS).map(([level, label]) => (
-        <Fieldset key={level} legend={`${label} limit`} radius="md">
+        <Fieldset key={level} legend={`${label} limit`} radius="md" mx={0} styles={{ legend: { fontWeight: 600, paddingInline: 6, marginInline: -6 } }}>
           <SimpleGrid cols={{ base: 1, xs: 2 }}>
             {["Daily", "Monthly"].map((period) => {
               const field = fields.getInputProps(`${level}${period}ProfileVisitCount`);

@@ -1,4 +1,4 @@
-import { Group, SegmentedControl, TextInput } from "@mantine/core";
+import { Group, SegmentedControl, Text, TextInput } from "@mantine/core";
 import { Search } from "lucide-react";
 
 import { day } from "#shared/api/fields.ts";
@@ -6,6 +6,7 @@ import type { VisitPeriod } from "#shared/reference/visit-limits.ts";
 import { LIMITS } from "#shared/rules/limits.ts";
 import { useDraft } from "#web/lib/use-draft.ts";
 
+import { describePeriod } from "./describe-period.ts";
 import type { VisitCountView } from "./visit-count-view.ts";
 
 interface VisitCountFiltersProps {
@@ -31,6 +32,7 @@ export function VisitCountFilters({ period, date, q, onChange }: VisitCountFilte
         onChange={(chosen) => onChange({ period: chosen })}
       />
       <TextInput type="date" aria-label="Date" {...dateField} />
+<Text c="dimmed">Visits {describePeriod(period, date)}</Text>
       <TextInput
         type="search"
         aria-label="Search by client, name or email"

@@ -1,5 +1,4 @@
 import { createFileRoute } from "@tanstack/react-router";
-import { useEffect } from "react";
 import * as z from "zod";
 
 import type { Profile } from "#shared/api/profiles.ts";
@@ -12,10 +11,8 @@ import { Portfolio } from "#web/features/profiles/Portfolio.tsx";
 import { ProfileFrame } from "#web/features/profiles/ProfileFrame.tsx";
 import { ProfileHeading } from "#web/features/profiles/ProfileHeading.tsx";
 import { tabHolding } from "#web/features/profiles/tab-holding.ts";
+import { useJumpToMark } from "#web/features/profiles/use-jump-to-mark.ts";
 import { VisitsLeft } from "#web/features/usage/VisitsLeft.tsx";
-
-/** Long enough to see whose profile has opened. */
-const JUMP_DELAY = 500;
 
 export const Route = createFileRoute("/_user/_discovery/home/$name/{-$search}")({
   validateSearch: z.object({ tab: z.enum(["overview", "portfolio", "contacts"]).optional().catch(undefined) }),
@@ -33,14 +30,10 @@ function ProfileTabs({ profile }: { profile: Profile }) {
   const { search: term = "" } = Route.useParams();
   const { tab } = Route.useSearch();
   const navigate = Route.useNavigate();
+  const showTab = (chosen: typeof tab, replace = false) =>
+    navigate({ search: (search) => ({ ...search, tab: chosen }), replace, resetScroll: false });
 
-  const jumpTo = tab ? undefined : tabHolding(profile, term);
-  useEffect(() => {
-    if (!jumpTo) return undefined;
-    const jump = () => void navigate({ search: (search) => ({ ...search, tab: jumpTo }), replace: true });
-    const timer = setTimeout(jump, JUMP_DELAY);
-    return () => clearTimeout(timer);
-  }, [jumpTo, navigate]);
+  useJumpToMark(tab ? undefined : tabHolding(profile, term), (holding) => showTab(holding, true));
 
   return (
     <SearchTerm value={term}>
@@ -48,7 +41,7 @@ function ProfileTabs({ profile }: { profile: Profile }) {
         heading={<ProfileHeading profile={profile} />}
         notice={<VisitsLeft />}
         tab={tab ?? "overview"}
-        onTabChange={(chosen) => navigate({ search: (search) => ({ ...search, tab: chosen }), resetScroll: false })}
+        onTabChange={showTab}
         tabs={[
           {
             key: "overview",
