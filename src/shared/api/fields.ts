@@ -10,7 +10,8 @@ export const id = z.uuid();
 /** A moment, as ISO 8601 text in UTC. */
 export const moment = z.iso.datetime();
 
-export const day = z.iso.date("Enter a date as YYYY-MM-DD.");
+/** A date field passes through years such as 0002 while one is typed, and PostgreSQL has no year 0. */
+export const day = z.iso.date("Enter a date as YYYY-MM-DD.").refine((date) => !date.startsWith("0"), "Enter a date as YYYY-MM-DD.");
 
 export const text = (maxLength: number) =>
   z

@@ -35,6 +35,10 @@ export function foldedWords(text: string): string[] {
 /** A text as it is compared: two spellings of one name fold to the same. */
 export const fold = (text: string): string => foldedWords(text).join(" ");
 
+/** An address without its case, or a number without its spaces and punctuation. */
+export const foldContactDetail = (detail: string): string =>
+  detail.includes("@") ? detail.toLowerCase() : foldedWords(detail).join("");
+
 const UNSPACED_RUN = /([\p{sc=Han}\p{scx=Hira}\p{scx=Kana}\p{sc=Hang}\p{sc=Thai}\p{sc=Lao}\p{sc=Khmr}\p{sc=Mymr}]+)/u;
 const PIECE_LENGTH = 4;
 

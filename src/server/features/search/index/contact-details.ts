@@ -1,13 +1,10 @@
 import { crc32 } from "node:zlib";
 
 import type { Contact } from "#shared/api/investor-record.ts";
-import { foldedWords } from "#shared/rules/folding.ts";
+import { foldContactDetail } from "#shared/rules/folding.ts";
 
 import { Postings } from "./postings.ts";
 import type { Slots } from "./slots.ts";
-
-/** An address without its case, or a number without its spaces and punctuation. */
-const comparable = (detail: string) => (detail.includes("@") ? detail.toLowerCase() : foldedWords(detail).join(""));
 
 /** Nearly every detail is unique, and a list for each would be most of the index's memory. So they share buckets. */
 const bucketOf = (detail: string) => crc32(detail) % 65_536;
@@ -19,13 +16,13 @@ export class ContactDetails {
 
   set(slot: number, contacts: Contact[]): void {
     const details = contacts.flatMap(({ email, tel }) => [email, tel].filter((detail) => detail !== null));
-    const lines = details.map(comparable).filter(Boolean);
+    const lines = details.map(foldContactDetail).filter(Boolean);
     this.#buckets.set(slot, lines.map(bucketOf));
     this.#linesBySlot[slot] = lines.join("\n");
   }
 
   holding(detail: string): Slots {
-    const line = comparable(detail);
+    const line = foldContactDetail(detail);
     const found = this.#buckets.withAny([bucketOf(line)]);
     for (const slot of found.array()) if (!this.#linesBySlot[slot]?.split("\n").includes(line)) found.remove(slot);
     return found;
