@@ -27,7 +27,11 @@ const VISITS_TODAY: Record<string, number> = {
 export default async function addUsage(sample: Sample): Promise<void> {
   const { db } = sample.platform;
   await db.insert(visitLimits).values([LOW, HIGH]);
-  const everyone = await db.select().from(users).innerJoin(clients, eq(clients.id, users.clientId)).orderBy(users.email);
+  const everyone = await db
+    .select()
+    .from(users)
+    .innerJoin(clients, eq(clients.id, users.clientId))
+    .orderBy(users.email);
   for (const { users: user, clients: client } of everyone) {
     if (user.canViewDiscovery && !user.isSuspended) await addVisits(sample, { ...user, client });
   }
@@ -46,14 +50,22 @@ async function addVisits({ platform: { db }, dice, now }: Sample, user: User): P
     const length = Math.min(DAY, now.getTime() - midnight.getTime());
     const count = (daysAgo === 0 && VISITS_TODAY[user.name]) || dice.between(0, 3);
     const first = dice.between(0, prospects.length - count);
-    return prospects.slice(first, first + count).map((investor) => ({ investor, at: after(midnight, dice.fraction() * length) }));
+    return prospects
+      .slice(first, first + count)
+      .map((investor) => ({ investor, at: after(midnight, dice.fraction() * length) }));
   }).flat();
   if (made.length === 0) return;
 
   const ids = { userId: user.id, clientId: user.clientId };
   const entry = { ...ids, type: "PROFILE_ACCESS", userName: user.name, clientName: user.client.name } as const;
   const rows = made.flatMap(({ investor, at }) =>
-    VISIT_PERIODS.map((period) => ({ ...ids, investorId: investor.id, period, firstDay: firstDayOf(period, at), lastAt: at })),
+    VISIT_PERIODS.map((period) => ({
+      ...ids,
+      investorId: investor.id,
+      period,
+      firstDay: firstDayOf(period, at),
+      lastAt: at,
+    })),
   );
   await db.insert(visits).values(rows).onConflictDoNothing();
   await db.insert(activity).values(made.map(({ investor, at }) => ({ ...entry, at, detail: investor.name })));

@@ -6,10 +6,10 @@ import type { ClassSection } from "#shared/api/profiles.ts";
 import { formatAmount } from "#shared/rules/amounts.ts";
 import { searchTerms } from "#shared/rules/folding.ts";
 
+import classes from "./AssetClassSection.module.css";
 import { Figures } from "./Figures.tsx";
 import { keywordsIn } from "./find-keywords.ts";
 import { Marked, SearchTerm } from "./Marked.tsx";
-import classes from "./AssetClassSection.module.css";
 import { Prose } from "./Section.tsx";
 import { preferenceText } from "./tab-holding.ts";
 

@@ -51,10 +51,12 @@ function ContactCard({ contact }: { contact: ProfileContact }) {
         <Details>
           {email && (
             <Detail icon={Mail} label="Email">
-              <Flex wrap="wrap" align="center" columnGap="xs"><Anchor href={`mailto:${encodeURIComponent(email).replace("%40", "@")}`}>
-                <MarkedWhole>{email}</MarkedWhole>
-              </Anchor>
-              {deliverability !== undefined && <Deliverability code={deliverability} />}</Flex>
+              <Flex wrap="wrap" align="center" columnGap="xs">
+                <Anchor href={`mailto:${encodeURIComponent(email).replace("%40", "@")}`}>
+                  <MarkedWhole>{email}</MarkedWhole>
+                </Anchor>
+                {deliverability !== undefined && <Deliverability code={deliverability} />}
+              </Flex>
             </Detail>
           )}
           {tel && <PhoneDetail tel={tel} />}

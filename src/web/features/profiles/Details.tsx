@@ -4,8 +4,8 @@ import type { ReactNode } from "react";
 
 import { webLink } from "#shared/rules/links.ts";
 
-import { MarkedWhole } from "./Marked.tsx";
 import classes from "./Details.module.css";
+import { MarkedWhole } from "./Marked.tsx";
 
 /** The ways to reach a firm or a person, a `Detail` each. */
 export const Details = ({ children }: { children: ReactNode }) => <dl className={classes.details}>{children}</dl>;

@@ -5,10 +5,10 @@ import type { ReactNode } from "react";
 
 import type { Profile } from "#shared/api/profiles.ts";
 import { Refusal } from "#shared/api/refusal.ts";
-import { toast } from "#web/lib/toast.tsx";
 import { api } from "#web/lib/api.ts";
 import { statusOf } from "#web/lib/failures.ts";
 import { queryClient } from "#web/lib/query-client.ts";
+import { toast } from "#web/lib/toast.tsx";
 import { DeadEnd } from "#web/ui/DeadEnd.tsx";
 import { FailedState } from "#web/ui/FailedState.tsx";
 import { SupportContact } from "#web/ui/SupportContact.tsx";

@@ -1,4 +1,4 @@
-import { fold, searchTerms } from "#shared/rules/folding.ts";
+import { fold, foldContactDetail, searchTerms } from "#shared/rules/folding.ts";
 
 interface Piece {
   text: string;
@@ -13,11 +13,9 @@ export function keywordsIn(text: string, keywords: string[]): string[] {
   return keywords.filter((keyword) => terms.some((term) => term.startsWith(keyword)));
 }
 
-const runTogether = (text: string) => fold(text).replaceAll(" ", "");
-
 /** As in search, an email address or a phone number is found only whole. */
 export const isSoughtWhole = (detail: string, search: string): boolean =>
-  runTogether(search) !== "" && runTogether(detail) === runTogether(search);
+  [search, ...search.split(/\s+/)].map(foldContactDetail).filter(Boolean).includes(foldContactDetail(detail));
 
 /** Cuts a text into what a search finds in it, and the stretches between. */
 export function splitAtKeywords(text: string, search: string): Piece[] {

@@ -41,7 +41,13 @@ function ConfigsForm({ saved }: { saved: LimitationConfigs }) {
   return (
     <Form onSubmit={submit}>
       {Object.entries(LEVELS).map(([level, label]) => (
-        <Fieldset key={level} legend={`${label} limit`} radius="md" mx={0} styles={{ legend: { fontWeight: 600, paddingInline: 6, marginInline: -6 } }}>
+        <Fieldset
+          key={level}
+          legend={`${label} limit`}
+          radius="md"
+          mx={0}
+          styles={{ legend: { fontWeight: 600, paddingInline: 6, marginInline: -6 } }}
+        >
           <SimpleGrid cols={{ base: 1, xs: 2 }}>
             {["Daily", "Monthly"].map((period) => {
               const field = fields.getInputProps(`${level}${period}ProfileVisitCount`);

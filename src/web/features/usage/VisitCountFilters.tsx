@@ -32,7 +32,7 @@ export function VisitCountFilters({ period, date, q, onChange }: VisitCountFilte
         onChange={(chosen) => onChange({ period: chosen })}
       />
       <TextInput type="date" aria-label="Date" {...dateField} />
-<Text c="dimmed">Visits {describePeriod(period, date)}</Text>
+      <Text c="dimmed">Visits {describePeriod(period, date)}</Text>
       <TextInput
         type="search"
         aria-label="Search by client, name or email"
