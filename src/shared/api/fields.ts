@@ -11,7 +11,9 @@ export const id = z.uuid();
 export const moment = z.iso.datetime();
 
 /** A date field passes through years such as 0002 while one is typed, and PostgreSQL has no year 0. */
-export const day = z.iso.date("Enter a date as YYYY-MM-DD.").refine((date) => !date.startsWith("0"), "Enter a date as YYYY-MM-DD.");
+export const day = z.iso
+  .date("Enter a date as YYYY-MM-DD.")
+  .refine((date) => !date.startsWith("0"), "Enter a date as YYYY-MM-DD.");
 
 export const text = (maxLength: number) =>
   z
