@@ -4,9 +4,12 @@ import { resolve } from "node:path";
 import { defineConfig, type UserConfig } from "vite";
 import { compression } from "vite-plugin-compression2";
 
+import { baseMap } from "./scripts/base-map/plugin.ts";
 import routes from "./tsr.config.json" with { type: "json" };
 
 const fromRoot = (path: string) => resolve(import.meta.dirname, path);
+
+const MAPLIBRE = /maplibre-gl.*js$/;
 
 const pages = (): UserConfig => ({
   root: fromRoot("src/web"),
@@ -18,7 +21,10 @@ const pages = (): UserConfig => ({
       generatedRouteTree: fromRoot(routes.generatedRouteTree),
     }),
     react(),
-    compression(),
+    baseMap(),
+    // Brotli would spend longer on MapLibre than the rest of the build takes.
+    compression({ exclude: MAPLIBRE }),
+    compression({ include: MAPLIBRE, algorithms: ["gzip"] }),
   ],
   build: {
     outDir: fromRoot("dist/web"),

@@ -1,3 +1,33 @@
+import { discoveryUser, type UserContext } from "#server/features/auth/public.ts";
 import type { SearchIndex } from "#server/features/search/public.ts";
+import type { PinQuery } from "#shared/api/map.ts";
+import { searchQuery } from "#shared/api/search.ts";
 
-export const mapRoutes = (_index: SearchIndex) => ({});
+import { findBounds } from "./find-bounds.ts";
+import { findNearby } from "./find-nearby.ts";
+import { listInvestorsAtPin, listPins, type Scene } from "./pins.ts";
+
+const EVERYONE = searchQuery.parse({});
+
+export function mapRoutes({ match }: SearchIndex) {
+  const sceneOf = async (context: UserContext, { viewport, ...query }: PinQuery): Promise<Scene> => ({
+    viewport,
+    matches: await match(context, query),
+    matchesAnywhere: query.location.country ? await match(context, { ...query, location: {} }) : undefined,
+  });
+
+  return {
+    bounds: discoveryUser.map.bounds.handler(async ({ input, context }) => ({
+      bounds: findBounds(await match(context, input)),
+    })),
+    pins: discoveryUser.map.pins.handler(async ({ input, context }) => ({
+      pins: listPins(await sceneOf(context, input)),
+    })),
+    investorsAtPin: discoveryUser.map.investorsAtPin.handler(async ({ input, context }) =>
+      listInvestorsAtPin(await sceneOf(context, input), input.uuid, input),
+    ),
+    nearby: discoveryUser.map.nearby.handler(async ({ input, context }) => ({
+      nearby: findNearby(await match(context, EVERYONE), input.uuid),
+    })),
+  };
+}

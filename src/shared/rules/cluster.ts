@@ -1,0 +1,56 @@
+import { longitudeNear, type Position } from "./distance.ts";
+import { mercator } from "./mercator.ts";
+
+export interface Cluster<Member> {
+  /** The place of one of its members, so never a spot at sea between them. */
+  at: Position;
+  /** In the order in which they were given. */
+  members: [Member, ...Member[]];
+}
+
+interface Cell<Member> {
+  at: Position;
+  x: number;
+  y: number;
+  count: number;
+  /** The members of the cluster that the cell has joined. */
+  members: Member[];
+}
+
+/**
+ * Gathers places so that no two clusters are within `spacing` pixels on a map at this zoom, centred on this longitude.
+ * Places are counted into a grid first, so that only its cells need comparing, and the fullest cells keep their spots.
+ */
+export function cluster<Member extends Position>(
+  places: readonly Member[],
+  view: { zoom: number; longitude: number },
+  spacing: number,
+): Cluster<Member>[] {
+  const projection = mercator(view.zoom);
+  const top = projection.y(places[0]?.latitude ?? 0);
+  const cellSize = spacing / 2;
+  const grid = new Map<number, Cell<Member>>();
+
+  const cells = places.map((place) => {
+    const x = projection.x(longitudeNear(0, place.longitude - view.longitude));
+    const y = projection.y(place.latitude) - top;
+    const key = Math.floor(x / cellSize) * 2 ** 23 + Math.floor(y / cellSize);
+    let cell = grid.get(key);
+    if (!cell) grid.set(key, (cell = { at: place, x, y, count: 0, members: [] }));
+    cell.count++;
+    return cell;
+  });
+
+  const kept: Cell<Member>[] = [];
+  for (const cell of [...grid.values()].sort((a, b) => b.count - a.count)) {
+    const host = kept.find(({ x, y }) => (x - cell.x) ** 2 + (y - cell.y) ** 2 < spacing ** 2);
+    if (host) cell.members = host.members;
+    else kept.push(cell);
+  }
+  places.forEach((place, position) => cells[position]?.members.push(place));
+
+  return kept.map(({ at: { latitude, longitude }, members }) => ({
+    at: { latitude, longitude },
+    members: members as Cluster<Member>["members"],
+  }));
+}
