@@ -145,3 +145,14 @@ test("an unknown filter, or a query past a limit, is refused with the reason", a
     expect([refusal.status, JSON.stringify(refusal)]).toEqual([400, expect.stringContaining(reason)]);
   }
 });
+
+test("a city is found by its other names too", async ({ portal }) => {
+  await portal.investors([
+    { name: "Donau", country: "AT", city: "Wien" },
+    { name: "Mur", country: "AT", city: "Graz" },
+  ]);
+  const user = await portal.clientUser();
+  for (const city of ["Vienna", "Wien"]) {
+    expect(await namesFound(user, { location: { country: "AT", city } })).toEqual(["Donau"]);
+  }
+});

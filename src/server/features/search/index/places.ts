@@ -1,4 +1,4 @@
-import { findCountry } from "#server/features/places/public.ts";
+import { findCountry, storedCityName } from "#server/features/places/public.ts";
 import type { Investor } from "#shared/api/investor-record.ts";
 import type { SearchQuery } from "#shared/api/search.ts";
 import { countriesIn, stateLabel } from "#shared/reference/countries.ts";
@@ -53,8 +53,14 @@ export class Places {
       region ? this.inCountries(keysOf(countriesIn(region))) : undefined,
       country ? this.inCountries([countryCodeOf(country)]) : undefined,
       state ? this.#states.withAny([fold(state)]) : undefined,
-      city ? this.#cities.withAny([fold(city)]) : undefined,
+      city ? this.#inCity({ country: countryCodeOf(country ?? ""), state, city }) : undefined,
     ];
+  }
+
+  /** The name as typed comes first, so that a group and the search it opens always agree. */
+  #inCity(typed: Parameters<typeof storedCityName>[0]): Slots {
+    const asTyped = this.#cities.withAny([fold(typed.city)]);
+    return asTyped.isEmpty() ? this.#cities.withAny([fold(storedCityName(typed))]) : asTyped;
   }
 
   #add(spelling: string, { country, state, city }: Address): Place {
