@@ -3,6 +3,7 @@ import { readdir, rm } from "node:fs/promises";
 import { createServer } from "node:net";
 import { expect, onTestFinished, test } from "vitest";
 
+import { packagePath } from "#server/platform/package-path.ts";
 import { PASSWORD } from "#test/support/accounts.ts";
 import { openCaller } from "#test/support/caller.ts";
 import { failureNaming } from "#test/support/command.ts";
@@ -79,7 +80,8 @@ test(
     expect(greeting).not.toMatch(/Importing|password\/reset/);
     expect(await manager.search.investors({ searchString: "teach retire" })).toEqual(teachers);
     expect(await (await manager.fetch("/home")).text()).toContain("/@vite/client");
-    expect(await later.stop("SIGINT")).toMatchObject({ code: 0, err: "" });
+    expect(await manager.fetch(`/@fs${packagePath("package.json")}`)).toMatchObject({ status: 403 });
+    expect(await later.stop("SIGINT")).toMatchObject({ code: 0 });
   },
 );
 

@@ -1,5 +1,5 @@
 import type { ClassProfiles, Investor } from "#shared/api/investor-record.ts";
-import { ASSET_CLASS_KEYS, type AssetClass, assetClassLabel } from "#shared/reference/asset-classes.ts";
+import { type AssetClass, assetClassLabel } from "#shared/reference/asset-classes.ts";
 import { before, DAY } from "#shared/rules/dates.ts";
 import { foldedWords } from "#shared/rules/folding.ts";
 
@@ -7,7 +7,7 @@ import type { Dice } from "../dice.ts";
 import { list } from "../world/culture.ts";
 import type { Purpose } from "../world/kinds.ts";
 import type { Firm } from "./firm.ts";
-import { CLASS_NOUNS } from "./programme.ts";
+import { CLASS_NOUNS, standingClasses } from "./programme.ts";
 import { paragraph } from "./wording.ts";
 
 const LEADERS: Record<Purpose, string[]> = {
@@ -87,7 +87,7 @@ function teamSize(dice: Dice, { isThin, aum }: Firm): number {
 export function drawContacts(dice: Dice, firm: Firm, profiles: ClassProfiles): Investor["contacts"] {
   const { pick, chance } = dice;
   const { givenNames, surnames } = firm.market.culture;
-  const classes = ASSET_CLASS_KEYS.filter((key) => key in profiles);
+  const classes = standingClasses(profiles);
   const usesInitials = chance(0.4);
   // Colleagues never share a surname, so neither do they a name or an address.
   const team = new Set(Array.from({ length: teamSize(dice, firm) }, () => pick(surnames)));

@@ -6,12 +6,14 @@ import type { Dice } from "../dice.ts";
 import { list } from "../world/culture.ts";
 import type { Purpose } from "../world/kinds.ts";
 import type { Firm } from "./firm.ts";
-import { CLASS_NOUNS, stanceOf } from "./programme.ts";
+import { CLASS_NOUNS, standingClasses } from "./programme.ts";
 import { APPROACH_REMARKS } from "./remarks.ts";
 import { listed, money, paragraph, rounded, withArticle } from "./wording.ts";
 
 const TRADES = list`shipping, packaging, retail, software, property, pharmaceuticals, food processing, logistics, media,
   construction, textiles, medical devices, mining, car parts`;
+
+const OTHERS_ASSETS: Partial<Record<Purpose, string>> = { adviser: "under advice", manager: "under management" };
 
 const HISTORIES: Record<Purpose, (dice: Dice, firm: Firm) => string[]> = {
   pension: ({ pick, between, around }, { founded, aum }) => [
@@ -103,7 +105,7 @@ const HISTORIES: Record<Purpose, (dice: Dice, firm: Firm) => string[]> = {
 
 function summary({ pick }: Dice, { name, kind, city, aum, disclosesAum }: Firm, classes: string): string {
   const noun = withArticle(kind.noun);
-  const assets = `${money(aum)} ${kind.purpose === "adviser" ? "under advice" : pick(["in assets", "under management"])}`;
+  const assets = `${money(aum)} ${OTHERS_ASSETS[kind.purpose] ?? pick(["in assets", "invested"])}`;
   return paragraph(
     disclosesAum
       ? pick([
@@ -152,11 +154,8 @@ export function describeFirm(
   profiles: ClassProfiles,
 ): Pick<Investor, "summary" | "background" | "portfolio"> {
   if (firm.isThin) return { summary: null, background: null, portfolio: null };
-  const held = ASSET_CLASS_KEYS.filter(
-    (key) => profiles[key] && ["active", "static"].includes(stanceOf(profiles[key].preferences)),
-  );
   return {
-    summary: summary(dice, firm, listed(held.map((key) => CLASS_NOUNS[key]))),
+    summary: summary(dice, firm, listed(standingClasses(profiles).map((key) => CLASS_NOUNS[key]))),
     background: paragraph(...HISTORIES[firm.kind.purpose](dice, firm), dice.chance(0.7) && dice.pick(APPROACH_REMARKS)),
     portfolio: dice.chance(0.9) ? portfolio(dice, firm, profiles) : null,
   };

@@ -18,7 +18,10 @@ export interface Naming {
 
 const DRAWS_BEFORE_NUMBERING = 6;
 
-const coin = ({ pick }: Dice, { stems, endings }: Culture) => (pick(stems) + pick(endings)).replace("lll", "ll");
+function coin({ pick }: Dice, { stems, endings }: Culture): string {
+  const [stem, ending] = [pick(stems), pick(endings)];
+  return stem + (stem.endsWith(ending.charAt(0)) ? ending.slice(1) : ending);
+}
 
 const inLatinLetters = (word: string) => (/^\p{Script=Latin}/u.test(word) ? word : capitalised(anyAscii(word)));
 

@@ -1,4 +1,5 @@
-import type { AssetClass } from "#shared/reference/asset-classes.ts";
+import type { ClassProfiles } from "#shared/api/investor-record.ts";
+import { ASSET_CLASS_KEYS, type AssetClass } from "#shared/reference/asset-classes.ts";
 
 import type { Firm } from "./firm.ts";
 import { optionsOf, type Preferences } from "./preferences.ts";
@@ -35,6 +36,10 @@ const STANCES: Record<string, Stance> = {
 };
 
 export const stanceOf = ({ status }: Preferences): Stance => STANCES[status?.[0] ?? ""] ?? "active";
+
+/** The classes that a firm is invested in and means to stay in. */
+export const standingClasses = (profiles: ClassProfiles): AssetClass[] =>
+  ASSET_CLASS_KEYS.filter((key) => profiles[key] && ["active", "static"].includes(stanceOf(profiles[key].preferences)));
 
 const labelsIn = ({ assetClass, preferences }: Programme, list: string) =>
   optionsOf(assetClass, list)

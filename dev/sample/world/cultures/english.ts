@@ -2,7 +2,7 @@ import { type Culture, list } from "../culture.ts";
 
 const COINAGE = {
   stems: list`Alder, Amble, Arden, Askel, Bexel, Birken, Bracken, Bram, Calder, Carrow, Chal, Corven, Cran, Darrow, Denner,
-    Dray, Eller, Esken, Fallow, Farn, Fenner, Garrow, Glaston, Hallo, Harken, Haver, Hollin, Iver, Kelder, Kest, Lang,
+    Dray, Eller, Esken, Fallow, Farn, Fenner, Garrow, Glaston, Hallo, Harken, Haver, Hollin, Iver, Kelder, Kester, Lang,
     Larken, Ledder, Marrow, Meller, Nether, Norrin, Orrin, Otter, Pell, Pender, Quarren, Ravel, Redder, Rother, Sedge,
     Sellin, Tarn, Tavis, Thorn, Tolle, Ulver, Varn, Wend, Wester, Whin, Wil, Wyver, Yar`,
   endings: list`bourne, brook, bury, by, combe, cote, croft, dale, dene, fell, gate, haven, holt, hurst, leigh, mere, mont,
