@@ -3,6 +3,7 @@ import * as z from "zod";
 import { ENTITLEMENT_LISTS } from "../reference/entitlements.ts";
 import { keysOf } from "../reference/options.ts";
 import { byList } from "../rules/entitlement-choices.ts";
+import { quota } from "../rules/quotas.ts";
 import { call } from "./call.ts";
 import { done, email, id, moment, name, sortedPaging } from "./fields.ts";
 
@@ -15,15 +16,9 @@ const ofUser = ofClient.extend({ userId: id });
 
 export type UserPath = z.infer<typeof ofUser>;
 
-/** 0 means no limit. */
-const allowance = z
-  .int("Enter a whole number, or 0 for no limit.")
-  .min(0, "A limit cannot be negative. Enter 0 for no limit.")
-  .max(1_000_000, "Enter at most 1,000,000, or 0 for no limit.");
-
 export const clientName = z.object({ name });
 
-export const clientLimits = z.object({ userLimit: allowance, pdfLimit: allowance, isActiveMFA: z.boolean() });
+export const clientLimits = z.object({ userLimit: quota, pdfLimit: quota, isActiveMFA: z.boolean() });
 
 const client = clientLimits.extend({ uuid: id, name: z.string(), isProvider: z.boolean(), userCount: z.int() });
 

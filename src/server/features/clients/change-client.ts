@@ -5,7 +5,7 @@ import { conflict } from "#shared/api/refusal.ts";
 
 import { adminChange, lockClient } from "./admin-change.ts";
 import { createClient, refuseTakenName } from "./create-client.ts";
-import { type Client, clients } from "./tables.ts";
+import { type Client, clients, users } from "./tables.ts";
 
 export function addClient(context: UserContext, name: string): Promise<Client> {
   return adminChange(context, async (tx, record) => {
@@ -39,11 +39,13 @@ export function setLimits(
   });
 }
 
-/** Its users, and all that it and they own, go with it by cascade. */
+/** All that the client and its users own goes with them by cascade. */
 export function removeClient(context: UserContext, clientId: string): Promise<void> {
   return adminChange(context, async (tx, record) => {
     const client = await lockClient(tx, clientId);
     if (client.isProvider) throw conflict("The provider's own organisation cannot be deleted.");
+    // Users first: a request of theirs may hold its user's row while it waits for the client's.
+    await tx.delete(users).where(eq(users.clientId, clientId));
     await tx.delete(clients).where(eq(clients.id, clientId));
     await record(`Deleted the client ${client.name}`);
   });

@@ -5,6 +5,7 @@ import { notify } from "#server/features/notifications/public.ts";
 import { onlyRow, type Transaction } from "#server/platform/database/database.ts";
 import type { UserChanges, UserPath, Welcome } from "#shared/api/clients.ts";
 import { invalidField } from "#shared/api/refusal.ts";
+import { LIMIT_LOCKS } from "#shared/rules/quotas.ts";
 
 import { adminChange, describeUser, lockUser } from "./admin-change.ts";
 import { refuseTakenAddress } from "./create-user.ts";
@@ -23,7 +24,7 @@ const factsOf = (user: User) => [
   `Int Plus ${onOrOff(user.isPermitted)}`,
   `discovery ${onOrOff(user.canViewDiscovery)}`,
   `data room ${onOrOff(user.canViewDataRoom)}`,
-  `limit lock ${["off", "low", "high"][user.profileLimit]}`,
+  `limit lock ${LIMIT_LOCKS[user.profileLimit]}`,
 ];
 
 async function saveChanges(tx: Transaction, user: User, changes: UserChanges): Promise<User> {
@@ -54,14 +55,13 @@ export async function updateUser(
 ): Promise<Welcome | undefined> {
   const { user, link } = await adminChange(context, async (tx, record) => {
     const before = await lockUser(tx, path);
+    const hasNewAddress = (changes.email ?? before.email) !== before.email;
+    if (hasNewAddress || changes.suspend) await revokeAccess(tx, before.id);
     const user = await saveChanges(tx, before, changes);
     await requireAdminLeft(tx, before);
 
     const news = factsOf(user).filter((fact) => !factsOf(before).includes(fact));
     if (news.length > 0) await record(`Changed ${describeUser(before)} of ${user.client.name}: ${news.join(", ")}`);
-
-    const hasNewAddress = user.email !== before.email;
-    if (hasNewAddress || changes.suspend) await revokeAccess(tx, user.id);
     if (!hasNewAddress) return { user };
 
     await notify(tx, [eq(users.clientId, user.clientId)], {

@@ -1,7 +1,7 @@
 import { Button, NumberInput, SimpleGrid, Switch } from "@mantine/core";
 
 import { clientLimits, type ClientSummary } from "#shared/api/clients.ts";
-import { formatCount } from "#shared/rules/amounts.ts";
+import { formatQuota } from "#shared/rules/quotas.ts";
 import { api } from "#web/lib/api.ts";
 import { useConfig } from "#web/lib/config.ts";
 import { useApiForm } from "#web/lib/use-api-form.ts";
@@ -11,8 +11,6 @@ import { SectionCard } from "#web/ui/SectionCard.tsx";
 import { SaveOrCancel, useEditMode } from "./edit-mode.tsx";
 import { Facts } from "./Facts.tsx";
 import { CLIENT_NOT_UPDATED, outdates } from "./queries.ts";
-
-const formatLimit = (limit: number) => (limit === 0 ? "0 (no limit)" : formatCount(limit));
 
 export function LimitsSection({ client }: { client: ClientSummary }) {
   const { isEditing, close, buttonProps } = useEditMode();
@@ -25,8 +23,8 @@ export function LimitsSection({ client }: { client: ClientSummary }) {
       ) : (
         <Facts
           facts={[
-            { name: "User limit", value: formatLimit(client.userLimit) },
-            { name: "PDF limit a month", value: formatLimit(client.pdfLimit) },
+            { name: "User limit", value: formatQuota(client.userLimit) },
+            { name: "PDF limit a month", value: formatQuota(client.pdfLimit) },
             { name: "Verification code (MFA)", value: client.isActiveMFA ? codeIsOn : "Off" },
           ]}
         />
