@@ -2,6 +2,7 @@ import * as z from "zod";
 
 import { VISIT_PERIODS } from "../reference/visit-limits.ts";
 import { LIMITS } from "../rules/limits.ts";
+import { quota } from "../rules/quotas.ts";
 import { call } from "./call.ts";
 import { day, done, id, moment, sortedPaging, text } from "./fields.ts";
 
@@ -16,16 +17,11 @@ const allowance = z.object({ period, limit: z.int(), count: z.int(), resetsAt: m
 
 export type Allowance = z.infer<typeof allowance>;
 
-const visitCount = z
-  .int("Enter a whole number, or 0 for no limit.")
-  .min(0, "A limit cannot be negative. Enter 0 for no limit.")
-  .max(1_000_000, "Enter at most 1,000,000, or 0 for no limit.");
-
 export const limitationConfigs = z.object({
-  lowDailyProfileVisitCount: visitCount,
-  lowMonthlyProfileVisitCount: visitCount,
-  highDailyProfileVisitCount: visitCount,
-  highMonthlyProfileVisitCount: visitCount,
+  lowDailyProfileVisitCount: quota,
+  lowMonthlyProfileVisitCount: quota,
+  highDailyProfileVisitCount: quota,
+  highMonthlyProfileVisitCount: quota,
 });
 
 export type LimitationConfigs = z.infer<typeof limitationConfigs>;

@@ -3,6 +3,7 @@ import { Group, Text } from "@mantine/core";
 import type { ProfileLimitation, VisitCountQuery } from "#shared/api/usage.ts";
 import { LIMIT_LEVEL_LABELS } from "#shared/reference/visit-limits.ts";
 import { formatCount } from "#shared/rules/amounts.ts";
+import { formatQuota, LIMIT_LOCKS } from "#shared/rules/quotas.ts";
 import type { Column } from "#web/ui/DataTable.tsx";
 
 import { STANDINGS, visitStanding } from "./standing.ts";
@@ -14,7 +15,7 @@ export const VISIT_COUNT_COLUMNS: Column<ProfileLimitation, VisitCountQuery["sor
   { title: "Email", sort: "email", cell: ({ email }) => email },
   { title: "Limit Lock", sort: "profileLimit", cell: ({ profileLimit }) => LIMIT_LEVEL_LABELS[profileLimit] },
   { title: "Visits", sort: "count", kind: "figure", cell: (row) => <Visits {...row} /> },
-  { title: "Limit", kind: "figure", cell: ({ limit }) => (limit ? formatCount(limit) : "0 (no limit)") },
+  { title: "Limit", kind: "figure", cell: ({ limit }) => formatQuota(limit) },
   { title: "Usage", sort: "share", width: 200, cell: (row) => row.limit > 0 && <Usage {...row} /> },
 ];
 
