@@ -8,11 +8,18 @@ import { followPasswordLink } from "#test/support/user-steps.ts";
 
 const CHOSEN = "harbour lantern quince";
 
-const change = (currentPassword: string, password = CHOSEN) => ({ currentPassword, password, password_confirmation: password });
+const change = (currentPassword: string, password = CHOSEN) => ({
+  currentPassword,
+  password,
+  password_confirmation: password,
+});
 
 test("a new password ends the old one, the reset links and every sign-in but the caller's", async ({ portal }) => {
   const here = await portal.clientUser();
-  const [elsewhere, link] = [await portal.signIn(here.user), await createPasswordLink(portal.platform, here.user, "reset")];
+  const [elsewhere, link] = [
+    await portal.signIn(here.user),
+    await createPasswordLink(portal.platform, here.user, "reset"),
+  ];
   await here.account.changePassword(change(PASSWORD));
 
   expect([await statusOf(here.account.me()), await statusOf(elsewhere.account.me())]).toEqual([200, 401]);
@@ -21,7 +28,9 @@ test("a new password ends the old one, the reset links and every sign-in but the
   expect(await statusOf(elsewhere.auth.signIn({ username: here.user.email, password: CHOSEN }))).toBe(200);
 });
 
-test("a common new password, or a wrong current one, is refused at its field, and guessing is cut off", async ({ portal }) => {
+test("a common new password, or a wrong current one, is refused at its field, and guessing is cut off", async ({
+  portal,
+}) => {
   const { account } = await portal.clientUser();
   expect((await refusalOf(account.changePassword(change(PASSWORD, "password1")))).fields).toHaveProperty("password");
   for (let guess = 0; guess < 10; guess++) {
@@ -35,7 +44,10 @@ test("a common new password, or a wrong current one, is refused at its field, an
 
 test("a user signs out its other devices, and nobody else's", async ({ portal }) => {
   const here = await portal.clientUser();
-  const [elsewhere, colleague] = [await portal.signIn(here.user), await portal.clientUser({ client: here.user.client })];
+  const [elsewhere, colleague] = [
+    await portal.signIn(here.user),
+    await portal.clientUser({ client: here.user.client }),
+  ];
   expect((await here.account.signIns()).signIns).toMatchObject([{ isCurrent: true }, { isCurrent: false }]);
   await here.account.signOutElsewhere();
   const statuses = await Promise.all([here, elsewhere, colleague].map(({ account }) => statusOf(account.me())));

@@ -13,13 +13,17 @@ export function SectionCard({ title, description, action, children }: SectionCar
   return (
     <Card component="section" aria-label={title} style={{ overflow: "clip" }}>
       <Stack>
-        <Group justify="space-between" align="flex-start" wrap="nowrap">
-          <Stack gap={2} miw={0}>
+        <div>
+          <Group justify="space-between" gap="xs">
             <Title order={2}>{title}</Title>
-            {description && <Text c="dimmed">{description}</Text>}
-          </Stack>
-          {action && <div>{action}</div>}
-        </Group>
+            {action}
+          </Group>
+          {description && (
+            <Text c="dimmed" mt={2}>
+              {description}
+            </Text>
+          )}
+        </div>
         {children}
       </Stack>
     </Card>

@@ -5,7 +5,9 @@ import { activity } from "#server/features/activity/tables.ts";
 import { refusalOf, statusOf } from "#test/support/caller.ts";
 import { test } from "#test/support/portal.ts";
 
-test("a new client has no limits and asks for the code, and is listed by name before the provider", async ({ portal }) => {
+test("a new client has no limits and asks for the code, and is listed by name before the provider", async ({
+  portal,
+}) => {
   const { clients } = await portal.admin();
   for (const name of ["Zephyr", "Étoile", "alder"]) await clients.add({ name });
   const { managers } = await clients.list();
@@ -36,7 +38,10 @@ test("limits are whole numbers from zero up", async ({ portal }) => {
 });
 
 test("the provider cannot be deleted, limited or given entitlements", async ({ portal }) => {
-  const { clients, user: { clientId } } = await portal.admin();
+  const {
+    clients,
+    user: { clientId },
+  } = await portal.admin();
   expect(await statusOf(clients.remove({ clientId }))).toBe(409);
   expect(await statusOf(clients.setLimits({ clientId, userLimit: 1, pdfLimit: 1, isActiveMFA: false }))).toBe(409);
   expect(await statusOf(clients.setEntitlements({ clientId, entitlements: {} }))).toBe(409);

@@ -39,7 +39,10 @@ test("the last admin that can sign in cannot be deleted, suspended, demoted or m
     () => clients.updateUser({ ...self, role: 0 }),
     () => clients.moveUser({ ...self, newClientUuid }),
   ]) {
-    expect(await refusalOf(attempt())).toMatchObject({ status: 409, error: expect.stringContaining("last active admin") });
+    expect(await refusalOf(attempt())).toMatchObject({
+      status: 409,
+      error: expect.stringContaining("last active admin"),
+    });
   }
   expect(await account.me()).toMatchObject({ role: 1 });
 });

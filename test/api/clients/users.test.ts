@@ -28,26 +28,31 @@ test("a change of name or rights holds from the next request, and leaves the use
   expect(await account.me()).toMatchObject(Object.assign({}, ...changes));
 });
 
-test.for(["suspension", "move", "new address"] as const)("a %s ends the user's sign-ins, links and waiting code for good", async (change, { portal }) => {
-  const { clients } = await portal.admin();
-  const { account, user } = await portal.clientUser({ client: await portal.client({ requiresCode: true }) });
-  const { auth } = await portal.stranger();
-  await auth.signIn({ username: user.email, password: PASSWORD });
-  const [mfa, link] = [await portal.mail.code(user.email), await createPasswordLink(portal.platform, user, "reset")];
+test.for(["suspension", "move", "new address"] as const)(
+  "a %s ends the user's sign-ins, links and waiting code for good",
+  async (change, { portal }) => {
+    const { clients } = await portal.admin();
+    const { account, user } = await portal.clientUser({ client: await portal.client({ requiresCode: true }) });
+    const { auth } = await portal.stranger();
+    await auth.signIn({ username: user.email, password: PASSWORD });
+    const [mfa, link] = [await portal.mail.code(user.email), await createPasswordLink(portal.platform, user, "reset")];
 
-  const email = change === "new address" ? "new@alder.example" : user.email;
-  if (change === "move") {
-    await clients.moveUser({ ...pathOf(user), newClientUuid: (await portal.client({ requiresCode: true })).id });
-  } else {
-    await clients.updateUser({ ...pathOf(user), email, suspend: change === "suspension" });
-    await clients.updateUser({ ...pathOf(user), suspend: false });
-  }
+    const email = change === "new address" ? "new@alder.example" : user.email;
+    if (change === "move") {
+      await clients.moveUser({ ...pathOf(user), newClientUuid: (await portal.client({ requiresCode: true })).id });
+    } else {
+      await clients.updateUser({ ...pathOf(user), email, suspend: change === "suspension" });
+      await clients.updateUser({ ...pathOf(user), suspend: false });
+    }
 
-  expect(await statusOf(account.me())).toBe(401);
-  expect(await statusOf(followPasswordLink(portal, link))).toBe(400);
-  expect(await refusalOf(auth.signIn({ username: email, password: PASSWORD, mfa }))).toMatchObject({ mfaError: true });
-  expect(await statusOf(portal.signIn({ ...user, email }))).toBe(200);
-});
+    expect(await statusOf(account.me())).toBe(401);
+    expect(await statusOf(followPasswordLink(portal, link))).toBe(400);
+    expect(await refusalOf(auth.signIn({ username: email, password: PASSWORD, mfa }))).toMatchObject({
+      mfaError: true,
+    });
+    expect(await statusOf(portal.signIn({ ...user, email }))).toBe(200);
+  },
+);
 
 test("a user is found only under its own client, and deleting it signs it out", async ({ portal }) => {
   const [{ clients }, { account, user }] = [await portal.admin(), await portal.clientUser()];
@@ -72,7 +77,9 @@ test("a client's users hear of each newcomer and new address, and no other clien
   expect((await rival.account.me()).notifications).toEqual([]);
 });
 
-test("Last Activity is the user's last request: the poll, signing out and an admin's edit leave it", async ({ portal }) => {
+test("Last Activity is the user's last request: the poll, signing out and an admin's edit leave it", async ({
+  portal,
+}) => {
   portal.setClock("2027-03-01T09:00:00Z");
   const [{ clients }, member] = [await portal.admin(), await portal.clientUser()];
   const lastActiveAt = async () => (await clients.users({ clientId: member.user.clientId })).users[0]!.lastActiveAt;
@@ -92,7 +99,10 @@ test("users are sorted and paged by the server", async ({ portal }) => {
   for (const name of ["Zoe", "ann"]) await portal.user({ client, name });
   await portal.clientUser({ client, name: "Émile" });
   const clientId = client.id;
-  expect(await clients.users({ clientId, offset: 1 })).toMatchObject({ total: 3, users: [{ name: "Émile" }, { name: "Zoe" }] });
+  expect(await clients.users({ clientId, offset: 1 })).toMatchObject({
+    total: 3,
+    users: [{ name: "Émile" }, { name: "Zoe" }],
+  });
   const latest = await clients.users({ clientId, sort: "lastActiveAt", order: "desc", limit: 1 });
   expect(latest.users).toMatchObject([{ name: "Émile" }]);
 });

@@ -8,7 +8,9 @@ import { followPasswordLink, pathOf } from "#test/support/user-steps.ts";
 
 const ANN = { name: "Ann", email: "ann@alder.example" };
 
-test("a new user starts with discovery only, and with a link that lasts a week and can be sent again", async ({ portal }) => {
+test("a new user starts with discovery only, and with a link that lasts a week and can be sent again", async ({
+  portal,
+}) => {
   const { id: clientId } = await portal.client();
   const added = await (await portal.admin()).clients.addUser({ clientId, name: "Ann", email: " Ann@Alder.example " });
   expect(added.welcome).toEqual({ delivery: "mailed" });

@@ -21,12 +21,14 @@ export function ClientHeading({ client }: { client: ClientSummary }) {
       <Title order={2} fz="xl" flex="1 1 12rem" miw={0}>
         {client.name}
       </Title>
-      <Button {...buttonProps}>Rename</Button>
-      {!client.isProvider && (
-        <Button variant="default" size="xs" c="red" onClick={deleting.open}>
-          Delete client
-        </Button>
-      )}
+      <Group gap="xs">
+        <Button {...buttonProps}>Rename</Button>
+        {!client.isProvider && (
+          <Button variant="default" size="xs" c="red" onClick={deleting.open}>
+            Delete client
+          </Button>
+        )}
+      </Group>
       {isDeleting && <DeleteClientDialog client={client} onClose={deleting.close} />}
     </div>
   );

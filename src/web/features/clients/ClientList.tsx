@@ -1,6 +1,7 @@
 import { Badge, Card, Text, TextInput } from "@mantine/core";
 import { Link } from "@tanstack/react-router";
 import { Search } from "lucide-react";
+import { useState } from "react";
 
 import type { ClientSummary } from "#shared/api/clients.ts";
 import { countOf } from "#shared/rules/amounts.ts";
@@ -12,6 +13,8 @@ import { clientsPage } from "./queries.ts";
 export function ClientList({ clients, selected }: { clients: ClientSummary[]; selected: ClientSummary | undefined }) {
   const { find } = clientsPage.useSearch();
   const navigate = clientsPage.useNavigate();
+  // The address lags behind the keys, so the box holds its own text while it has the focus.
+  const [typed, setTyped] = useState<string>();
   const shown = clients.filter(({ name }) => fold(name).includes(fold(find ?? "")));
 
   return (
@@ -22,10 +25,16 @@ export function ClientList({ clients, selected }: { clients: ClientSummary[]; se
         placeholder="Search clients"
         leftSection={<Search size={15} aria-hidden />}
         m="xs"
-        defaultValue={find}
-        onChange={({ target }) =>
-          void navigate({ search: (address) => ({ ...address, find: target.value || undefined }), replace: true })
-        }
+        value={typed ?? find ?? ""}
+        onChange={({ target: { value } }) => {
+          setTyped(value);
+          void navigate({
+            search: (address) => ({ ...address, find: value || undefined }),
+            replace: true,
+            resetScroll: false,
+          });
+        }}
+        onBlur={() => setTyped(undefined)}
       />
       <nav aria-label="Clients" className={classes.list}>
         {shown.map((client) => (

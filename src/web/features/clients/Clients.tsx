@@ -2,6 +2,7 @@ import { Button, Container, Title } from "@mantine/core";
 import { useDisclosure } from "@mantine/hooks";
 import { useQuery } from "@tanstack/react-query";
 import { Plus, SearchX } from "lucide-react";
+import { useEffect } from "react";
 
 import { usePageTitle } from "#web/lib/use-page-title.ts";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
@@ -15,10 +16,17 @@ import { clientsPage, clientsQuery } from "./queries.ts";
 
 export function Clients() {
   const { client: chosenId } = clientsPage.useSearch();
+  const navigate = clientsPage.useNavigate();
   const query = useQuery(clientsQuery);
   const [isAdding, adding] = useDisclosure();
   const selected = query.data?.managers.find(({ uuid }) => !chosenId || uuid === chosenId);
   usePageTitle(selected ? `${selected.name} · Clients` : "Clients");
+
+  // Once it is named in the address, the first client stays selected when a rename changes its place.
+  useEffect(() => {
+    if (selected && !chosenId)
+      void navigate({ search: (address) => ({ ...address, client: selected.uuid }), replace: true });
+  }, [selected, chosenId, navigate]);
 
   return (
     <Container component="main" size={1280} py={24}>

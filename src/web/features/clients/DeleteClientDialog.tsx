@@ -1,25 +1,28 @@
 import { Text } from "@mantine/core";
-import { useMutation } from "@tanstack/react-query";
+import { useMutation, useQuery } from "@tanstack/react-query";
 
 import type { ClientSummary } from "#shared/api/clients.ts";
 import { countOf } from "#shared/rules/amounts.ts";
 import { api } from "#web/lib/api.ts";
 import { FormDialog } from "#web/ui/Dialog.tsx";
 
-import { clientsPage } from "./queries.ts";
+import { clientsPage, clientsQuery } from "./queries.ts";
 
 export function DeleteClientDialog({ client, onClose }: { client: ClientSummary; onClose: () => void }) {
   const navigate = clientsPage.useNavigate();
-  const { mutate, isPending } = useMutation(
-    api.clients.remove.mutationOptions({
-      meta: {
-        success: "Client deleted successfully.",
-        failure: "A problem occurred and the client could not be deleted.",
-        outdates: [api.clients.list.key(), api.usage.key()],
-      },
-      onSuccess: () => navigate({ search: {}, replace: true }),
-    }),
-  );
+  const next = useQuery(clientsQuery).data?.managers.find(({ uuid }) => uuid !== client.uuid);
+  const { mutate, isPending } = useMutation({
+    // Moves on before the list is refreshed, so that the page never shows a missing client.
+    mutationFn: () =>
+      api.clients.remove
+        .call({ clientId: client.uuid })
+        .then(() => navigate({ search: { client: next?.uuid }, replace: true })),
+    meta: {
+      success: "Client deleted successfully.",
+      failure: "A problem occurred and the client could not be deleted.",
+      outdates: [api.clients.list.key(), api.usage.key()],
+    },
+  });
 
   return (
     <FormDialog
@@ -27,7 +30,7 @@ export function DeleteClientDialog({ client, onClose }: { client: ClientSummary;
       submitLabel="Delete"
       isDestructive
       isPending={isPending}
-      onSubmit={() => mutate({ clientId: client.uuid })}
+      onSubmit={mutate}
       onClose={onClose}
     >
       <Text fw={500}>Do you want to delete client {client.name}?</Text>

@@ -1,18 +1,19 @@
-import { Button, Group, Input, SegmentedControl, Text, TextInput } from "@mantine/core";
+import { Button, Group, Input, Text, TextInput } from "@mantine/core";
 import { useMutation } from "@tanstack/react-query";
 import { Search } from "lucide-react";
 import { useMemo, useState } from "react";
 
-import { COUNTRY_LISTS, ENTITLEMENT_LISTS, type EntitlementList, TYPE_LISTS } from "#shared/reference/entitlements.ts";
-import { asOptions, byList, describeChanges } from "#shared/rules/entitlement-choices.ts";
+import { ENTITLEMENT_LISTS, type EntitlementList } from "#shared/reference/entitlements.ts";
+import { asOptions, byList, describeChanges, LIST_NAMES } from "#shared/rules/entitlement-choices.ts";
 import { api } from "#web/lib/api.ts";
 import { Form } from "#web/ui/Form.tsx";
 
 import { SaveOrCancel } from "../edit-mode.tsx";
 import { CLIENT_NOT_UPDATED } from "../queries.ts";
+import { AllOrOnlyThese } from "./AllOrOnlyThese.tsx";
 import classes from "./entitlements.module.css";
 import { Reach } from "./Reach.tsx";
-import { ListBox, Ticks } from "./TickList.tsx";
+import { ListBox, optionsMatching, Ticks } from "./TickList.tsx";
 
 const EVERY_OPTION = byList((list) => ENTITLEMENT_LISTS[list].options.map(({ key }) => key));
 
@@ -28,6 +29,7 @@ export function EntitlementsForm({ clientId, saved, onClose }: EntitlementsFormP
   const [hasAllClasses, setHasAllClasses] = useState(saved.assetClass.length === 0);
   const [search, setSearch] = useState("");
   const draft = useMemo(() => (hasAllClasses ? { ...ticked, assetClass: [] } : ticked), [ticked, hasAllClasses]);
+  const shownLists = LIST_NAMES.filter((list) => optionsMatching(list, search).length > 0);
   const needsClass = !hasAllClasses && ticked.assetClass.length === 0;
 
   const { mutate, isPending } = useMutation(
@@ -68,32 +70,25 @@ export function EntitlementsForm({ clientId, saved, onClose }: EntitlementsFormP
           disabled={search !== ""}
           onClick={() => setTicked({ ...EVERY_OPTION, assetClass: ticked.assetClass })}
         >
-          Every type and country
+          Tick every type and country
         </Button>
       </Group>
       <Form onSubmit={() => mutate({ clientId, entitlements: asOptions(draft) })}>
+        {shownLists.length === 0 && <Text c="dimmed">No class, type or country has this name. Try fewer letters.</Text>}
         <div className={classes.lists}>
-          <ListBox list="assetClass" count={hasAllClasses ? undefined : ticked.assetClass.length}>
-            <SegmentedControl
-              aria-label="Which asset classes"
-              size="xs"
-              mx="sm"
-              mt="xs"
-              data={["All", "Only these"]}
-              value={hasAllClasses ? "All" : "Only these"}
-              onChange={(choice) => setHasAllClasses(choice === "All")}
-            />
-            {hasAllClasses ? (
-              <Text c="dimmed" p="sm">
-                Investors of every asset class, and those with none. Nothing on a profile is locked.
-              </Text>
-            ) : (
-              ticksOf("assetClass")
-            )}
-          </ListBox>
-          {[...TYPE_LISTS, ...COUNTRY_LISTS].map((list) => (
-            <ListBox key={list} list={list} count={ticked[list].length}>
-              {ticksOf(list)}
+          {shownLists.map((list) => (
+            <ListBox
+              key={list}
+              list={list}
+              count={list === "assetClass" && hasAllClasses ? undefined : ticked[list].length}
+            >
+              {list === "assetClass" ? (
+                <AllOrOnlyThese isAll={hasAllClasses} onChange={setHasAllClasses}>
+                  {ticksOf(list)}
+                </AllOrOnlyThese>
+              ) : (
+                ticksOf(list)
+              )}
             </ListBox>
           ))}
         </div>

@@ -7,6 +7,11 @@ import { fold } from "#shared/rules/folding.ts";
 
 import classes from "./entitlements.module.css";
 
+export function optionsMatching(list: EntitlementList, search: string): Option[] {
+  const options: readonly Option[] = ENTITLEMENT_LISTS[list].options;
+  return options.filter(({ label }) => fold(label).includes(fold(search)));
+}
+
 export function ListBox({ list, count, children }: { list: EntitlementList; count?: number; children: ReactNode }) {
   const { label, options } = ENTITLEMENT_LISTS[list];
   return (
@@ -31,8 +36,7 @@ interface TicksProps {
 
 /** During a search, Select all covers the matches and leaves the other options as they are. */
 export function Ticks({ list, search, keys, onChange }: TicksProps) {
-  const options: readonly Option[] = ENTITLEMENT_LISTS[list].options;
-  const matches = options.filter(({ label }) => fold(label).includes(fold(search)));
+  const matches = optionsMatching(list, search);
 
   function checkboxFor(covered: string[]) {
     const others = keys.filter((key) => !covered.includes(key));
@@ -46,11 +50,7 @@ export function Ticks({ list, search, keys, onChange }: TicksProps) {
 
   return (
     <div className={classes.ticks}>
-      {matches.length === 0 ? (
-        <Text c="dimmed">No match</Text>
-      ) : (
-        <Checkbox label={search ? "Select all matches" : "Select all"} fw={500} {...checkboxFor(keysOf(matches))} />
-      )}
+      <Checkbox label={search ? "Select all matches" : "Select all"} fw={500} {...checkboxFor(keysOf(matches))} />
       {matches.map(({ key, label }) => (
         <Checkbox key={key} label={label} {...checkboxFor([key])} />
       ))}

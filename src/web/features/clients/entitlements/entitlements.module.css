@@ -7,6 +7,7 @@
 .list {
   display: flex;
   flex-direction: column;
+  max-height: 20rem;
   overflow: hidden;
   border: var(--line);
   border-radius: var(--mantine-radius-md);
@@ -25,7 +26,6 @@
 .ticks {
   display: grid;
   gap: 8px;
-  max-height: 15.25rem;
   padding: 12px;
   overflow-y: auto;
 
