@@ -24,6 +24,10 @@ body {
   border-color: var(--mantine-color-gray-5);
 }
 
+.mantine-Switch-input:not(:checked, :disabled) + .mantine-Switch-track {
+  --switch-bg: var(--mantine-color-gray-5);
+}
+
 .mantine-Modal-title,
 .mantine-Drawer-title {
   font-size: var(--mantine-font-size-lg);

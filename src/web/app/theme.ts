@@ -67,6 +67,7 @@ export const theme = createTheme({
     Card: { defaultProps: { withBorder: true, radius: "lg", padding: "lg" } },
     Checkbox: { defaultProps: { radius: "sm" }, vars: () => ({ root: { "--checkbox-size": "1rem" } }) },
     Overlay: { defaultProps: { color: COLOURS.header, backgroundOpacity: 0.45 } },
+    Switch: { defaultProps: { withThumbIndicator: false } },
   },
 });
 

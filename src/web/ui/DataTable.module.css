@@ -3,6 +3,10 @@
   overflow-x: auto;
   border-radius: inherit;
   outline-offset: -2px;
+  /* A shade at the right edge shows that there are more columns. The end of the table covers it. */
+  background:
+    linear-gradient(to left, var(--colour-card) 50%, transparent) right / 32px 100% no-repeat local,
+    linear-gradient(to left, var(--mantine-color-gray-4), transparent) right / 14px 100% no-repeat;
 }
 
 .table {
