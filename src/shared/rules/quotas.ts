@@ -10,5 +10,3 @@ export const quota = z
 
 export const formatQuota = (count: number): string => (count === 0 ? "0 (no limit)" : formatCount(count));
 
-/** The names of a user's `profileLimit`, by its value. */
-export const LIMIT_LOCKS = ["Off", "Low", "High"] as const;

@@ -5,7 +5,7 @@ import { notify } from "#server/features/notifications/public.ts";
 import { onlyRow, type Transaction } from "#server/platform/database/database.ts";
 import type { UserChanges, UserPath, Welcome } from "#shared/api/clients.ts";
 import { invalidField } from "#shared/api/refusal.ts";
-import { LIMIT_LOCKS } from "#shared/rules/quotas.ts";
+import { LIMIT_LEVEL_LABELS } from "#shared/reference/visit-limits.ts";
 
 import { adminChange, describeUser, lockUser } from "./admin-change.ts";
 import { refuseTakenAddress } from "./create-user.ts";
@@ -24,7 +24,7 @@ const factsOf = (user: User) => [
   `Int Plus ${onOrOff(user.isPermitted)}`,
   `discovery ${onOrOff(user.canViewDiscovery)}`,
   `data room ${onOrOff(user.canViewDataRoom)}`,
-  `limit lock ${LIMIT_LOCKS[user.profileLimit]}`,
+  `limit lock ${LIMIT_LEVEL_LABELS[user.profileLimit]}`,
 ];
 
 async function saveChanges(tx: Transaction, user: User, changes: UserChanges): Promise<User> {

@@ -3,7 +3,7 @@ import { Group, Text } from "@mantine/core";
 import type { ProfileLimitation, VisitCountQuery } from "#shared/api/usage.ts";
 import { LIMIT_LEVEL_LABELS } from "#shared/reference/visit-limits.ts";
 import { formatCount } from "#shared/rules/amounts.ts";
-import { formatQuota, LIMIT_LOCKS } from "#shared/rules/quotas.ts";
+import { formatQuota } from "#shared/rules/quotas.ts";
 import type { Column } from "#web/ui/DataTable.tsx";
 
 import { STANDINGS, visitStanding } from "./standing.ts";

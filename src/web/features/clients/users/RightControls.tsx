@@ -2,7 +2,7 @@ import { NativeSelect, Switch } from "@mantine/core";
 import { useMutation } from "@tanstack/react-query";
 
 import type { ClientUser, UserChanges } from "#shared/api/clients.ts";
-import { LIMIT_LOCKS } from "#shared/rules/quotas.ts";
+import { LIMIT_LEVEL_LABELS } from "#shared/reference/visit-limits.ts";
 import { api } from "#web/lib/api.ts";
 
 import { outdates, pathOf, USER_NOT_UPDATED } from "../queries.ts";
@@ -50,7 +50,7 @@ export function LimitLock({ user }: { user: ClientUser }) {
       aria-label={`Limit Lock: ${user.name}`}
       size="xs"
       w={72}
-      data={LIMIT_LOCKS.map((label, level) => ({ label, value: String(level) }))}
+      data={LIMIT_LEVEL_LABELS.map((label, level) => ({ label, value: String(level) }))}
       value={shown.profileLimit}
       onChange={({ target }) => change({ profileLimit: target.selectedIndex as ClientUser["profileLimit"] })}
     />
