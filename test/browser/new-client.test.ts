@@ -44,8 +44,8 @@ test("a new client's user sees what it pays for, meets its limit, is reset, and 
   await typeCode(ann, await portal.mail.code(email));
   await expect(ann.getByRole("list", { name: "Investors" }).getByRole("link")).toHaveText([/Alder Bank/, /Birch Bank/]);
   await expect(ann.getByRole("navigation", { name: "Regions" })).toHaveText("North America");
-  await expect(ann.getByRole("group", { name: "Investor Type" }).getByRole("checkbox")).toHaveAccessibleName(/^Bank/);
-  await expect(ann.getByText("Real Estate")).toBeHidden();
+  await expect(ann.getByRole("checkbox", { name: "Bank" })).toBeVisible();
+  await expect(ann.getByText(/Endowment|Real Estate/)).toHaveCount(0);
 
   await ann.goto("/home/Alder Bank");
   await expect(ann.getByRole("heading", { name: "Alder Bank" })).toBeVisible();

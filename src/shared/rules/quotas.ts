@@ -9,4 +9,3 @@ export const quota = z
   .max(1_000_000, "Enter at most 1,000,000, or 0 for no limit.");
 
 export const formatQuota = (count: number): string => (count === 0 ? "0 (no limit)" : formatCount(count));
-
