@@ -1,6 +1,6 @@
 import type { AssetClass } from "#shared/reference/asset-classes.ts";
 
-import { inAll, type Slots } from "./index/slots.ts";
+import { countSlots, inAll, type Slots } from "./index/slots.ts";
 import { conditionsOf, type FilterList, type Search } from "./search.ts";
 
 /** How many investors each option would give, were it the only choice in its list. */
@@ -21,7 +21,7 @@ export function countFacets(search: Search): Record<string, number> {
   const liveIn = (assetClass: AssetClass) => (liveOnly ? index.mandates.liveIn([assetClass], now) : undefined);
   for (const { assetClass, key, members, lists } of branches) {
     const inClass = inAll(scope, type.passing, aum.passing, members, liveIn(assetClass));
-    facets[key] = inAll(inClass, ...conditionsOf(lists)).size();
+    facets[key] = countSlots(inAll(inClass, ...conditionsOf(lists)));
     countLists(lists, inClass);
   }
   return facets;

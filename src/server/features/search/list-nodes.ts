@@ -29,7 +29,7 @@ function divide(matches: Matches, level: Level): { groups: Node[]; firms: Matche
   const grouping: Grouping = GROUPINGS[level];
   return {
     groups: sumGroups(matches.sumByPlace(), grouping).map((group) => ({ level, ...group })),
-    firms: matches.filter(({ place }) => !grouping.keyOf(place)),
+    firms: matches.filterByPlace((place) => !grouping.keyOf(place)),
   };
 }
 

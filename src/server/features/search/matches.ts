@@ -5,7 +5,7 @@ import { regionLabel } from "#shared/reference/regions.ts";
 
 import type { Place } from "./index/places.ts";
 import type { Row, Rows } from "./index/rows.ts";
-import { noSlots, type Slots } from "./index/slots.ts";
+import { countInBoth, countSlots, inAll, listSlots, noSlots, type Slots } from "./index/slots.ts";
 import { shortNameOf } from "./short-name.ts";
 
 export interface PlaceTotal {
@@ -28,40 +28,46 @@ export class Matches {
   }
 
   count(): number {
-    return this.#slots.size();
+    return countSlots(this.#slots);
   }
 
   countLive(): number {
-    return this.#slots.intersection_size(this.#live);
+    return countInBoth(this.#slots, this.#live);
   }
 
   sumAum(): number {
     let sum = 0;
-    this.#slots.forEach((slot) => (sum += this.#rows.aumAt(slot)));
+    for (const slot of listSlots(this.#slots)) sum += this.#rows.aumAt(slot);
     return sum;
   }
 
   sumByPlace(): PlaceTotal[] {
     const { places } = this.#rows;
     const totals = places.all.map((place) => ({ place, count: 0, aum: 0, hasLiveMandate: false }));
-    this.#slots.forEach((slot) => {
-      const total = totals[places.numberAt(slot)] as PlaceTotal;
+    const totalFor = (slot: number) => totals[places.numberAt(slot)] as PlaceTotal;
+    for (const slot of listSlots(this.#slots)) {
+      const total = totalFor(slot);
       total.count += 1;
       total.aum += this.#rows.aumAt(slot);
-      total.hasLiveMandate ||= this.#live.has(slot);
-    });
+    }
+    for (const slot of listSlots(inAll(this.#slots, this.#live))) totalFor(slot).hasLiveMandate = true;
     return totals.filter(({ count }) => count > 0);
   }
 
   /** In no particular order. */
   forEach(visit: (row: Row) => void): void {
-    this.#slots.forEach((slot) => visit(this.#rows.at(slot)));
+    for (const slot of listSlots(this.#slots)) visit(this.#rows.at(slot));
   }
 
   filter(keep: (row: Row) => boolean): Matches {
-    const kept = noSlots();
-    this.forEach((row) => keep(row) && kept.add(row.slot));
-    return new Matches(this.#rows, kept, this.#live);
+    return this.#keep((slot) => keep(this.#rows.at(slot)));
+  }
+
+  /** Quicker than `filter`, as it asks once for each place. */
+  filterByPlace(keep: (place: Place) => boolean): Matches {
+    const { places } = this.#rows;
+    const isKept = places.all.map(keep);
+    return this.#keep((slot) => isKept[places.numberAt(slot)] === true);
   }
 
   /** A stretch of the list, which is in AUM order. */
@@ -94,5 +100,11 @@ export class Matches {
       latitude,
       longitude,
     };
+  }
+
+  #keep(isKept: (slot: number) => boolean): Matches {
+    const kept = noSlots();
+    for (const slot of listSlots(this.#slots)) if (isKept(slot)) kept.add(slot);
+    return new Matches(this.#rows, kept, this.#live);
   }
 }

@@ -1,9 +1,10 @@
 import type { Visibility } from "#server/features/investors/public.ts";
 import type { SearchQuery } from "#shared/api/search.ts";
 import { ASSET_CLASS_KEYS, type AssetClass } from "#shared/reference/asset-classes.ts";
-import { FILTER_NODES, type FilterNode } from "#shared/reference/filter-tree.ts";
+import type { FilterNode } from "#shared/reference/filter-tree.ts";
 
 import type { InvestorIndex } from "./index/investor-index.ts";
+import { filterAt } from "./index/passed-filters.ts";
 import { inAll, inAny, type Slots } from "./index/slots.ts";
 import { Matches } from "./matches.ts";
 
@@ -46,8 +47,6 @@ export interface Search {
 
 const isWithin = (key: string, parent: string) => key === parent || key.startsWith(`${parent}/`);
 
-const nodeAt = (key: string) => FILTER_NODES.get(key) as FilterNode;
-
 export const conditionsOf = (lists: FilterList[]) => lists.map(({ passing }) => passing);
 
 function toList(index: InvestorIndex, filters: string[], node: FilterNode): FilterList {
@@ -56,7 +55,7 @@ function toList(index: InvestorIndex, filters: string[], node: FilterNode): Filt
 }
 
 function toBranch(index: InvestorIndex, filters: string[], assetClass: AssetClass): Branch {
-  const { key, children } = nodeAt(`asset_class/${assetClass}`);
+  const { key, children } = filterAt(`asset_class/${assetClass}`);
   return {
     assetClass,
     key,
@@ -80,8 +79,8 @@ export function prepareSearch(view: View, { filters, location, searchString, liv
     view,
     liveOnly: liveMandate,
     scope: index.keywords.matching(searchString, located, openClasses),
-    type: toList(index, filters, nodeAt("investor_type")),
-    aum: toList(index, filters, nodeAt("aum")),
+    type: toList(index, filters, filterAt("investor_type")),
+    aum: toList(index, filters, filterAt("aum")),
     branches,
     inBranches: chosen && inAny(chosen.map(({ members, lists }) => inAll(members, ...conditionsOf(lists)))),
     live: index.mandates.liveIn(chosen?.map(({ assetClass }) => assetClass) ?? openClasses, now),

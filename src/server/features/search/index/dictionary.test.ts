@@ -3,7 +3,7 @@ import { expect, test } from "vitest";
 
 import { Dictionary } from "./dictionary.ts";
 
-const term = fc.string({ unit: fc.constantFrom("a", "b", "é", "𠮷"), minLength: 1, maxLength: 7 });
+const term = fc.string({ unit: fc.constantFrom("a", "b", "ж", "𐐨"), minLength: 1, maxLength: 7 });
 const terms = fc.noBias(fc.array(term));
 
 test("a dictionary finds and counts what each slot was last given, as terms go from rare to common", () => {
@@ -12,7 +12,7 @@ test("a dictionary finds and counts what each slot was last given, as terms go f
 
   for (const [step, given] of fc.sample(terms, 3_000).entries()) {
     const slot = step < 2_000 ? step : (step * 7) % 600;
-    dictionary.set(slot, given);
+    dictionary.setTexts(slot, given);
     held[slot] = given;
   }
 

@@ -1,10 +1,10 @@
 import type { Visibility } from "#server/features/investors/public.ts";
 import type { Investor } from "#shared/api/investor-record.ts";
 
-import { filterKeysOf } from "./filter-keys.ts";
 import { Keywords } from "./keywords.ts";
 import { Mandates } from "./mandates.ts";
 import { Names } from "./names.ts";
+import { passedFilters } from "./passed-filters.ts";
 import { Postings } from "./postings.ts";
 import { Rows } from "./rows.ts";
 import { inAll, noSlots, type Slots } from "./slots.ts";
@@ -20,7 +20,7 @@ export class InvestorIndex {
 
   put(investor: Investor): void {
     const slot = this.rows.put(investor);
-    this.filters.set(slot, filterKeysOf(investor));
+    this.filters.set(slot, passedFilters(investor));
     this.keywords.set(slot, investor);
     this.names.set(slot, investor);
     this.mandates.set(slot, investor);

@@ -1,12 +1,12 @@
 import type { Investor } from "#shared/api/investor-record.ts";
 import type { AssetClass } from "#shared/reference/asset-classes.ts";
 import { countryLabel, stateLabel } from "#shared/reference/countries.ts";
-import { FILTER_NODES } from "#shared/reference/filter-tree.ts";
 import { investorTypeLabel } from "#shared/reference/investor-types.ts";
 import { searchTerms } from "#shared/rules/folding.ts";
 
 import { ContactDetails } from "./contact-details.ts";
 import { Dictionary } from "./dictionary.ts";
+import { preferenceLabels } from "./passed-filters.ts";
 import { perSection, type Section, SECTIONS, sectionsFor } from "./sections.ts";
 import { inAll, inAny, type Slots } from "./slots.ts";
 
@@ -18,18 +18,11 @@ function generalTexts(investor: Investor) {
   return [name, ...aliases, type && investorTypeLabel(type), ...place, ...prose, ...people];
 }
 
-function classTexts({ assetClasses }: Investor, assetClass: AssetClass) {
-  const profile = assetClasses[assetClass];
-  if (!profile) return [];
-  const preferences = Object.entries(profile.preferences).flatMap(([list, options]) =>
-    options.map((option) => FILTER_NODES.get(`asset_class/${assetClass}/${list}/${option}`)?.label),
-  );
-  return [profile.text, profile.mandate, ...preferences];
-}
-
-function termsOf(investor: Investor, section: Section): string[] {
-  const texts = section === "general" ? generalTexts(investor) : classTexts(investor, section);
-  return ([] as string[]).concat(...texts.map((text) => (text ? searchTerms(text) : [])));
+/** What keywords are sought in. */
+export function searchedTexts(investor: Investor, section: Section): (string | null)[] {
+  if (section === "general") return generalTexts(investor);
+  const profile = investor.assetClasses[section];
+  return profile ? [profile.text, profile.mandate, ...preferenceLabels(section, profile)] : [];
 }
 
 /** Each asset class has a dictionary of its own, so that a search never reads one that is locked. */
@@ -38,7 +31,7 @@ export class Keywords {
   readonly #contactDetails = new ContactDetails();
 
   set(slot: number, investor: Investor): void {
-    for (const section of SECTIONS) this.#dictionaries[section].set(slot, termsOf(investor, section));
+    for (const section of SECTIONS) this.#dictionaries[section].setTexts(slot, searchedTexts(investor, section));
     this.#contactDetails.set(slot, investor.contacts);
   }
 

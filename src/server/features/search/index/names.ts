@@ -2,7 +2,7 @@ import type { Investor } from "#shared/api/investor-record.ts";
 import { fold, searchTerms } from "#shared/rules/folding.ts";
 
 import { Dictionary } from "./dictionary.ts";
-import { inAll, noSlots, type Slots } from "./slots.ts";
+import { inAll, listSlots, noSlots, type Slots } from "./slots.ts";
 
 const comparable = (name: string) => fold(name).replace(/^the /, "");
 
@@ -14,7 +14,7 @@ export class Names {
 
   set(slot: number, { name, aliases }: Investor): void {
     const names = [name, ...aliases];
-    this.#dictionary.set(slot, names.flatMap(searchTerms));
+    this.#dictionary.setTexts(slot, names);
     this.#linesBySlot[slot] = ["", ...names.map(comparable), ""].join("\n");
   }
 
@@ -27,9 +27,9 @@ export class Names {
       sign,
       slots: noSlots(),
     }));
-    inAll(among, ...conditions).forEach((slot) => {
+    for (const slot of listSlots(inAll(among, ...conditions))) {
       ranks.find(({ sign }) => this.#linesBySlot[slot]?.includes(sign))?.slots.add(slot);
-    });
+    }
     return ranks.map(({ slots }) => slots);
   }
 }

@@ -1,7 +1,7 @@
 import type { Investor } from "#shared/api/investor-record.ts";
 
 import { type Place, Places } from "./places.ts";
-import type { Slots } from "./slots.ts";
+import { countSlots, type Slots } from "./slots.ts";
 import { compareText, SortedList } from "./sorted-list.ts";
 
 type Kept = "id" | "name" | "aliases" | "type" | "aum" | "latitude" | "longitude" | "locationPrecision";
@@ -55,7 +55,7 @@ export class Rows {
   }
 
   largest(among: Slots, limit: number, offset = 0): Row[] {
-    const wanted = Math.min(offset + limit, among.size());
+    const wanted = Math.min(offset + limit, countSlots(among));
     const found: number[] = [];
     for (const slot of this.#order.items()) {
       if (found.length === wanted) break;

@@ -5,16 +5,63 @@ export type Slots = TypedFastBitSet;
 
 export const noSlots = (): Slots => new TypedFastBitSet();
 
+/** Left to itself a set doubles as it grows, and every union then reads the spare half too. */
+export function reserve(slots: Slots, capacity: number): Slots {
+  const words = new Uint32Array(Math.ceil(capacity / 32));
+  words.set(slots.words);
+  slots.words = words;
+  return slots;
+}
+
 export function inAny(sets: Slots[]): Slots {
-  const result = noSlots();
+  const longest = sets.reduce((length, { words }) => Math.max(length, words.length), 0);
+  const result = TypedFastBitSet.fromWords(new Uint32Array(longest));
   for (const set of sets) result.union(set);
   return result;
 }
 
-/** A condition that is undefined was not asked for, and narrows nothing. */
+/** A condition that is undefined was not asked for, and narrows nothing. With no other, this is `first` itself. */
 export function inAll(first: Slots, ...conditions: (Slots | undefined)[]): Slots {
+  const asked = conditions.filter((condition) => condition !== undefined);
+  if (asked.length === 0) return first;
   const result = first.clone();
-  for (const condition of conditions) if (condition) result.intersection(condition);
+  for (const condition of asked) result.intersection(condition);
   result.trim();
   return result;
+}
+
+// A search spends most of its time in the two loops below. The library's own take about twice as long.
+
+function countBits(word: number): number {
+  const pairs = (word - ((word >>> 1) & 0x55555555)) | 0;
+  const nibbles = (pairs & 0x33333333) + ((pairs >>> 2) & 0x33333333);
+  return Math.imul((nibbles + (nibbles >>> 4)) & 0x0f0f0f0f, 0x01010101) >>> 24;
+}
+
+/** Adds up two words at a time, bit by bit as on paper, so that only the carries need counting. */
+export function countInBoth({ words: a }: Slots, { words: b }: Slots): number {
+  const both = (index: number) => (a[index] as number) & (b[index] as number);
+  const length = Math.min(a.length, b.length);
+  let ones = length % 2 === 1 ? both(0) : 0;
+  let twos = 0;
+  for (let index = length % 2; index < length; index += 2) {
+    const first = both(index);
+    const second = both(index + 1);
+    twos += countBits((ones & first) | ((ones ^ first) & second));
+    ones ^= first ^ second;
+  }
+  return 2 * twos + countBits(ones);
+}
+
+export const countSlots = (slots: Slots): number => countInBoth(slots, slots);
+
+export function listSlots(slots: Slots): Int32Array {
+  const { words } = slots;
+  const list = new Int32Array(countSlots(slots));
+  for (let index = 0, filled = 0; filled < list.length; index++) {
+    for (let word = (words[index] as number) | 0; word !== 0; word &= word - 1) {
+      list[filled++] = index * 32 + 31 - Math.clz32(word & -word);
+    }
+  }
+  return list;
 }
