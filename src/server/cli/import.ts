@@ -75,12 +75,12 @@ function parseRange(text: string): Flags["rows"] {
 const STAGES = {
   resuming: "Finishing an earlier import",
   reading: "Reading rows",
-  checking: "Checking investors",
+  checking: "Checking rows",
   writing: "Writing investors",
 };
 
 function showProgress({ stage, done, total }: Progress): void {
-  showStatus(`${STAGES[stage]}: ${formatCount(done)} of ${formatCount(total)}`);
+  showStatus(`${STAGES[stage]}: ${formatCount(done)}${total ? ` of ${formatCount(total)}` : ""}`);
 }
 
 /** Rewrites one line of a terminal. A log or a pipe gets nothing. */

@@ -9,9 +9,10 @@ import type { Values } from "./parse-rows.ts";
 /** These say which record is meant, or it cannot be without them. */
 const NEVER_ERASED = new Set(["name", "source", "externalId", "country", "contactName"]);
 
-/** The writer checks every patch against the record's schema, so a value's type is not proven here. */
-export const identifyingPatch = ({ source, externalId, name, country, state, city }: Values) =>
-  ({ source, externalId, name, country, state, city }) as InvestorPatch;
+export const IDENTIFYING_FIELDS = ["source", "externalId", "name", "country", "state", "city"];
+
+export const identifyingPatch = (values: Values): InvestorPatch =>
+  Object.fromEntries(IDENTIFYING_FIELDS.map((key) => [key, values[key]]));
 
 /** Makes the function from a file's values to the writer's patch. With `replace`, a read column that is blank erases. */
 export function patchBuilder({ columns }: Mapping, replace: boolean) {

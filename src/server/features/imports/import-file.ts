@@ -50,7 +50,7 @@ export async function importFile(
 /** Apart from the writing, so that the file's memory is free by then. */
 async function checkAndStart(platform: Platform, path: string, options: ImportOptions, onProgress?: OnProgress) {
   const table = await readTable(await readSheetsFromFile(path), options, onProgress);
-  const plan = await planImport(platform.db, table, options, onProgress);
+  const plan = await planImport(platform.db, table, options);
   const { rejected, warnings } = table.findings;
   const report: ImportReport = { written: false, ...plan.counts, rejected, warnings };
   if (options.dryRun) return { report };

@@ -34,7 +34,7 @@ const CURRENCY_HEADER = /^(?:aum[ _]?)?(?:currency|ccy)(?:[ _]?code)?$/;
 
 export function mapColumns(header: Row, { map, set, latestBy, blank }: ImportOptions): Mapping {
   const isBlank = blankTest(blank);
-  const unlessBlank = (cell: Cell = "") => (isBlank(cell) ? undefined : cell);
+  const unlessBlank = (cell: Cell = "") => (cell === "" || isBlank(cell) ? undefined : cell);
   const columnAt = (position: number): Column => ({
     header: headerText(header.cells[position] ?? "") || `#${position + 1}`,
     position,

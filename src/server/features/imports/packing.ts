@@ -1,11 +1,20 @@
-import { deflateSync, inflateSync } from "node:zlib";
+import { promisify } from "node:util";
+import { constants, deflate, inflateSync } from "node:zlib";
 
-import type { PlannedChange } from "./plan-import.ts";
+import type { InvestorPatch } from "#shared/api/investor-record.ts";
 
-// Stored as JSON, the batches would cost the database nearly as much as writing the investors does.
+export interface PlannedChange {
+  /** The investor's first row. */
+  row: number;
+  patch: InvestorPatch;
+}
 
-export const pack = (changes: PlannedChange[]): string =>
-  deflateSync(JSON.stringify(changes), { level: 1 }).toString("base64");
+/** With room for all its output, zlib's thread packs a batch without waiting for the busy main one. */
+const AT_ONCE = { level: constants.Z_BEST_SPEED, chunkSize: 2 ** 17 };
+
+/** Unpacked, a large plan would fill the memory, and cost the database as much to store as the investors do. */
+export const pack = async (changes: PlannedChange[]): Promise<string> =>
+  (await promisify(deflate)(JSON.stringify(changes), AT_ONCE)).toString("base64");
 
 export const unpack = (packed: string) =>
   JSON.parse(inflateSync(Buffer.from(packed, "base64")).toString()) as PlannedChange[];

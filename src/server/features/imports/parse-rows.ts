@@ -20,7 +20,7 @@ export interface ParsedRow {
 }
 
 /** What is left of a letter that was once saved in the wrong encoding. */
-const DAMAGED_CHARACTER = /\uFFFD|[^\P{Cc}\s]/u;
+const DAMAGED_CHARACTER = "\uFFFD";
 
 /** The values of each valid row. The others are rejected. */
 export async function* parseRows(
@@ -45,6 +45,9 @@ export async function* parseRows(
       if (!(value instanceof Problem)) (field.owner === "contact" ? contact : investor)[field.key] = value;
       else if (position === undefined) throw invalid(`${header}: ${value.message}`);
       else findings.reject(row.number, header, value.message);
+      if (typeof value === "string" && value.includes(DAMAGED_CHARACTER)) {
+        findings.warn("Cells with a damaged character, kept as they are", `row ${row.number} ${quoted(value)}`);
+      }
       hasContact ||= field.owner === "contact" && (position !== undefined || field.property === "name");
     }
     return { investor, contact: hasContact ? contact : undefined };
@@ -75,15 +78,9 @@ export async function* parseRows(
       findings.reject(number, headerOf(mapping, "contactName"), "A contact needs a name or an email address.");
     }
     const period = readPeriod(row);
-    if (findings.isRejected(number)) continue;
-
-    const damaged = [investor, contact ?? {}].flatMap(Object.values).find(isDamaged);
-    if (damaged) findings.warn("Rows with a damaged character, kept as they are", `row ${number} ${quoted(damaged)}`);
-    yield { number, period, investor, contact };
+    if (!findings.isRejected(number)) yield { number, period, investor, contact };
   }
 }
-
-const isDamaged = (value: unknown): value is string => typeof value === "string" && DAMAGED_CHARACTER.test(value);
 
 /** An investor's cells are often repeated in the row of each contact. They are then read, and held, only once. */
 function rememberingLast<Result>(read: (cell: Cell) => Result): (cell: Cell) => Result {

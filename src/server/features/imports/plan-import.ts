@@ -1,96 +1,72 @@
-import { setImmediate } from "node:timers/promises";
-
-import { planInvestors, type StoredInvestor } from "#server/features/investors/public.ts";
+import { type PatchResult, planInvestors, type StoredInvestor } from "#server/features/investors/public.ts";
 import type { Database } from "#server/platform/database/database.ts";
 import type { InvestorPatch } from "#shared/api/investor-record.ts";
 
-import { identifyingPatch, patchBuilder } from "./build-patch.ts";
 import { quoted } from "./cells/problem.ts";
-import { combineRows } from "./combine-rows.ts";
+import { draftChanges } from "./draft-changes.ts";
 import type { Findings } from "./findings.ts";
 import { headerOf } from "./map-columns.ts";
 import type { ImportOptions } from "./options.ts";
-import type { ParsedRow } from "./parse-rows.ts";
-import type { OnProgress } from "./progress.ts";
+import { pack, type PlannedChange } from "./packing.ts";
 import type { Table } from "./read-table.ts";
 
 /** The embedded database answers nobody else while it works on a batch. */
-export const BATCH_SIZE = 100;
-
-export interface PlannedChange {
-  /** The investor's first row. */
-  row: number;
-  patch: InvestorPatch;
-}
+const BATCH_SIZE = 100;
 
 export interface Plan {
   counts: Record<"created" | "updated" | "unchanged" | "located", number>;
-  changes: PlannedChange[];
+  /** The changes to make, packed. A dry run keeps none. */
+  batches: string[];
 }
 
 /** Asks the writer what it would do with each investor, and rejects the rows of those that it would refuse. */
-export async function planImport(
-  db: Database,
-  table: Table,
-  options: ImportOptions,
-  onProgress?: OnProgress,
-): Promise<Plan> {
-  const { groups, mapping, findings } = table;
-  const plan: Plan = { counts: { created: 0, updated: 0, unchanged: 0, located: 0 }, changes: [] };
+export async function planImport(db: Database, table: Table, options: ImportOptions): Promise<Plan> {
+  const { mapping, findings } = table;
+  const counts = { created: 0, updated: 0, unchanged: 0, located: 0 };
+  const batches: Promise<string>[] = [];
 
-  for (let start = 0; start < groups.length; start += BATCH_SIZE) {
-    onProgress?.({ stage: "checking", done: start, total: groups.length });
-    const drafts = await draftChanges(db, { ...table, groups: groups.slice(start, start + BATCH_SIZE) }, options);
-    const results = await planInvestors(
+  for await (const groups of inBatches(table.groups)) {
+    const drafts = await draftChanges(db, groups, table, options);
+    const plan = counts.updated + counts.unchanged === 0 ? planAsNew : planInvestors;
+    const results = await plan(
       db,
       drafts.map(({ patch }) => patch),
     );
+    const changes: PlannedChange[] = [];
     for (const [index, { group, row, patch }] of drafts.entries()) {
       const result = results[index];
       if (result?.outcome === "invalid") {
         for (const { number } of group) findings.reject(number, headerOf(mapping, result.field), result.message);
       } else if (result) {
-        plan.counts[result.outcome]++;
-        if (isLocated(result.after)) plan.counts.located++;
-        if (result.outcome !== "unchanged") plan.changes.push({ row, patch });
+        counts[result.outcome]++;
+        if (isLocated(result.after)) counts.located++;
+        if (result.outcome !== "unchanged") changes.push({ row, patch });
         warnOfGaps(result.after, row, findings);
       }
     }
-    await setImmediate();
+    if (changes.length > 0 && !options.dryRun) batches.push(pack(changes));
   }
-  return plan;
+  return { counts, batches: await Promise.all(batches) };
 }
 
-async function draftChanges(db: Database, { groups, mapping, findings }: Table, { replace }: ImportOptions) {
-  const buildPatch = patchBuilder(mapping, replace);
-  const dependsOnStored = replace || groups.some((group) => group.some(hasNamelessContact));
-  const stored = dependsOnStored ? await findStored(db, groups) : [];
-  return groups.flatMap((group, index) => {
-    for (const { number } of namelessStrangers(group, stored[index])) {
-      findings.reject(number, headerOf(mapping, "contactName"), "A new contact needs a name.");
-    }
-    const record = combineRows(group, mapping, findings);
-    return record ? { group, row: record.row, patch: buildPatch(record.investor, record.contacts, stored[index]) } : [];
-  });
+async function* inBatches<Item>(items: AsyncIterable<Item>): AsyncGenerator<Item[]> {
+  const batch: Item[] = [];
+  for await (const item of items) if (batch.push(item) === BATCH_SIZE) yield batch.splice(0);
+  if (batch.length > 0) yield batch;
 }
 
-async function findStored(db: Database, groups: ParsedRow[][]): Promise<(StoredInvestor | undefined)[]> {
-  const results = await planInvestors(
-    db,
-    groups.map(([first]) => identifyingPatch(first?.investor ?? {})),
-  );
-  return results.map((result) => (result.outcome === "invalid" ? undefined : result.before));
-}
-
-const hasNamelessContact = ({ contact }: ParsedRow) => contact !== undefined && !contact.contactName;
-
-/** Rows that have only an address for a contact who is new. The writer would refuse their whole investor for it. */
-function namelessStrangers(group: ParsedRow[], stored: StoredInvestor | undefined): ParsedRow[] {
-  const known = new Set([
-    ...(stored?.contacts.map(({ email }) => email) ?? []),
-    ...group.map(({ contact }) => contact?.contactName && contact.contactEmail),
-  ]);
-  return group.filter((row) => hasNamelessContact(row) && !known.has(row.contact?.contactEmail));
+/**
+ * Plans new investors without their contacts and class profiles. Those are most of the work, each of their cells has
+ * passed its rule, and nothing is stored to compare them with. If one proves not to be new, all are planned in full.
+ */
+async function planAsNew(db: Database, patches: InvestorPatch[]): Promise<PatchResult[]> {
+  const outlines = patches.map(({ contacts, assetClasses = {}, ...fields }) => ({
+    ...fields,
+    assetClasses: Object.fromEntries(Object.keys(assetClasses).map((key) => [key, {}])),
+  }));
+  const results = await planInvestors(db, outlines);
+  const areAllNew = results.every((result) => result.outcome === "invalid" || !result.before);
+  return areAllNew ? results : planInvestors(db, patches);
 }
 
 const isLocated = ({ locationPrecision }: StoredInvestor) =>

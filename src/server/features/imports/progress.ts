@@ -1,10 +1,10 @@
 import { setImmediate } from "node:timers/promises";
 
 export interface Progress {
-  /** Reading counts rows, and the others count investors. */
+  /** Reading and checking count rows, and the others count investors. */
   stage: "reading" | "checking" | "writing" | "resuming";
   done: number;
-  total: number;
+  total?: number;
 }
 
 export type OnProgress = (progress: Progress) => void;

@@ -12,7 +12,8 @@ import { readTable } from "./read-table.ts";
 async function read(file: string | Buffer, given: GivenImportOptions = {}) {
   const options = parseImportOptions({ set: { country: "FR" }, aumUnit: "millions", ...given });
   const { groups, findings } = await readTable(await readSheets(Buffer.from(file)), options);
-  const rows = groups.flat().map(({ investor, contact }) => ({ ...investor, ...contact }));
+  const rows = [];
+  for await (const group of groups) rows.push(...group.map(({ investor, contact }) => ({ ...investor, ...contact })));
   return { rows, rejected: findings.rejected, warnings: findings.warnings };
 }
 

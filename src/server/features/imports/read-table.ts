@@ -6,18 +6,18 @@ import { quoted } from "./cells/problem.ts";
 import { chooseSheet } from "./choose-sheet.ts";
 import { findHeader } from "./find-header.ts";
 import { Findings } from "./findings.ts";
-import { groupByIdentity } from "./group-rows.ts";
+import { rowGrouper } from "./group-rows.ts";
 import { mapColumns, type Mapping } from "./map-columns.ts";
 import type { ImportOptions } from "./options.ts";
 import { type ParsedRow, parseRows } from "./parse-rows.ts";
 import { type OnProgress, paced } from "./progress.ts";
-import { settleSpellings } from "./spellings/settle-spellings.ts";
+import { spellingSettler } from "./spellings/settle-spellings.ts";
 import { tableRows } from "./table-rows.ts";
 
 export interface Table {
   mapping: Mapping;
-  /** The rows of each investor. */
-  groups: ParsedRow[][];
+  /** The rows of each investor, parsed as they are asked for. The findings are whole only after the last. */
+  groups: AsyncIterable<ParsedRow[]>;
   findings: Findings;
 }
 
@@ -28,10 +28,15 @@ export async function readTable(sheets: Sheet[], options: ImportOptions, onProgr
   const mapping = mapColumns(findHeader(sheet, options), options);
   if (Object.keys(options.map).length === 0) warnOfUnreadColumns(mapping, findings);
 
+  const [spellings, grouper] = [spellingSettler(sheet, mapping, options), rowGrouper(mapping, findings)];
   let total = 0;
-  const firstPass = paced(tableRows(sheet, mapping, options), (count) => (total = count));
-  const spellings = await settleSpellings(firstPass, sheet, mapping, options);
-  if (total > LIMITS.importRows) throw tooManyRows();
+  for await (const row of paced(tableRows(sheet, mapping, options), (done) =>
+    onProgress?.({ stage: "reading", done }),
+  )) {
+    if (++total > LIMITS.importRows) throw tooManyRows();
+    spellings.see(row);
+    grouper.see(row);
+  }
   if (total === 0 && options.rows) throw invalid("No investor is within --rows. Number them as a spreadsheet does.");
 
   const passOver = ({ number, cells }: Row) =>
@@ -40,10 +45,10 @@ export async function readTable(sheets: Sheet[], options: ImportOptions, onProgr
       `row ${number} ${quoted(cells.find(isFilled) ?? "")}`,
     );
   const secondPass = paced(tableRows(sheet, mapping, options, passOver), (done) =>
-    onProgress?.({ stage: "reading", done, total }),
+    onProgress?.({ stage: "checking", done, total }),
   );
-  const rows = parseRows(secondPass, sheet, mapping, spellings, findings);
-  return { mapping, groups: await groupByIdentity(rows, mapping, findings), findings };
+  const rows = parseRows(secondPass, sheet, mapping, spellings.settle(), findings);
+  return { mapping, groups: grouper.group(rows), findings };
 }
 
 function warnOfUnreadColumns({ header, columns, period }: Mapping, findings: Findings): void {

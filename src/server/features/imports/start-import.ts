@@ -6,15 +6,14 @@ import { addJob } from "#server/platform/jobs/job.ts";
 import type { Platform } from "#server/platform/platform.ts";
 import { before, DAY } from "#shared/rules/dates.ts";
 
-import { pack } from "./packing.ts";
-import { BATCH_SIZE, type Plan } from "./plan-import.ts";
+import type { Plan } from "./plan-import.ts";
 import { type Import, importBatches, imports } from "./tables.ts";
 import { finishImports } from "./write-import.ts";
 
 /** Stores the plan, and then the promise to carry it out. A crash before that has changed no investor. Gives its id. */
 export async function startImport(
   { db, jobSignals }: Platform,
-  { counts: { unchanged }, changes }: Plan,
+  { counts: { created, updated, unchanged }, batches }: Plan,
   file: Pick<Import, "fileName" | "options" | "skippedRows">,
 ): Promise<string> {
   const neverStarted = and(isNull(imports.startedAt), lt(imports.createdAt, before(new Date(), DAY)));
@@ -23,11 +22,10 @@ export async function startImport(
   const { id } = onlyRow(
     await db
       .insert(imports)
-      .values({ ...file, total: unchanged + changes.length, unchanged })
+      .values({ ...file, total: created + updated + unchanged, unchanged })
       .returning(),
   );
-  for (let position = 0; position < changes.length; position += BATCH_SIZE) {
-    const packedChanges = pack(changes.slice(position, position + BATCH_SIZE));
+  for (const [position, packedChanges] of batches.entries()) {
     await db.insert(importBatches).values({ importId: id, position, packedChanges });
     await setImmediate();
   }

@@ -86,7 +86,7 @@ test.for([
   ["half a workbook", workbook({ List: [["Alder"]] }).subarray(0, 400), "damaged"],
   ["an open quote", 'name,city\n"Alder,Paris\nBirch,"Lyon"', "in row 2"],
   ["too many columns", "a,".repeat(2_001), "2,000 columns"],
-  ["an endless row", ",".repeat(2 ** 24), "16 MB"],
+  ["an endless row", ",".repeat(2 ** 24 + 1), "16 MB"],
   ["a workbook that unpacks hugely", declaringSize(2 ** 30), "500 MB"],
   ["a workbook that hides its size", declaringSize(10), "damaged"],
   ["a workbook with too many rows", withCellAt("A", 1_040_000), "1,000,000 rows"],

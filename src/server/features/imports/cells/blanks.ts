@@ -8,6 +8,6 @@ export function blankTest(otherBlanks: string[]): (cell: Cell) => boolean {
   const longest = Math.max(...[...blanks].map(({ length }) => length));
   return (cell) => {
     const text = String(cell);
-    return text === "" || (text.length <= longest && blanks.has(text.toLowerCase()));
+    return text.length <= longest && blanks.has(text.toLowerCase());
   };
 }

@@ -1,5 +1,5 @@
 import { type Cell, cellText } from "#server/platform/spreadsheets/sheet.ts";
-import { keyOf, keysOf, type Option } from "#shared/reference/options.ts";
+import { keyOf, type Option } from "#shared/reference/options.ts";
 
 import { Problem } from "./problem.ts";
 
@@ -15,13 +15,16 @@ export function choiceReader(options: readonly Option[]): (cell: Cell) => string
   };
 }
 
-/** Gives the keys in the options' own order, so that two lists of the same choices are equal. */
+/** Gives the keys sorted, so that two lists of the same choices are equal. */
 export function choicesReader(options: readonly Option[]): (cell: Cell) => string[] | Problem {
   const readChoice = choiceReader(options);
-  const keys = keysOf(options);
   return (cell) => {
-    const names = cellText(cell).split(/[;,\n]/);
-    const choices = names.flatMap((name) => (name.trim() ? readChoice(name.trim()) : []));
-    return choices.find((choice) => choice instanceof Problem) ?? keys.filter((key) => choices.includes(key));
+    const chosen = new Set<string>();
+    for (const name of cellText(cell).match(/[^;,\s][^;,\n]*/g) ?? []) {
+      const choice = readChoice(name);
+      if (choice instanceof Problem) return choice;
+      chosen.add(choice);
+    }
+    return [...chosen].sort();
   };
 }

@@ -34,6 +34,7 @@ const EXCEL_SERIAL = /^\d{5}(?:\.\d+)?$/;
 export function parseDate(cell: Cell, order: DateOrder): WrittenDate | undefined {
   const text = cell instanceof Date ? cell.toISOString() : String(cell);
   if (text.length > LONGEST_DATE) return undefined;
+  if (isCanonical(text)) return { day: text.slice(0, 10), moment: text };
   if (EXCEL_SERIAL.test(text)) {
     return parseDate(new Date(EXCEL_EPOCH + Math.round((Number(text) * DAY) / 1000) * 1000), order);
   }
@@ -42,6 +43,9 @@ export function parseDate(cell: Cell, order: DateOrder): WrittenDate | undefined
   if (!midnight) return undefined;
   return { day: utcDay(midnight), moment: new Date(midnight.getTime() + sinceMidnight(time?.groups)).toISOString() };
 }
+
+/** As the portal itself writes a moment. A large export has one in every row. */
+const isCanonical = (text: string) => /^(?:19|2[01])\d\d-.*Z$/.test(text) && new Date(text).toJSON() === text;
 
 function parseDay(text: string, order: DateOrder): Date | undefined {
   const parts = (fold(text.replace(/^(\d{4})(\d\d)(\d\d)$/, "$1 $2 $3")).match(/\d+|[a-z]+/g) ?? []).filter(

@@ -7,3 +7,5 @@ export interface Spelling extends Denomination {
   dateOrder: DateOrder;
   usdRate?: number;
 }
+
+export const PLAIN_SPELLING: Spelling = { decimal: "point", dateOrder: "dmy" };

@@ -1,7 +1,7 @@
 import type { Row, Sheet } from "#server/platform/spreadsheets/sheet.ts";
 
 import { parseDate } from "../cells/dates.ts";
-import type { Spelling } from "../cells/spelling.ts";
+import { PLAIN_SPELLING, type Spelling } from "../cells/spelling.ts";
 import type { Column, Mapping } from "../map-columns.ts";
 import { DATE_ORDERS, type ImportOptions } from "../options.ts";
 import { surveyAmounts } from "./survey-amounts.ts";
@@ -10,26 +10,25 @@ import { TwoReadings } from "./two-readings.ts";
 
 export type Spellings = (column: Column) => Spelling;
 
-/** Looks at every cell of the amount and date columns, and refuses a column that leaves its reading open. */
-export async function settleSpellings(
-  rows: AsyncIterable<Row>,
-  sheet: Sheet,
-  mapping: Mapping,
-  options: ImportOptions,
-): Promise<Spellings> {
+/** Is shown every row, and then settles how each column is written. It refuses one that leaves its reading open. */
+export function spellingSettler(sheet: Sheet, mapping: Mapping, options: ImportOptions) {
   const dates: Column[] = mapping.columns.filter(({ field }) => field.kind === "day" || field.kind === "moment");
   const surveys = [
     ...surveyAmounts(sheet, mapping, options),
     ...dates.concat(mapping.period ?? []).map((column) => surveyDates(column, options)),
   ];
-  for await (const row of rows) {
-    for (const { column, see } of surveys) {
-      const cell = column.cellOf(row);
-      if (cell !== undefined) see({ row: row.number, cell });
-    }
-  }
-  const settled = new Map(surveys.map(({ column, settle }) => [column, settle()]));
-  return (column) => ({ decimal: "point", dateOrder: "dmy", ...settled.get(column) });
+  return {
+    see(row: Row): void {
+      for (const { column, see } of surveys) {
+        const cell = column.cellOf(row);
+        if (cell !== undefined) see({ row: row.number, cell });
+      }
+    },
+    settle(): Spellings {
+      const settled = new Map(surveys.map(({ column, settle }) => [column, settle()]));
+      return (column) => ({ ...PLAIN_SPELLING, ...settled.get(column) });
+    },
+  };
 }
 
 const STARTS_WITH_DAY_OR_MONTH = /^\D*\d\d?\D/;
