@@ -54,6 +54,11 @@ test("a user goes from the mailed code through filters and the roundel to a prof
   await expect(circle(page, "Austin")).toBeVisible();
   await button(page, "Clear").click();
   await expect(page).toHaveURL("/home?sort=firms");
+
+  for (const width of [1200, 900, 390]) {
+    await page.setViewportSize({ width, height: 800 });
+    await expect(button(page, "Countries in Asia")).toBeInViewport({ ratio: 0.9 });
+  }
 });
 
 test("Advanced narrows a class, and its choices are then edited in the panel", async ({ portal, open }) => {

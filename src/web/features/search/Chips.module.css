@@ -5,15 +5,21 @@
   gap: 6px;
   min-height: 24px;
   max-height: 70px;
-  overflow-y: auto;
+  overflow: auto;
   outline: 0;
   color: var(--colour-quiet);
   font-size: var(--mantine-font-size-xs);
   scrollbar-width: thin;
+
+  @media (width < 30em) {
+    flex-wrap: nowrap;
+    scrollbar-width: none;
+  }
 }
 
 .chip {
   display: flex;
+  flex: none;
   align-items: center;
   gap: 6px;
   max-width: 100%;

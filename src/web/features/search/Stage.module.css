@@ -3,6 +3,7 @@
   flex: 1;
   flex-direction: column;
   min-width: 0;
+  container-type: inline-size;
 }
 
 .header {
@@ -33,7 +34,7 @@
     margin-block: 9px;
   }
 
-  @media (width < 40em) {
+  @container (width < 43rem) {
     grid-template-areas: "tabs tabs" "rule rule" "chips view";
   }
 }
@@ -68,7 +69,8 @@
   inset: 0;
   display: grid;
   grid-template: 100% / 100%;
-  align-items: center;
+  align-items: safe center;
+  overflow: hidden auto;
   isolation: isolate;
   background: var(--colour-page);
 

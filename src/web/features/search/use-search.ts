@@ -9,12 +9,11 @@ const home = getRouteApi("/_user/_discovery/home/");
 
 type Refinement = (query: SearchQuery) => Partial<SearchQuery>;
 
-/** The search in the home page's address, and the ways to change it. Each change is a step that Back undoes. */
-export function useSearch() {
-  const address = home.useSearch();
+/** The ways to change the search, for a part that need not redraw with it. Each is a step that Back undoes. */
+export function useSearchChanges() {
   const navigate = home.useNavigate();
 
-  const changes = useMemo(() => {
+  return useMemo(() => {
     // Starts from the newest address, which the page may not have drawn yet.
     const change = (update: (search: Search) => Search, replace = false) =>
       navigate({
@@ -34,6 +33,11 @@ export function useSearch() {
       clear: () => void refine(() => readSearch({}).query),
     };
   }, [navigate]);
+}
 
+/** The search in the home page's address, and the ways to change it. */
+export function useSearch() {
+  const address = home.useSearch();
+  const changes = useSearchChanges();
   return useMemo(() => ({ ...readSearch(address), ...changes }), [address, changes]);
 }

@@ -1,7 +1,7 @@
 import { Combobox, Group, Text, UnstyledButton, useCombobox } from "@mantine/core";
 import { keepPreviousData, useQuery } from "@tanstack/react-query";
 import { ChevronDown } from "lucide-react";
-import { useEffect, useId, useState } from "react";
+import { memo, useEffect, useId, useState } from "react";
 
 import type { Country } from "#shared/reference/countries.ts";
 import { type Region, regionLabel } from "#shared/reference/regions.ts";
@@ -10,7 +10,7 @@ import { api } from "#web/lib/api.ts";
 
 import dropdownClasses from "../Dropdown.module.css";
 import { failureOf } from "../queries.ts";
-import { useSearch } from "../use-search.ts";
+import { useSearch, useSearchChanges } from "../use-search.ts";
 import classes from "./Places.module.css";
 
 interface CountryMenuProps {
@@ -59,8 +59,8 @@ function CountryOptions({ region, countries, sought }: CountryMenuProps & { soug
   ));
 }
 
-export function CountryMenu({ region, countries }: CountryMenuProps) {
-  const { setLocation } = useSearch();
+export const CountryMenu = memo(function CountryMenu({ region, countries }: CountryMenuProps) {
+  const { setLocation } = useSearchChanges();
   const listId = useId();
   const [sought, setSought] = useState("");
   const combobox = useCombobox({
@@ -117,4 +117,4 @@ export function CountryMenu({ region, countries }: CountryMenuProps) {
       </Combobox.Dropdown>
     </Combobox>
   );
-}
+});

@@ -103,6 +103,11 @@
     margin-right: -12px;
   }
 
+  .crumbs {
+    min-height: 2rem;
+    contain: inline-size;
+  }
+
   .crumbs .next {
     display: none;
   }

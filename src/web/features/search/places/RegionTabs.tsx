@@ -5,7 +5,7 @@ import { countriesIn } from "#shared/reference/countries.ts";
 import { REGION_TABS } from "#shared/reference/regions.ts";
 import { useUser } from "#web/features/auth/public.ts";
 
-import { useSearch } from "../use-search.ts";
+import { useSearch, useSearchChanges } from "../use-search.ts";
 import { CountryMenu } from "./CountryMenu.tsx";
 import { type Crumb, GLOBAL, tabOf } from "./crumbs.ts";
 import classes from "./Places.module.css";
@@ -18,7 +18,7 @@ function tabsFor(entitled: string[]) {
 }
 
 function Tab({ label, location, isCurrent, children }: Crumb & { isCurrent: boolean; children?: ReactNode }) {
-  const { setLocation } = useSearch();
+  const { setLocation } = useSearchChanges();
   return (
     <div className={classes.tab}>
       <UnstyledButton className={classes.region} aria-current={isCurrent} onClick={() => setLocation(location)}>
