@@ -1,28 +1,18 @@
-import { Anchor } from "@mantine/core";
 import { Lock } from "lucide-react";
 import type { ReactNode } from "react";
 
 import type { Me } from "#shared/api/account.ts";
-import { useConfig } from "#web/lib/config.ts";
 import { DeadEnd } from "#web/ui/DeadEnd.tsx";
+import { SupportContact } from "#web/ui/SupportContact.tsx";
 
 import { useUser } from "./SignedIn.tsx";
 
 /** Tells a user who lacks an area whom to ask for it. The server refuses the area's calls in any case. */
 export function OnlyFor({ users, children }: { users: (user: Me) => boolean; children: ReactNode }) {
-  const { supportEmail, providerName } = useConfig();
   if (users(useUser())) return children;
   return (
     <DeadEnd icon={Lock} title="Your account does not include this area">
-      To ask for access, contact{" "}
-      {supportEmail ? (
-        <Anchor href={`mailto:${supportEmail}`} underline="always">
-          {supportEmail}
-        </Anchor>
-      ) : (
-        providerName
-      )}
-      .
+      To ask for access, contact <SupportContact />.
     </DeadEnd>
   );
 }
