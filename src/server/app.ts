@@ -31,7 +31,7 @@ export async function startApp(platform: Platform): Promise<App> {
     account: accountRoutes,
     activity: activityRoutes,
     auth: authRoutes,
-    clients: clientRoutes,
+    clients: clientRoutes(index),
     map: mapRoutes(index),
     notifications: notificationRoutes,
     profiles: profileRoutes,

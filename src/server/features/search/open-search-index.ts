@@ -1,7 +1,7 @@
 import type { UserContext } from "#server/features/auth/public.ts";
-import { visibilityOf } from "#server/features/investors/public.ts";
+import { type Visibility, visibilityOf } from "#server/features/investors/public.ts";
 import type { Platform } from "#server/platform/platform.ts";
-import type { SearchQuery } from "#shared/api/search.ts";
+import { type SearchQuery, searchQuery } from "#shared/api/search.ts";
 
 import { followChanges } from "./follow-changes.ts";
 import { InvestorIndex } from "./index/investor-index.ts";
@@ -15,6 +15,7 @@ export interface SearchIndex {
   viewFor: (searcher: Searcher) => Promise<View>;
   /** The investors that a query finds for a user: the same that the list, the roundel and the map show. */
   match: (searcher: Searcher, query: SearchQuery) => Promise<Matches>;
+  countVisible: (visibility: Visibility) => Promise<number>;
   stop: () => Promise<void>;
 }
 
@@ -27,5 +28,10 @@ export async function openSearchIndex(platform: Platform): Promise<SearchIndex> 
     return { index, visibility: visibilityOf(user.client), now };
   }
 
-  return { viewFor, match: async (searcher, query) => findMatches(await viewFor(searcher), query), stop };
+  async function countVisible(visibility: Visibility): Promise<number> {
+    await catchUp();
+    return findMatches({ index, visibility, now: new Date() }, searchQuery.parse({})).count();
+  }
+
+  return { viewFor, countVisible, match: async (searcher, query) => findMatches(await viewFor(searcher), query), stop };
 }
