@@ -1,9 +1,8 @@
-import { count, eq, sql } from "drizzle-orm";
+import { eq } from "drizzle-orm";
 
 import type { UserContext } from "#server/features/auth/public.ts";
-import { isVisible, visibilityOf } from "#server/features/investors/public.ts";
-import { investors } from "#server/features/investors/tables.ts";
-import { type Database, onlyRow } from "#server/platform/database/database.ts";
+import { visibilityOf } from "#server/features/investors/public.ts";
+import type { SearchIndex } from "#server/features/search/public.ts";
 import type { ChosenEntitlements } from "#shared/api/clients.ts";
 import { conflict } from "#shared/api/refusal.ts";
 import type { Entitlements } from "#shared/reference/entitlements.ts";
@@ -27,13 +26,11 @@ export function setEntitlements(context: UserContext, clientId: string, chosen: 
   });
 }
 
-export async function countReach(db: Database, chosen: ChosenEntitlements) {
+/** Asked at every tick, so it is answered from the search index and not by a pass over the table. */
+export async function countReach({ countVisible }: SearchIndex, chosen: ChosenEntitlements) {
   const entitlements = applyChoice({}, chosen);
-  const isReached = isVisible(visibilityOf({ isProvider: false, entitlements }));
-  return onlyRow(
-    await db
-      .select({ reached: sql`count(*) filter (where ${isReached})`.mapWith(Number), total: count() })
-      .from(investors)
-      .where(isVisible(visibilityOf({ isProvider: true, entitlements }))),
-  );
+  return {
+    reached: await countVisible(visibilityOf({ isProvider: false, entitlements })),
+    total: await countVisible(visibilityOf({ isProvider: true, entitlements })),
+  };
 }

@@ -1,4 +1,5 @@
 import { admin } from "#server/features/auth/public.ts";
+import type { SearchIndex } from "#server/features/search/public.ts";
 import { asOptions } from "#shared/rules/entitlement-choices.ts";
 
 import { addClient, removeClient, renameClient, setLimits } from "./change-client.ts";
@@ -10,7 +11,7 @@ import { requireClient } from "./require-client.ts";
 import { updateUser } from "./update-user.ts";
 import { resendWelcome } from "./welcome.ts";
 
-export const clientRoutes = {
+export const clientRoutes = (index: SearchIndex) => ({
   list: admin.clients.list.handler(async ({ context }) => ({ managers: await listClients(context.db) })),
   add: admin.clients.add.handler(async ({ input, context }) => ({ uuid: (await addClient(context, input.name)).id })),
   rename: admin.clients.rename.handler(({ input, context }) => renameClient(context, input.clientId, input.name)),
@@ -25,7 +26,7 @@ export const clientRoutes = {
   setEntitlements: admin.clients.setEntitlements.handler(async ({ input, context }) => ({
     entitlements: asOptions(await setEntitlements(context, input.clientId, input.entitlements)),
   })),
-  reach: admin.clients.reach.handler(({ input, context }) => countReach(context.db, input.entitlements)),
+  reach: admin.clients.reach.handler(({ input }) => countReach(index, input.entitlements)),
 
   users: admin.clients.users.handler(({ input, context }) => listUsers(context.db, input)),
   addUser: admin.clients.addUser.handler(({ input: { clientId, ...person }, context }) =>
@@ -39,4 +40,4 @@ export const clientRoutes = {
   resendWelcome: admin.clients.resendWelcome.handler(async ({ input, context }) => ({
     welcome: await resendWelcome(context, input),
   })),
-};
+});

@@ -1,11 +1,11 @@
-import { Badge, Card, Text, TextInput } from "@mantine/core";
+import { Badge, Card, Text } from "@mantine/core";
 import { Link } from "@tanstack/react-router";
-import { Search } from "lucide-react";
 import { useState } from "react";
 
 import type { ClientSummary } from "#shared/api/clients.ts";
 import { countOf } from "#shared/rules/amounts.ts";
 import { fold } from "#shared/rules/folding.ts";
+import { SearchField } from "#web/ui/SearchField.tsx";
 
 import classes from "./clients.module.css";
 import { clientsPage } from "./queries.ts";
@@ -19,11 +19,9 @@ export function ClientList({ clients, selected }: { clients: ClientSummary[]; se
 
   return (
     <Card p={0}>
-      <TextInput
-        type="search"
+      <SearchField
         aria-label="Search clients"
         placeholder="Search clients"
-        leftSection={<Search size={15} aria-hidden />}
         m="xs"
         value={typed ?? find ?? ""}
         onChange={({ target: { value } }) => {

@@ -1,12 +1,12 @@
-import { Button, Group, Input, Text, TextInput } from "@mantine/core";
+import { Button, Group, Input, Text } from "@mantine/core";
 import { useMutation } from "@tanstack/react-query";
-import { Search } from "lucide-react";
 import { useMemo, useState } from "react";
 
 import { ENTITLEMENT_LISTS, type EntitlementList } from "#shared/reference/entitlements.ts";
 import { asOptions, byList, describeChanges, LIST_NAMES } from "#shared/rules/entitlement-choices.ts";
 import { api } from "#web/lib/api.ts";
 import { Form } from "#web/ui/Form.tsx";
+import { SearchField } from "#web/ui/SearchField.tsx";
 
 import { SaveOrCancel } from "../edit-mode.tsx";
 import { CLIENT_NOT_UPDATED } from "../queries.ts";
@@ -55,11 +55,9 @@ export function EntitlementsForm({ clientId, saved, onClose }: EntitlementsFormP
   return (
     <>
       <Group gap="xs">
-        <TextInput
-          type="search"
+        <SearchField
           aria-label="Search the lists"
           placeholder="Find a class, type or country"
-          leftSection={<Search size={15} aria-hidden />}
           flex="1 1 14rem"
           autoFocus
           value={search}
