@@ -101,7 +101,7 @@ const oneOf = (options: readonly Option[], what: string) => z.enum(keysOf(option
 const someOf = (options: readonly Option[]) =>
   z.array(oneOf(options, "preference")).overwrite((keys) => keysOf(options).filter((key) => keys.includes(key)));
 
-const onOneLine = (text: string) => text.replace(/\s+/g, " ").normalize();
+const onOneLine = (text: string) => text.replace(/\s{2,}|[^\S ]/g, " ").normalize();
 
 const name = field.name.overwrite(onOneLine).check(isStorable);
 const shortText = orUnknown(field.text(LIMITS.nameLength).overwrite(onOneLine));

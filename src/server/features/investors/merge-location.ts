@@ -17,6 +17,11 @@ export function mergeLocation(stored: Location, patch: InvestorPatch): Partial<L
 
 function mergePlace(stored: Location, patch: InvestorPatch): Location {
   const { country = stored.country } = patch;
+  // The words that placed an investor must leave it there, though "Texas" read within Texas would be Texas City.
+  const asGiven = locate({ country, state: patch.state ?? null, city: patch.city ?? null });
+  if (asGiven.country === stored.country && asGiven.state === stored.state && asGiven.city === stored.city)
+    return asGiven;
+
   // A state and city mean nothing in another country.
   const kept = country === stored.country ? stored : { state: null, city: null };
   const { state = kept.state, city = kept.city } = patch;
