@@ -115,6 +115,12 @@ test("rows with one identity are one investor, unless they disagree", async ({ o
   expect((await operator.stored())[1]).toMatchObject({ name: "Cèdre", aum: 5, contacts: [{ jobTitle: "CIO" }, {}] });
 });
 
+test("a city cell that holds only a state names the same investor each time", async ({ operator }) => {
+  const file = "name,country,city\nAlder,US,Texas";
+  expect([await operator.load(file), await operator.load(file)]).toMatchObject([{ created: 1 }, { unchanged: 1 }]);
+  expect(await operator.stored()).toMatchObject([{ state: "TX", city: null }]);
+});
+
 test("with a row per period, each field takes its latest value that is not blank", async ({ operator }) => {
   await operator.load(
     `externalId,name,year,aum,mandate,mandateCloses

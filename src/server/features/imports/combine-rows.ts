@@ -51,12 +51,12 @@ function groupByContact(rows: ParsedRow[]): ParsedRow[][] {
 
 /** Each field takes its value from the latest period that has one. Two rows of that period must agree on it. */
 function latestValues(rows: ParsedRow[], part: "investor" | "contact") {
-  if (rows.length === 1) return { values: rows[0]?.[part] ?? {} };
-  const values: Values = {};
+  const [latest, ...others] = rows.toSorted((a, b) => b.period - a.period);
+  const values: Values = { ...latest?.[part] };
   const origins = new Map<string, ParsedRow>();
-  for (const row of rows.toSorted((a, b) => b.period - a.period)) {
+  for (const row of others) {
     for (const [key, value = ""] of Object.entries(row[part] ?? {})) {
-      const origin = origins.get(key);
+      const origin = key in values ? (origins.get(key) ?? latest) : undefined;
       if (origin?.period === row.period && !agree(key, values[key] ?? "", value, row)) {
         const both = `${quoted(String(values[key]))} and ${quoted(String(value))}`;
         const message = `Rows ${origin.number} and ${row.number} are one ${part}, but disagree: ${both}.`;

@@ -36,7 +36,8 @@ export function rowGrouper(mapping: Mapping, findings: Findings) {
       if (!(value instanceof Problem)) values[field.key] = value;
     }
     try {
-      const { key } = identityOf(identifyingPatch(values));
+      // Copied, as places are cached, and a cell's text would keep the whole piece of the file that it was cut from.
+      const { key } = identityOf(structuredClone(identifyingPatch(values)));
       const group = groupByKey.get(key) ?? { lastRow: row.number };
       groupByKey.set(key, group);
       return group;

@@ -31,16 +31,17 @@ export async function* parseRows(
   findings: Findings,
 ): AsyncGenerator<ParsedRow> {
   const readers = mapping.columns.map((column) => ({
-    ...column,
+    column,
     read: rememberingLast(cellReader(column.field, spellingOf(column))),
   }));
 
   function readValues(row: Row): Pick<ParsedRow, "investor" | "contact"> {
     const [investor, contact]: [Values, Values] = [{}, {}];
     let hasContact = false;
-    for (const { field, header, position, cellOf, read } of readers) {
-      const cell = cellOf(row);
+    for (const { column, read } of readers) {
+      const cell = column.cellOf(row);
       if (cell === undefined) continue;
+      const { field, header, position } = column;
       const value = read(cell);
       if (!(value instanceof Problem)) (field.owner === "contact" ? contact : investor)[field.key] = value;
       else if (position === undefined) throw invalid(`${header}: ${value.message}`);

@@ -14,7 +14,9 @@ import { isFilled, requireSizeInLimits, type Row, type Sheet, tooManyBytes, tooM
 // ensureString uses the global decoder, and Node 20's garbles Windows-1252.
 globalThis.TextDecoder = TextDecoder;
 
-const PIECE_LENGTH = 2 ** 17;
+const SAMPLE_LENGTH = 2 ** 17;
+/** Larger pieces outlive the quick garbage collections, and pile up until a full one. */
+const PIECE_LENGTH = 2 ** 15;
 const LONGEST_ROW = 2 ** 24;
 /** Empty rows count towards no other limit, but take time too. */
 const LAST_ROW = 3 * LIMITS.importRows;
@@ -33,7 +35,7 @@ interface Dialect {
 export function readDelimited(bytes: Buffer): Sheet {
   // Held as UTF-8 and decoded in pieces: as one string, a large file would take twice its size again.
   const utf8 = isUtf8(bytes) ? bytes : Buffer.from(ensureString(bytes));
-  const sample = utf8.toString("utf8", 0, PIECE_LENGTH);
+  const sample = utf8.toString("utf8", 0, SAMPLE_LENGTH);
   if (NOT_A_TABLE.test(sample)) throw invalid("This file is not a table. Save it as CSV in UTF-8, or as .xlsx.");
 
   const [preamble = "", separator = findSeparator(sample)] = PREAMBLE.exec(sample) ?? [];

@@ -24,6 +24,7 @@ export function parseNumber(text: string, decimal: DecimalMark): number | undefi
 
 /** Moves the decimal point in the text, as multiplying would turn 1.1 billion into 1100.0000000000002 million. */
 export function timesPowerOfTen(number: number, power: number): number {
+  if (power === 0) return number;
   const [digits, exponent] = number.toExponential().split("e");
   return Number(`${digits}e${Number(exponent) + power}`);
 }
