@@ -40,13 +40,12 @@ function countBits(word: number): number {
 
 /** Adds up two words at a time, bit by bit as on paper, so that only the carries need counting. */
 export function countInBoth({ words: a }: Slots, { words: b }: Slots): number {
-  const both = (index: number) => (a[index] as number) & (b[index] as number);
   const length = Math.min(a.length, b.length);
-  let ones = length % 2 === 1 ? both(0) : 0;
+  let ones = length % 2 === 1 ? (a[0] as number) & (b[0] as number) : 0;
   let twos = 0;
   for (let index = length % 2; index < length; index += 2) {
-    const first = both(index);
-    const second = both(index + 1);
+    const first = (a[index] as number) & (b[index] as number);
+    const second = (a[index + 1] as number) & (b[index + 1] as number);
     twos += countBits((ones & first) | ((ones ^ first) & second));
     ones ^= first ^ second;
   }
