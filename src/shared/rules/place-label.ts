@@ -1,6 +1,6 @@
 import { countryLabel, stateLabel } from "../reference/countries.ts";
 
-/** "Austin, Texas" in the US, and "Oslo, Norway" elsewhere. */
+/** "Austin, Texas" in the US, "Oslo, Norway" elsewhere, and "Singapore" for a city state. */
 export function placeLabel({
   country,
   state,
@@ -12,5 +12,5 @@ export function placeLabel({
 }): string {
   const stateName = state && stateLabel(country, state);
   const parts = country === "US" && city && stateName ? [city, stateName] : [city ?? stateName, countryLabel(country)];
-  return parts.filter(Boolean).join(", ");
+  return [...new Set(parts)].filter(Boolean).join(", ");
 }
