@@ -6,10 +6,7 @@
 
   div {
     flex: 1 1 7rem;
-
-    @media (width >= 36em) {
-      flex-basis: auto;
-    }
+    min-width: fit-content;
   }
 
   dt {
