@@ -3,10 +3,13 @@ import { activityRoutes } from "./features/activity/routes.ts";
 import { anyone, clearLapsedSignIns, mailResetLink } from "./features/auth/public.ts";
 import { authRoutes } from "./features/auth/routes.ts";
 import { clientRoutes } from "./features/clients/routes.ts";
+import { favouriteFolderRoutes } from "./features/favourite-folders/routes.ts";
+import { favouriteRoutes } from "./features/favourites/routes.ts";
 import { finishImports } from "./features/imports/public.ts";
 import { mapRoutes } from "./features/map/routes.ts";
 import { notificationRoutes } from "./features/notifications/routes.ts";
 import { profileRoutes } from "./features/profiles/routes.ts";
+import { savedSearchRoutes } from "./features/saved-searches/routes.ts";
 import { openSearchIndex } from "./features/search/public.ts";
 import { searchRoutes } from "./features/search/routes.ts";
 import { systemRoutes } from "./features/system/routes.ts";
@@ -32,9 +35,12 @@ export async function startApp(platform: Platform): Promise<App> {
     activity: activityRoutes,
     auth: authRoutes,
     clients: clientRoutes(index),
+    favouriteFolders: favouriteFolderRoutes(index),
+    favourites: favouriteRoutes(index),
     map: mapRoutes(index),
     notifications: notificationRoutes,
     profiles: profileRoutes,
+    savedSearches: savedSearchRoutes,
     search: searchRoutes(index),
     system: systemRoutes,
     usage: usageRoutes,

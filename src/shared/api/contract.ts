@@ -2,9 +2,12 @@ import { account } from "./account.ts";
 import { activity } from "./activity.ts";
 import { auth } from "./auth.ts";
 import { clients } from "./clients.ts";
+import { favouriteFolders } from "./favourite-folders.ts";
+import { favourites } from "./favourites.ts";
 import { map } from "./map.ts";
 import { notifications } from "./notifications.ts";
 import { profiles } from "./profiles.ts";
+import { savedSearches } from "./saved-searches.ts";
 import { search } from "./search.ts";
 import { system } from "./system.ts";
 import { usage } from "./usage.ts";
@@ -15,9 +18,12 @@ export const contract = {
   activity,
   auth,
   clients,
+  favouriteFolders,
+  favourites,
   map,
   notifications,
   profiles,
+  savedSearches,
   search,
   system,
   usage,
