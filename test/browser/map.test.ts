@@ -60,6 +60,8 @@ test("a user goes from the world to a profile, and the map and the location keep
 
   await bubble(page, "Australia: 1 investor").click();
   await pin(page, "Yarra Super").hover();
+  // One notch is enough for the pins to be fetched anew.
+  await Promise.all([page.waitForRequest("**/api/pins"), page.mouse.wheel(0, 100)]);
   await expect(async () => {
     await page.mouse.wheel(0, 2_000);
     expect(page.url()).not.toContain("region=");

@@ -1,7 +1,7 @@
 import { useDebouncedCallback } from "@mantine/hooks";
 import type { MapRef, ViewStateChangeEvent } from "@vis.gl/react-maplibre";
 import { LngLat } from "maplibre-gl";
-import { useCallback, useEffect, useEffectEvent, useState } from "react";
+import { useCallback, useEffect, useEffectEvent, useRef, useState } from "react";
 
 import { longitudeNear } from "#shared/rules/distance.ts";
 import { withinMap, ZOOM } from "#shared/rules/mercator.ts";
@@ -19,8 +19,14 @@ export function useCamera(frame: Frame | null, size: Size, onZoomedOut: () => vo
   const world = worldCamera(size);
   const opening = frame ? cameraFor(frame, size) : world;
 
-  const flyTo = ({ longitude, latitude, zoom }: Camera) =>
+  // MapLibre names the input behind each of the user's moves, but for a single notch of the wheel.
+  const wasWheeled = useRef(false);
+  const onWheel = () => (wasWheeled.current = true);
+
+  function flyTo({ longitude, latitude, zoom }: Camera) {
+    wasWheeled.current = false;
     map?.flyTo({ center: [longitude, latitude], zoom: toLibreZoom(zoom), duration: 700 });
+  }
   const open = useEffectEvent(() => flyTo(opening));
   useEffect(() => {
     if (!moved) open();
@@ -38,14 +44,14 @@ export function useCamera(frame: Frame | null, size: Size, onZoomedOut: () => vo
 
   const resetIfZoomedOut = useDebouncedCallback(() => {
     if (!moved || moved.to.zoom > world.zoom + 0.01) return;
-    setMoved(frame ? moved : undefined);
+    if (!frame) setMoved(undefined);
     onZoomedOut();
   }, ZOOM_OUT_DELAY_MS);
 
   const camera = moved?.to ?? opening;
 
   function onMoveEnd({ viewState, originalEvent }: ViewStateChangeEvent) {
-    if (!originalEvent) return;
+    if (!originalEvent && !wasWheeled.current) return;
     const to = {
       latitude: viewState.latitude,
       longitude: longitudeNear(0, viewState.longitude),
@@ -60,6 +66,6 @@ export function useCamera(frame: Frame | null, size: Size, onZoomedOut: () => vo
     flyTo(to);
   }
 
-  const mapProps = { ref: setMap, opensAt: opening, minZoom: toLibreZoom(world.zoom), transformConstrain, onMoveEnd };
+  const mapProps = { ref: setMap, opensAt: opening, minZoom: toLibreZoom(world.zoom), transformConstrain, onWheel, onMoveEnd };
   return { camera, opening, zoomTo, mapProps };
 }
