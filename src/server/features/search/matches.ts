@@ -2,9 +2,10 @@ import type { ListedInvestor } from "#shared/api/search.ts";
 import { COUNTRY_BY_CODE, countryLabel } from "#shared/reference/countries.ts";
 import { investorTypeLabel } from "#shared/reference/investor-types.ts";
 import { regionLabel } from "#shared/reference/regions.ts";
+import type { Bounds } from "#shared/rules/distance.ts";
 
 import type { Place } from "./index/places.ts";
-import type { Row, Rows } from "./index/rows.ts";
+import type { Point, Row, Rows } from "./index/rows.ts";
 import { countInBoth, countSlots, inAll, listSlots, noSlots, type Slots } from "./index/slots.ts";
 import { shortNameOf } from "./short-name.ts";
 
@@ -68,6 +69,24 @@ export class Matches {
     const { places } = this.#rows;
     const isKept = places.all.map(keep);
     return this.#keep((slot) => isKept[places.numberAt(slot)] === true);
+  }
+
+  without(others: Matches): Matches {
+    return new Matches(this.#rows, this.#slots.new_difference(others.#slots), this.#live);
+  }
+
+  /** Far quicker than reading as many rows, which lie scattered in memory. */
+  points(within?: Bounds): Point[] {
+    return this.#rows.points(this.#slots, within);
+  }
+
+  rowAt({ slot }: Point): Row {
+    return this.#rows.at(slot);
+  }
+
+  find(id: string): Row | undefined {
+    const slot = this.#rows.slotOf(id);
+    return slot !== undefined && this.#slots.has(slot) ? this.#rows.at(slot) : undefined;
   }
 
   /** A stretch of the list, which is in AUM order. */

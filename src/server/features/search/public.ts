@@ -1,3 +1,3 @@
-export type { Row } from "./index/rows.ts";
+export type { Point, Row } from "./index/rows.ts";
 export type { Matches } from "./matches.ts";
 export { openSearchIndex, type SearchIndex } from "./open-search-index.ts";

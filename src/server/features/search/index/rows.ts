@@ -1,4 +1,5 @@
 import type { Investor } from "#shared/api/investor-record.ts";
+import { type Bounds, contains, type Position } from "#shared/rules/distance.ts";
 
 import { type Place, Places } from "./places.ts";
 import { countSlots, type Slots } from "./slots.ts";
@@ -10,6 +11,12 @@ type Kept = "id" | "name" | "aliases" | "type" | "aum" | "latitude" | "longitude
 export interface Row extends Readonly<Pick<Investor, Kept>> {
   readonly slot: number;
   readonly place: Place;
+}
+
+/** Where an investor is. Unknown AUM is 0. */
+export interface Point extends Position {
+  readonly slot: number;
+  readonly aum: number;
 }
 
 const collator = new Intl.Collator("en");
@@ -24,8 +31,10 @@ export class Rows {
   readonly places = new Places();
   readonly #rows: Row[] = [];
   readonly #slotsById = new Map<string, number>();
-  /** Apart from the rows, so that a sum reads memory in one run. */
+  /** Apart from the rows, so that a sum or a map reads memory in one run. */
   readonly #aums: number[] = [];
+  readonly #latitudes: number[] = [];
+  readonly #longitudes: number[] = [];
   readonly #order = new SortedList<number>((a, b) => largestFirst(this.at(a), this.at(b)));
 
   slotOf(id: string): number | undefined {
@@ -39,6 +48,8 @@ export class Rows {
     const place = this.places.set(slot, investor);
     this.#rows[slot] = { slot, id, name, aliases, type, aum, latitude, longitude, locationPrecision, place };
     this.#aums[slot] = aum ?? 0;
+    this.#latitudes[slot] = latitude;
+    this.#longitudes[slot] = longitude;
     if (this.#slotsById.has(id)) this.#order.move(slot);
     else this.#order.add(slot);
     this.#slotsById.set(id, slot);
@@ -52,6 +63,17 @@ export class Rows {
   /** Unknown AUM is 0, as it adds nothing to a sum. */
   aumAt(slot: number): number {
     return this.#aums[slot] as number;
+  }
+
+  points(among: Slots, within?: Bounds): Point[] {
+    const points: Point[] = [];
+    among.forEach((slot) => {
+      const latitude = this.#latitudes[slot] as number;
+      const longitude = this.#longitudes[slot] as number;
+      if (within && !contains(within, { latitude, longitude })) return;
+      points.push({ slot, latitude, longitude, aum: this.#aums[slot] as number });
+    });
+    return points;
   }
 
   largest(among: Slots, limit: number, offset = 0): Row[] {
