@@ -65,7 +65,7 @@ test("a user goes from the world to a profile, and the map and the location keep
   await expect(async () => {
     await page.mouse.wheel(0, 2_000);
     expect(page.url()).not.toContain("region=");
-  }).toPass({ intervals: [200], timeout: 30_000 });
+  }).toPass({ intervals: [1_000], timeout: 30_000 });
 });
 
 test("on a phone the whole world fits, from a tile server whose credit stays text", async ({ startPortal, open }) => {

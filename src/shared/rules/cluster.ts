@@ -27,14 +27,13 @@ export function cluster<Member extends Position>(
   spacing: number,
 ): Cluster<Member>[] {
   const projection = mercator(view.zoom);
-  const top = projection.y(places[0]?.latitude ?? 0);
   const cellSize = spacing / 2;
   const grid = new Map<number, Cell<Member>>();
 
   const cells = places.map((place) => {
     const x = projection.x(longitudeNear(0, place.longitude - view.longitude));
-    const y = projection.y(place.latitude) - top;
-    const key = Math.floor(x / cellSize) * 2 ** 23 + Math.floor(y / cellSize);
+    const y = projection.y(place.latitude);
+    const key = (Math.floor(x / cellSize) << 16) | (Math.floor(y / cellSize) & 0xffff);
     let cell = grid.get(key);
     if (!cell) grid.set(key, (cell = { at: place, x, y, count: 0, members: [] }));
     cell.count++;

@@ -3,7 +3,7 @@ import { expect, test } from "vitest";
 
 import { between, positions } from "#test/support/positions.ts";
 
-import { boundsOf, contains, destination, distanceKm, longitudeNear } from "./distance.ts";
+import { boundsAround, boundsOf, contains, destination, distanceKm, longitudeNear } from "./distance.ts";
 
 test("London is 5,570 km from New York, and two sides of the 180th meridian are next door", () => {
   expect(distanceKm({ latitude: 51.507, longitude: -0.128 }, { latitude: 40.713, longitude: -74.006 })).toBeCloseTo(
@@ -21,9 +21,10 @@ test("a distance is the same both ways, and wherever the globe is turned", () =>
   fc.assert(property);
 });
 
-test("a journey ends as far from its start as it was long", () => {
+test("a journey ends as far from its start as it was long, inside the bounds of that reach", () => {
   const property = fc.property(positions, between(0, 360), between(0, 500), (start, bearing, km) => {
     expect(distanceKm(start, destination(start, bearing, km))).toBeCloseTo(km);
+    expect(contains(boundsAround(start, km + 0.001), destination(start, bearing, km))).toBe(true);
   });
   fc.assert(property);
 });

@@ -14,9 +14,6 @@ export interface Bounds {
 const EARTH_RADIUS_KM = 6371;
 const RADIANS = Math.PI / 180;
 
-/** Along a meridian, or the equator. */
-export const KM_PER_DEGREE = EARTH_RADIUS_KM * RADIANS;
-
 export function distanceKm(from: Position, to: Position): number {
   const haversine =
     Math.sin(((to.latitude - from.latitude) * RADIANS) / 2) ** 2 +
@@ -36,12 +33,20 @@ export function destination(from: Position, bearing: number, km: number): Positi
 
 /** The same meridian, written so as to be at most 180 degrees from `reference`. */
 export const longitudeNear = (reference: number, longitude: number): number =>
-  longitude + 360 * Math.round((reference - longitude) / 360);
+  Math.abs(reference - longitude) <= 180 ? longitude : longitude + 360 * Math.round((reference - longitude) / 360);
 
 export function contains({ west, south, east, north }: Bounds, { latitude, longitude }: Position): boolean {
   if (latitude < south || latitude > north) return false;
   const near = longitudeNear((west + east) / 2, longitude);
   return near >= west && near <= east;
+}
+
+/** Holds every place within `km` of the centre. */
+export function boundsAround({ latitude, longitude }: Position, km: number): Bounds {
+  const arc = km / EARTH_RADIUS_KM;
+  const sine = Math.sin(arc) / Math.cos(latitude * RADIANS);
+  const [across, up] = [sine < 1 ? Math.asin(sine) / RADIANS : 180, arc / RADIANS];
+  return { west: longitude - across, south: latitude - up, east: longitude + across, north: latitude + up };
 }
 
 /** The bounds of one or more positions. They are the narrowest there are, for any that half the globe can hold. */

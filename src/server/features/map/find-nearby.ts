@@ -1,9 +1,7 @@
 import type { Matches, Row } from "#server/features/search/public.ts";
 import { NEARBY_KM, type Surroundings } from "#shared/api/map.ts";
 import { notFound } from "#shared/api/refusal.ts";
-import { distanceKm, KM_PER_DEGREE } from "#shared/rules/distance.ts";
-
-import { rowsOf } from "./rows-of.ts";
+import { boundsAround, distanceKm } from "#shared/rules/distance.ts";
 
 const LISTED = 8;
 
@@ -16,11 +14,13 @@ const isExact = ({ locationPrecision }: Row) => locationPrecision === "exact";
 const hasPlace = (row: Row) => isExact(row) || row.locationPrecision === "city";
 
 export function findNearby(visible: Matches, investorId: string): Surroundings | null {
-  const [centre] = rowsOf(visible, ({ id }) => id === investorId);
+  const centre = visible.find(investorId);
   if (!centre) throw notFound("investor");
   if (!hasPlace(centre)) return null;
 
-  const within = rowsOf(visible, ({ latitude }) => Math.abs(latitude - centre.latitude) * KM_PER_DEGREE <= NEARBY_KM)
+  const within = visible
+    .points(boundsAround(centre, NEARBY_KM))
+    .map((point) => visible.rowAt(point))
     .filter((row) => row !== centre && hasPlace(row))
     .map((row) => {
       const km = distanceKm(centre, row);

@@ -10,11 +10,12 @@ import { listInvestorsAtPin, listPins, type Scene } from "./pins.ts";
 const EVERYONE = searchQuery.parse({});
 
 export function mapRoutes({ match }: SearchIndex) {
-  const sceneOf = async (context: UserContext, { viewport, ...query }: PinQuery): Promise<Scene> => ({
-    viewport,
-    matches: await match(context, query),
-    matchesAnywhere: query.location.country ? await match(context, { ...query, location: {} }) : undefined,
-  });
+  async function sceneOf(context: UserContext, { viewport, ...query }: PinQuery): Promise<Scene> {
+    const matchIn = (location: PinQuery["location"]) => match(context, { ...query, location });
+    const { country } = query.location;
+    const abroad = country ? (await matchIn({})).without(await matchIn({ country })) : undefined;
+    return { viewport, matches: await match(context, query), abroad };
+  }
 
   return {
     bounds: discoveryUser.map.bounds.handler(async ({ input, context }) => ({

@@ -54,7 +54,7 @@ export function BaseMap({ label, opensAt, children, ...props }: BaseMapProps) {
       {...props}
     >
       <NavigationControl showCompass={false} />
-      <ScaleControl maxWidth={80} />
+      <ScaleControl />
       <small className={classes.credit}>{mapTileUrl ? mapAttribution : "Natural Earth, GeoNames"}</small>
       {children}
     </LibreMap>

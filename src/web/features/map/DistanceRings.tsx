@@ -6,7 +6,7 @@ import { destination, type Position } from "#shared/rules/distance.ts";
 import { formatDistance } from "./distance-label.ts";
 import classes from "./Markers.module.css";
 
-export const ringAround = (centre: Position, km: number): Position[] =>
+const ringAround = (centre: Position, km: number): Position[] =>
   Array.from({ length: 73 }, (_, step) => destination(centre, step * 5, km));
 
 export function DistanceRings({ centre, radiiKm }: { centre: Position; radiiKm: number[] }) {

@@ -47,7 +47,7 @@
   z-index: 2;
   right: 0;
   bottom: 0;
-  max-width: calc(100% - 100px);
+  max-width: calc(100% - 120px);
   padding: 1px 6px;
   border-top-left-radius: var(--mantine-radius-sm);
   background: rgb(255 255 255 / 80%);

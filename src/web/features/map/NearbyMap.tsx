@@ -4,14 +4,14 @@ import { useState } from "react";
 
 import { NEARBY_KM, type Surroundings } from "#shared/api/map.ts";
 import { cluster } from "#shared/rules/cluster.ts";
-import { boundsOf } from "#shared/rules/distance.ts";
+import { boundsAround } from "#shared/rules/distance.ts";
 import { ZOOM } from "#shared/rules/mercator.ts";
 import { placeLabel } from "#shared/rules/place-label.ts";
 import { profilePath } from "#web/lib/profile-path.ts";
 
 import { BaseMap } from "./BaseMap.tsx";
 import { cameraFor, fromLibreZoom, type Size } from "./camera.ts";
-import { DistanceRings, ringAround } from "./DistanceRings.tsx";
+import { DistanceRings } from "./DistanceRings.tsx";
 import { MapMarker } from "./MapMarker.tsx";
 import classes from "./Markers.module.css";
 import { NearbyList } from "./NearbyList.tsx";
@@ -26,7 +26,7 @@ const PIN_SPACING = 24;
 export function NearbyMap({ centre, investors, size }: Omit<Surroundings, "total"> & { size: Size }) {
   const reachKm = Math.max(centre.isExact ? 0 : CITY_KM, ...investors.map(({ distanceKm }) => distanceKm));
   const ringKm = RINGS_KM.find((km) => km >= reachKm) ?? NEARBY_KM;
-  const opening = cameraFor({ bounds: boundsOf(ringAround(centre, ringKm)), maxZoom: ZOOM.street }, size);
+  const opening = cameraFor({ bounds: boundsAround(centre, ringKm), maxZoom: ZOOM.street }, size);
   const [zoom, setZoom] = useState(opening.zoom);
   const pins = cluster(investors, { zoom, longitude: centre.longitude }, PIN_SPACING);
 

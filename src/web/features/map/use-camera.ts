@@ -66,6 +66,13 @@ export function useCamera(frame: Frame | null, size: Size, onZoomedOut: () => vo
     flyTo(to);
   }
 
-  const mapProps = { ref: setMap, opensAt: opening, minZoom: toLibreZoom(world.zoom), transformConstrain, onWheel, onMoveEnd };
+  const mapProps = {
+    ref: setMap,
+    opensAt: opening,
+    minZoom: toLibreZoom(world.zoom),
+    transformConstrain,
+    onWheel,
+    onMoveEnd,
+  };
   return { camera, opening, zoomTo, mapProps };
 }
