@@ -7,8 +7,11 @@ import { favouriteFolderRoutes } from "./features/favourite-folders/routes.ts";
 import { favouriteRoutes } from "./features/favourites/routes.ts";
 import { finishImports } from "./features/imports/public.ts";
 import { mapRoutes } from "./features/map/routes.ts";
+import { noteRoutes } from "./features/notes/routes.ts";
 import { notificationRoutes } from "./features/notifications/routes.ts";
+import { profileFileRoutes } from "./features/profile-files/routes.ts";
 import { profileRoutes } from "./features/profiles/routes.ts";
+import { requestRoutes } from "./features/requests/routes.ts";
 import { savedSearchRoutes } from "./features/saved-searches/routes.ts";
 import { openSearchIndex } from "./features/search/public.ts";
 import { searchRoutes } from "./features/search/routes.ts";
@@ -38,9 +41,12 @@ export async function startApp(platform: Platform): Promise<App> {
     favouriteFolders: favouriteFolderRoutes(index),
     favourites: favouriteRoutes(index),
     map: mapRoutes(index),
+    notes: noteRoutes,
     notifications: notificationRoutes,
+    profileFiles: profileFileRoutes,
     profiles: profileRoutes,
     savedSearches: savedSearchRoutes,
+    requests: requestRoutes,
     search: searchRoutes(index),
     system: systemRoutes,
     usage: usageRoutes,

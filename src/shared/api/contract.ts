@@ -5,8 +5,11 @@ import { clients } from "./clients.ts";
 import { favouriteFolders } from "./favourite-folders.ts";
 import { favourites } from "./favourites.ts";
 import { map } from "./map.ts";
+import { notes } from "./notes.ts";
 import { notifications } from "./notifications.ts";
+import { profileFiles } from "./profile-files.ts";
 import { profiles } from "./profiles.ts";
+import { requests } from "./requests.ts";
 import { savedSearches } from "./saved-searches.ts";
 import { search } from "./search.ts";
 import { system } from "./system.ts";
@@ -21,9 +24,12 @@ export const contract = {
   favouriteFolders,
   favourites,
   map,
+  notes,
   notifications,
+  profileFiles,
   profiles,
   savedSearches,
+  requests,
   search,
   system,
   usage,
