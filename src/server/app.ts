@@ -3,12 +3,15 @@ import { activityRoutes } from "./features/activity/routes.ts";
 import { anyone, clearLapsedSignIns, mailResetLink } from "./features/auth/public.ts";
 import { authRoutes } from "./features/auth/routes.ts";
 import { clientRoutes } from "./features/clients/routes.ts";
+import { contactRoutes } from "./features/contacts/routes.ts";
 import { favouriteFolderRoutes } from "./features/favourite-folders/routes.ts";
 import { favouriteRoutes } from "./features/favourites/routes.ts";
 import { finishImports } from "./features/imports/public.ts";
+import { mailAccountRoutes } from "./features/mail-account/routes.ts";
 import { mapRoutes } from "./features/map/routes.ts";
 import { noteRoutes } from "./features/notes/routes.ts";
 import { notificationRoutes } from "./features/notifications/routes.ts";
+import { profileDataRoutes } from "./features/profile-data/routes.ts";
 import { profileFileRoutes } from "./features/profile-files/routes.ts";
 import { profileRoutes } from "./features/profiles/routes.ts";
 import { requestRoutes } from "./features/requests/routes.ts";
@@ -38,15 +41,18 @@ export async function startApp(platform: Platform): Promise<App> {
     activity: activityRoutes,
     auth: authRoutes,
     clients: clientRoutes(index),
+    contacts: contactRoutes,
     favouriteFolders: favouriteFolderRoutes(index),
     favourites: favouriteRoutes(index),
+    mailAccount: mailAccountRoutes,
     map: mapRoutes(index),
     notes: noteRoutes,
     notifications: notificationRoutes,
+    profileData: profileDataRoutes,
     profileFiles: profileFileRoutes,
     profiles: profileRoutes,
-    savedSearches: savedSearchRoutes,
     requests: requestRoutes,
+    savedSearches: savedSearchRoutes,
     search: searchRoutes(index),
     system: systemRoutes,
     usage: usageRoutes,

@@ -2,11 +2,14 @@ import { account } from "./account.ts";
 import { activity } from "./activity.ts";
 import { auth } from "./auth.ts";
 import { clients } from "./clients.ts";
+import { contacts } from "./contacts.ts";
 import { favouriteFolders } from "./favourite-folders.ts";
 import { favourites } from "./favourites.ts";
+import { mailAccount } from "./mail-account.ts";
 import { map } from "./map.ts";
 import { notes } from "./notes.ts";
 import { notifications } from "./notifications.ts";
+import { profileData } from "./profile-data.ts";
 import { profileFiles } from "./profile-files.ts";
 import { profiles } from "./profiles.ts";
 import { requests } from "./requests.ts";
@@ -21,15 +24,18 @@ export const contract = {
   activity,
   auth,
   clients,
+  contacts,
   favouriteFolders,
   favourites,
+  mailAccount,
   map,
   notes,
   notifications,
+  profileData,
   profileFiles,
   profiles,
-  savedSearches,
   requests,
+  savedSearches,
   search,
   system,
   usage,
