@@ -18,6 +18,7 @@ function foldWord(word: string): string {
   if (!BEYOND_ASCII.test(word)) return word.toLowerCase();
   return word
     .normalize("NFKD")
+    .replaceAll(" ", "") // A vowel sign that stands alone decomposes into a space and a mark.
     .toLowerCase()
     .replace(OPTIONAL_MARK, "")
     .replace(LATIN_OR_DIGIT, (letter) => anyAscii(letter).toLowerCase())

@@ -1,6 +1,8 @@
 import fc from "fast-check";
 import { expect, test } from "vitest";
 
+import { searchTerms } from "#shared/rules/folding.ts";
+
 import { Dictionary } from "./dictionary.ts";
 
 const term = fc.string({ unit: fc.constantFrom("a", "b", "ж", "𐐨"), minLength: 1, maxLength: 7 });
@@ -22,6 +24,18 @@ test("a dictionary finds and counts what each slot was last given, as terms go f
       const found = dictionary.withPrefix(sought);
       expect(found.array()).toEqual(slotsWith((other) => other.startsWith(sought)));
       expect(dictionary.count(sought, found)).toBe(slotsWith((other) => other === sought).length);
+    }),
+  );
+});
+
+test("any text is found by each of its terms, whether its words are new or known", () => {
+  const dictionary = new Dictionary();
+  const texts = fc.array(fc.oneof(fc.string(), fc.string({ unit: "grapheme" }))).map((parts) => parts.join(""));
+
+  fc.assert(
+    fc.property(texts, (text) => {
+      for (const slot of [0, 1]) dictionary.setTexts(slot, [text]);
+      for (const sought of searchTerms(text)) expect(dictionary.withPrefix(sought).array()).toEqual([0, 1]);
     }),
   );
 });
