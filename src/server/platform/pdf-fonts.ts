@@ -1,0 +1,38 @@
+import anyAscii from "any-ascii";
+import { createRequire } from "node:module";
+import { join } from "node:path";
+
+const require = createRequire(import.meta.url);
+
+const inter = (weight: string) => require.resolve(`@expo-google-fonts/inter/${weight}/Inter_${weight}.ttf`);
+
+function noto(entry: string, family: string) {
+  const file = (weight: string) => join(entry, `../../fonts/${family}-${weight}.otf`);
+  return { normal: file("Regular"), bold: file("Bold") };
+}
+
+/** The files of the fonts that PDFs embed. */
+export const PDF_FONTS = {
+  western: { normal: inter("400Regular"), bold: inter("600SemiBold") },
+  chinese: noto(require.resolve("@embedpdf/fonts-sc"), "NotoSansHans"),
+  japanese: noto(require.resolve("@embedpdf/fonts-jp"), "NotoSansJP"),
+  korean: noto(require.resolve("@embedpdf/fonts-kr"), "NotoSansKR"),
+};
+
+const KOREAN = String.raw`\p{sc=Hangul}`;
+const IDEOGRAPHIC = String.raw`\p{sc=Han}\u3000-\u30ff\u3200-\u33ff\uff00-\uffef`;
+const WESTERN = String.raw`\n\x20-\x7e\xa0-\u052f\u1e00-\u2064\u20a0-\u20bf\u2116\u2122\u2190-\u2193\u2212\u2248\u2260\u2264\u2265`;
+const RUN = new RegExp(`(?<korean>[${KOREAN}]+)|(?<ideographic>[${IDEOGRAPHIC}]+)|[${WESTERN}]+`, "gu");
+const IN_NO_FONT = new RegExp(`[^${KOREAN}${IDEOGRAPHIC}${WESTERN}]+`, "gu");
+
+/**
+ * Cuts a text into runs that one font can set. Chinese and Japanese draw the same characters differently, so the caller
+ * says which is meant. A script that no font has is spelt in Latin letters, rather than shown as empty boxes.
+ */
+export function fontRuns(text: string, ideographs: "chinese" | "japanese" = "chinese") {
+  const settable = text.replaceAll("\t", " ").replace(IN_NO_FONT, (run) => anyAscii(run));
+  return Array.from(settable.matchAll(RUN), ({ 0: run, groups }) => {
+    const font: keyof typeof PDF_FONTS = groups?.korean ? "korean" : groups?.ideographic ? ideographs : "western";
+    return { text: run, font };
+  });
+}
