@@ -1,5 +1,6 @@
 import { tanstackRouter } from "@tanstack/router-plugin/vite";
 import react from "@vitejs/plugin-react";
+import { readdirSync } from "node:fs";
 import { resolve } from "node:path";
 import { defineConfig, type UserConfig } from "vite";
 import { compression } from "vite-plugin-compression2";
@@ -36,12 +37,22 @@ const pages = (): UserConfig => ({
   },
 });
 
+const FEATURES = fromRoot("src/server/features");
+
+/** A worker thread loads its module by path, so each one is an entry of its own. */
+const workers = () =>
+  Object.fromEntries(
+    readdirSync(FEATURES, { recursive: true, encoding: "utf8" })
+      .filter((file) => file.endsWith(".worker.ts"))
+      .map((file) => [file.replace(/\.ts$/, ""), resolve(FEATURES, file)]),
+  );
+
 const command = (): UserConfig => ({
   logLevel: "warn",
   build: {
     outDir: "dist/server",
     target: "node20",
-    rolldownOptions: { input: { main: "src/server/cli/main.ts" } },
+    rolldownOptions: { input: { main: "src/server/cli/main.ts", ...workers() } },
   },
 });
 
