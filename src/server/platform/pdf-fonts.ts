@@ -31,8 +31,8 @@ const IN_NO_FONT = new RegExp(`[^${KOREAN}${IDEOGRAPHIC}${WESTERN}]+`, "gu");
  */
 export function fontRuns(text: string, ideographs: "chinese" | "japanese" = "chinese") {
   const settable = text.replaceAll("\t", " ").replace(IN_NO_FONT, (run) => anyAscii(run));
-  return Array.from(settable.matchAll(RUN), ({ 0: run, groups }) => {
-    const font: keyof typeof PDF_FONTS = groups?.korean ? "korean" : groups?.ideographic ? ideographs : "western";
-    return { text: run, font };
+  return Array.from(settable.matchAll(RUN), ({ 0: run, groups }): { text: string; font: keyof typeof PDF_FONTS } => {
+    if (groups?.korean) return { text: run, font: "korean" };
+    return { text: run, font: groups?.ideographic ? ideographs : "western" };
   });
 }
