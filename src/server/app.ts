@@ -4,6 +4,8 @@ import { anyone, clearLapsedSignIns, mailResetLink } from "./features/auth/publi
 import { authRoutes } from "./features/auth/routes.ts";
 import { clientRoutes } from "./features/clients/routes.ts";
 import { contactRoutes } from "./features/contacts/routes.ts";
+import { duplicateRoutes } from "./features/duplicates/routes.ts";
+import { editorRoutes } from "./features/editor/routes.ts";
 import { favouriteFolderRoutes } from "./features/favourite-folders/routes.ts";
 import { favouriteRoutes } from "./features/favourites/routes.ts";
 import { finishImports } from "./features/imports/public.ts";
@@ -42,6 +44,8 @@ export async function startApp(platform: Platform): Promise<App> {
     auth: authRoutes,
     clients: clientRoutes(index),
     contacts: contactRoutes,
+    duplicates: duplicateRoutes,
+    editor: editorRoutes(index),
     favouriteFolders: favouriteFolderRoutes(index),
     favourites: favouriteRoutes(index),
     mailAccount: mailAccountRoutes,

@@ -3,6 +3,8 @@ import { activity } from "./activity.ts";
 import { auth } from "./auth.ts";
 import { clients } from "./clients.ts";
 import { contacts } from "./contacts.ts";
+import { duplicates } from "./duplicates.ts";
+import { editor } from "./editor.ts";
 import { favouriteFolders } from "./favourite-folders.ts";
 import { favourites } from "./favourites.ts";
 import { mailAccount } from "./mail-account.ts";
@@ -25,6 +27,8 @@ export const contract = {
   auth,
   clients,
   contacts,
+  duplicates,
+  editor,
   favouriteFolders,
   favourites,
   mailAccount,
