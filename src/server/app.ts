@@ -1,4 +1,5 @@
 import { accountRoutes } from "./features/account/routes.ts";
+import { digestActivity } from "./features/activity/public.ts";
 import { activityRoutes } from "./features/activity/routes.ts";
 import { anyone, clearLapsedSignIns, mailResetLink } from "./features/auth/public.ts";
 import { authRoutes } from "./features/auth/routes.ts";
@@ -28,7 +29,7 @@ import { type JobRunner, startJobRunner } from "./platform/jobs/runner.ts";
 import type { Platform } from "./platform/platform.ts";
 import { clearOldRateLimits } from "./platform/rate-limits/rate-limit.ts";
 
-const JOBS: Job[] = [clearLapsedSignIns, clearOldRateLimits, finishImports, mailResetLink];
+const JOBS: Job[] = [clearLapsedSignIns, clearOldRateLimits, digestActivity, finishImports, mailResetLink];
 
 export interface App {
   jobs: JobRunner;

@@ -15,8 +15,9 @@ export interface StoredInvestor extends Investor {
 /** Small enough that the embedded database, which blocks while it works, soon lets other requests through. */
 const PAGE_SIZE = 500;
 
-const { archivedAt, firstVersion, foldedName, foldedPlace, ...investorColumns } = getTableColumns(investors);
-const { investorId, position, emailVerifiedAt, isActioned, ...contactColumns } = getTableColumns(contacts);
+const { archivedAt, firstVersion, foldedName, foldedPlace, latestUpdate, ...investorColumns } =
+  getTableColumns(investors);
+const { investorId, position, emailVerifiedAt, isActioned, foldedText, ...contactColumns } = getTableColumns(contacts);
 
 const WHOLE_INVESTOR = {
   ...investorColumns,

@@ -2,6 +2,7 @@ import { sql } from "drizzle-orm";
 import { isDeepStrictEqual } from "node:util";
 
 import { isAnyOf, type Transaction } from "#server/platform/database/database.ts";
+import { fold } from "#shared/rules/folding.ts";
 
 import { changedParts } from "./changed-parts.ts";
 import { nameIdentity } from "./identity.ts";
@@ -21,9 +22,20 @@ export async function storeChanges(tx: Transaction, changes: Change[], now: Date
 }
 
 async function storeInvestors(tx: Transaction, changes: Change[], now: Date) {
-  const rows = changes.map(({ after: { contacts: _, isArchived, ...fields } }) => {
+  const rows = changes.map(({ after: { contacts: people, isArchived, ...fields } }) => {
     const { foldedName, foldedPlace } = nameIdentity(fields);
-    return { ...fields, foldedName, foldedPlace, firstVersion: fields.version, archivedAt: isArchived ? now : null };
+    const latestUpdate = [fields, ...people]
+      .flatMap(({ lastUpdated }) => lastUpdated ?? [])
+      .sort()
+      .at(-1);
+    return {
+      ...fields,
+      foldedName,
+      foldedPlace,
+      latestUpdate,
+      firstVersion: fields.version,
+      archivedAt: isArchived ? now : null,
+    };
   });
   const { id, firstVersion, ...changeable } = insertedValues(investors);
   const archivedAt = sql`case when excluded.archived_at is not null then least(${investors.archivedAt}, excluded.archived_at) end`;
@@ -46,7 +58,13 @@ async function storeContacts(tx: Transaction, changes: Change[]) {
     after.contacts.flatMap((contact, position) =>
       isDeepStrictEqual(contact, before?.contacts[position])
         ? []
-        : { ...contact, investorId: after.id, position, isActioned: false },
+        : {
+            ...contact,
+            investorId: after.id,
+            position,
+            isActioned: false,
+            foldedText: fold(`${contact.name} ${contact.email ?? ""}`),
+          },
     ),
   );
   if (rows.length === 0) return;

@@ -17,6 +17,7 @@ import {
 
 import { users } from "#server/features/clients/tables.ts";
 import { moment, momentOfInsert, primaryId } from "#server/platform/database/columns.ts";
+import { alphabetically } from "#server/platform/database/database.ts";
 import { type ClassProfiles, LOCATION_PRECISIONS } from "#shared/api/investor-record.ts";
 
 const version = () => bigint({ mode: "number" }).notNull();
@@ -53,8 +54,20 @@ export const investors = pgTable(
     firstVersion: version(),
     foldedName: text().notNull(),
     foldedPlace: text().notNull(),
+    /** The later of its own and its contacts' `lastUpdated`. */
+    latestUpdate: moment().notNull(),
   },
-  (table) => [index().on(table.version, table.id), index().on(table.foldedName, table.foldedPlace)],
+  (table) => [
+    index().on(table.version, table.id),
+    index().on(table.foldedName, table.foldedPlace),
+    index("investors_by_name").on(alphabetically(table.name), table.id),
+    index()
+      .on(table.latestUpdate, table.id, table.country, table.type)
+      .where(sql`${table.archivedAt} is null`),
+    index("investors_archived")
+      .on(table.id)
+      .where(sql`${table.archivedAt} is not null`),
+  ],
 );
 
 const investorId = () =>
@@ -80,8 +93,13 @@ export const contacts = pgTable(
     emailVerifiedAt: moment(),
     /** Whether staff have dealt with what the address check found. */
     isActioned: boolean().notNull().default(false),
+    /** The name and address, as staff seek them. */
+    foldedText: text().notNull(),
   },
-  (table) => [index().on(table.investorId)],
+  (table) => [
+    index().on(table.investorId, table.deliverability),
+    index("contacts_by_name").on(alphabetically(table.name), table.id),
+  ],
 );
 
 /** One row, raised by each transaction that writes investors. Its lock makes versions commit in order, as a sequence's would not. */

@@ -47,6 +47,9 @@ export const onBreach =
 export const ordered = (column: SQLWrapper, order: SortOrder): SQL =>
   order === "asc" ? sql`${column} asc nulls last` : sql`${column} desc nulls last`;
 
-/** Whether a column holds a user's text, in any case. The text's own `%` and `_` are no wildcards. */
+/** Matches what holds a user's text, whose own `%` and `_` are no wildcards. */
+export const likePattern = (text: string): string => `%${text.replace(/[\\%_]/g, "\\$&")}%`;
+
+/** Whether a column holds a user's text, in any case. */
 export const contains = (column: SQLWrapper, text: string): SQL =>
-  sql`${column} collate "und-x-icu" ilike ${`%${text.replace(/[\\%_]/g, "\\$&")}%`}`;
+  sql`${column} collate "und-x-icu" ilike ${likePattern(text)}`;
