@@ -55,7 +55,7 @@ export function* generateInvestors({
       assetClasses,
       contacts: drawContacts(dice, firm, assetClasses),
       ...drawOffice(dice, firm),
-      ...describeFirm(dice, firm, assetClasses),
+      ...describeFirm(dice, firm),
       ...generalMandate(dice, firm),
     };
   }

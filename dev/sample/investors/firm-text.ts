@@ -1,14 +1,12 @@
-import type { ClassProfiles, Investor } from "#shared/api/investor-record.ts";
-import { ASSET_CLASS_KEYS } from "#shared/reference/asset-classes.ts";
+import type { Investor } from "#shared/api/investor-record.ts";
 import { formatCount } from "#shared/rules/amounts.ts";
 
 import type { Dice } from "../dice.ts";
 import { list } from "../world/culture.ts";
 import type { Purpose } from "../world/kinds.ts";
 import type { Firm } from "./firm.ts";
-import { CLASS_NOUNS, standingClasses } from "./programme.ts";
 import { APPROACH_REMARKS } from "./remarks.ts";
-import { listed, money, paragraph, rounded, withArticle } from "./wording.ts";
+import { money, paragraph, rounded, withArticle } from "./wording.ts";
 
 const TRADES = list`shipping, packaging, retail, software, property, pharmaceuticals, food processing, logistics, media,
   construction, textiles, medical devices, mining, car parts`;
@@ -103,7 +101,7 @@ const HISTORIES: Record<Purpose, (dice: Dice, firm: Firm) => string[]> = {
   ],
 };
 
-function summary({ pick }: Dice, { name, kind, city, aum, disclosesAum }: Firm, classes: string): string {
+function summary({ pick }: Dice, { name, kind, city, aum, disclosesAum }: Firm): string {
   const noun = withArticle(kind.noun);
   const assets = `${money(aum)} ${OTHERS_ASSETS[kind.purpose] ?? pick(["in assets", "invested"])}`;
   return paragraph(
@@ -114,29 +112,22 @@ function summary({ pick }: Dice, { name, kind, city, aum, disclosesAum }: Firm, 
           `${name} is ${noun} with roughly ${assets}, run from ${city.name}.`,
         ])
       : `${name} is ${noun} based in ${city.name}. It does not disclose its assets.`,
-    classes &&
-      pick([
-        `It allocates to ${classes}.`,
-        `Its alternatives programme covers ${classes}.`,
-        `It uses outside managers for ${classes}.`,
-        `It is an established investor in ${classes}.`,
-      ]),
+    pick([
+      "It has invested in alternatives for many years.",
+      "It uses outside managers for its alternatives programme.",
+      "A small team oversees its fund investments.",
+    ]),
   );
 }
 
-function portfolio({ pick, between }: Dice, { aum, kind }: Firm, profiles: ClassProfiles): string {
-  const known = ASSET_CLASS_KEYS.map((key) => ({ key, amount: profiles[key]?.allocation ?? 0 }))
-    .filter(({ amount }) => amount > 0)
-    .sort((a, b) => b.amount - a.amount);
-  const percent = Math.ceil((100 * known.reduce((sum, { amount }) => sum + amount, 0)) / aum);
-  const breakdown = listed(known.map(({ key, amount }) => `${money(amount)} in ${CLASS_NOUNS[key]}`));
+function portfolio({ pick, between }: Dice, { kind }: Firm): string {
   return paragraph(
-    breakdown
-      ? pick([
-          `Reported alternatives come to about ${percent}% of assets: ${breakdown}.`,
-          `The latest figures show ${breakdown}, or about ${percent}% of the total.`,
-        ])
-      : "No breakdown of the portfolio is published.",
+    pick([
+      "Most assets are run by outside managers.",
+      "The portfolio is built around a core of long-standing managers.",
+      "Risk is budgeted across the portfolio as a whole.",
+      "Holdings are spread widely by region and by manager.",
+    ]),
     kind.alternativesShare < 0.5 &&
       `The liquid portfolio is ${pick(["mostly passive equities and government bonds", "weighted to investment grade credit", "split between global equities and bonds", "run by a handful of long-only managers"])}.`,
     pick([
@@ -148,15 +139,12 @@ function portfolio({ pick, between }: Dice, { aum, kind }: Firm, profiles: Class
   );
 }
 
-export function describeFirm(
-  dice: Dice,
-  firm: Firm,
-  profiles: ClassProfiles,
-): Pick<Investor, "summary" | "background" | "portfolio"> {
+/** Clients read these texts whatever classes they lack, so they tell nothing of any class. */
+export function describeFirm(dice: Dice, firm: Firm): Pick<Investor, "summary" | "background" | "portfolio"> {
   if (firm.isThin) return { summary: null, background: null, portfolio: null };
   return {
-    summary: summary(dice, firm, listed(standingClasses(profiles).map((key) => CLASS_NOUNS[key]))),
+    summary: summary(dice, firm),
     background: paragraph(...HISTORIES[firm.kind.purpose](dice, firm), dice.chance(0.7) && dice.pick(APPROACH_REMARKS)),
-    portfolio: dice.chance(0.9) ? portfolio(dice, firm, profiles) : null,
+    portfolio: dice.chance(0.9) ? portfolio(dice, firm) : null,
   };
 }
