@@ -21,13 +21,14 @@ export interface Platform extends Reporter {
 export async function createPlatform(settings: Settings, db: Database): Promise<Platform> {
   const log = createLog(settings);
   const reporter = await createReporter(settings, log);
+  const secretKey = await loadSecretKey(settings);
   return {
     ...reporter,
     settings,
     db,
     log,
-    mailer: createMailer(settings, reporter),
-    secretKey: await loadSecretKey(settings),
+    mailer: createMailer(settings, db, secretKey, reporter),
+    secretKey,
     jobSignals: new EventEmitter(),
   };
 }

@@ -1,3 +1,7 @@
 import type { Access } from "#test/support/access.ts";
 
-export const contacts: Access<"contacts"> = {};
+export const contacts: Access<"contacts"> = {
+  list: "staff",
+  setVerified: "staff",
+  setActioned: "staff",
+};

@@ -1,3 +1,6 @@
 import type { Access } from "#test/support/access.ts";
 
-export const mailAccount: Access<"mailAccount"> = {};
+export const mailAccount: Access<"mailAccount"> = {
+  configItems: "admin",
+  savePassword: "admin",
+};

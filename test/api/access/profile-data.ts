@@ -1,3 +1,6 @@
 import type { Access } from "#test/support/access.ts";
 
-export const profileData: Access<"profileData"> = {};
+export const profileData: Access<"profileData"> = {
+  list: "admin",
+  csv: "admin",
+};

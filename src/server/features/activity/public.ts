@@ -1,1 +1,2 @@
+export { digestActivity } from "./digest-activity.ts";
 export { recordActivity } from "./record-activity.ts";

@@ -1,0 +1,42 @@
+import { asc, desc, type SQLWrapper } from "drizzle-orm";
+import type { PgSelect } from "drizzle-orm/pg-core";
+
+import type { SortOrder } from "#shared/api/fields.ts";
+
+interface Page {
+  offset: number;
+  limit: number;
+  order: SortOrder;
+}
+
+/** All the keys go one way, so that one index serves both orders. */
+export const inOrder = (keys: SQLWrapper[], order: SortOrder) => keys.map((key) => (order === "asc" ? asc : desc)(key));
+
+/**
+ * Narrows a query for the ids of `total` rows to those on one page. It counts from whichever end is nearer, so that the
+ * last page of millions is as quick as the first. The ids come in either order: sort their rows with `inOrder`.
+ */
+export function idsOnPage<Ids extends PgSelect>(ids: Ids, keys: SQLWrapper[], page: Page, total: number) {
+  const start = Math.min(page.offset, total);
+  const end = Math.min(page.offset + page.limit, total);
+  const reversed = page.order === "asc" ? "desc" : "asc";
+  return ids
+    .orderBy(...inOrder(keys, start <= total - end ? page.order : reversed))
+    .offset(Math.min(start, total - end))
+    .limit(end - start);
+}
+
+/** Small enough that the embedded database, which blocks while it works, soon lets other requests through. */
+const BATCH_SIZE = 1_000;
+
+/** Every row of a query, by keyset: `read` gives the `size` rows that follow `last`. */
+export async function* inBatches<Row>(
+  read: (last: Row | undefined, size: number) => Promise<Row[]>,
+): AsyncGenerator<Row[]> {
+  let last: Row | undefined;
+  do {
+    const rows = await read(last, BATCH_SIZE);
+    yield rows;
+    last = rows[BATCH_SIZE - 1];
+  } while (last);
+}

@@ -1,0 +1,18 @@
+import { createFileRoute, Outlet } from "@tanstack/react-router";
+
+import { OnlyFor } from "#web/features/auth/public.ts";
+import { SubMenu } from "#web/ui/SubMenu.tsx";
+
+const PAGES = [
+  { label: "View Contacts", to: "/tools/contacts" },
+  { label: "Analytics", to: "/utility" },
+];
+
+export const Route = createFileRoute("/_user/_staff")({
+  component: () => (
+    <OnlyFor users={(user) => user.isStaff}>
+      <SubMenu label="Tools" pages={PAGES} />
+      <Outlet />
+    </OnlyFor>
+  ),
+});
