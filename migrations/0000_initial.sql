@@ -3,10 +3,24 @@ CREATE TABLE "activity" (
 	"at" timestamp (3) with time zone NOT NULL,
 	"type" text NOT NULL,
 	"detail" text DEFAULT '' NOT NULL,
+	"detail_key" bigint GENERATED ALWAYS AS (hashtextextended(detail, 0)) STORED NOT NULL,
 	"user_id" uuid NOT NULL,
 	"user_name" text NOT NULL,
 	"client_id" uuid NOT NULL,
 	"client_name" text NOT NULL
+);
+--> statement-breakpoint
+CREATE TABLE "activity_details" (
+	"key" bigint PRIMARY KEY NOT NULL,
+	"lowered" text NOT NULL
+);
+--> statement-breakpoint
+CREATE TABLE "activity_totals" (
+	"day" date NOT NULL,
+	"client_id" uuid NOT NULL,
+	"client_name" text NOT NULL,
+	"entries" integer NOT NULL,
+	CONSTRAINT "activity_totals_day_client_id_pk" PRIMARY KEY("day","client_id")
 );
 --> statement-breakpoint
 CREATE TABLE "credentials" (
@@ -97,7 +111,8 @@ CREATE TABLE "contacts" (
 	"deliverability" smallint,
 	"last_updated" timestamp (3) with time zone,
 	"email_verified_at" timestamp (3) with time zone,
-	"is_actioned" boolean DEFAULT false NOT NULL
+	"is_actioned" boolean DEFAULT false NOT NULL,
+	"folded_text" text NOT NULL
 );
 --> statement-breakpoint
 CREATE TABLE "data_version" (
@@ -145,7 +160,8 @@ CREATE TABLE "investors" (
 	"version" bigint NOT NULL,
 	"first_version" bigint NOT NULL,
 	"folded_name" text NOT NULL,
-	"folded_place" text NOT NULL
+	"folded_place" text NOT NULL,
+	"latest_update" timestamp (3) with time zone NOT NULL
 );
 --> statement-breakpoint
 CREATE TABLE "revisions" (
@@ -194,6 +210,12 @@ CREATE TABLE "jobs" (
 	CONSTRAINT "jobs_uniqueKey_unique" UNIQUE("unique_key")
 );
 --> statement-breakpoint
+CREATE TABLE "mail_passwords" (
+	"account" text PRIMARY KEY NOT NULL,
+	"encrypted" text NOT NULL,
+	"saved_at" timestamp (3) with time zone NOT NULL
+);
+--> statement-breakpoint
 CREATE TABLE "rate_limits" (
 	"key" text PRIMARY KEY NOT NULL,
 	"points" integer NOT NULL,
@@ -215,17 +237,26 @@ ALTER TABLE "notifications" ADD CONSTRAINT "notifications_client_id_clients_id_f
 ALTER TABLE "visits" ADD CONSTRAINT "visits_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE set null ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "visits" ADD CONSTRAINT "visits_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "visits" ADD CONSTRAINT "visits_investor_id_investors_id_fk" FOREIGN KEY ("investor_id") REFERENCES "public"."investors"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
-CREATE INDEX "activity_at_id_index" ON "activity" USING btree ("at","id");--> statement-breakpoint
+CREATE INDEX "activity_at_id_detail_key_index" ON "activity" USING btree ("at","id","detail_key");--> statement-breakpoint
+CREATE INDEX "activity_detail_key_at_id_index" ON "activity" USING btree ("detail_key","at","id");--> statement-breakpoint
+CREATE INDEX "activity_type_at_id_index" ON "activity" USING btree ("type","at","id");--> statement-breakpoint
+CREATE INDEX "activity_by_user" ON "activity" USING btree ("user_name" collate "und-x-icu","at","id");--> statement-breakpoint
+CREATE INDEX "activity_by_client" ON "activity" USING btree ("client_name" collate "und-x-icu","at","id");--> statement-breakpoint
+CREATE INDEX "activity_totals_client_id_index" ON "activity_totals" USING btree ("client_id");--> statement-breakpoint
 CREATE INDEX "password_links_user_id_index" ON "password_links" USING btree ("user_id");--> statement-breakpoint
 CREATE INDEX "sign_ins_user_id_index" ON "sign_ins" USING btree ("user_id");--> statement-breakpoint
 CREATE UNIQUE INDEX "clients_name_unique" ON "clients" USING btree (lower("name" collate "und-x-icu"));--> statement-breakpoint
 CREATE UNIQUE INDEX "clients_one_provider" ON "clients" USING btree ("is_provider") WHERE "clients"."is_provider";--> statement-breakpoint
 CREATE INDEX "users_client_id_index" ON "users" USING btree ("client_id");--> statement-breakpoint
-CREATE INDEX "contacts_investor_id_index" ON "contacts" USING btree ("investor_id");--> statement-breakpoint
+CREATE INDEX "contacts_investor_id_deliverability_index" ON "contacts" USING btree ("investor_id","deliverability");--> statement-breakpoint
+CREATE INDEX "contacts_by_name" ON "contacts" USING btree ("name" collate "und-x-icu","id");--> statement-breakpoint
 CREATE INDEX "investor_identities_investor_id_index" ON "investor_identities" USING btree ("investor_id");--> statement-breakpoint
 CREATE INDEX "investor_changes_version_index" ON "investor_changes" USING btree ("version");--> statement-breakpoint
 CREATE INDEX "investors_version_id_index" ON "investors" USING btree ("version","id");--> statement-breakpoint
 CREATE INDEX "investors_folded_name_folded_place_index" ON "investors" USING btree ("folded_name","folded_place");--> statement-breakpoint
+CREATE INDEX "investors_by_name" ON "investors" USING btree ("name" collate "und-x-icu","id");--> statement-breakpoint
+CREATE INDEX "investors_latest_update_id_country_type_index" ON "investors" USING btree ("latest_update","id","country","type") WHERE "investors"."archived_at" is null;--> statement-breakpoint
+CREATE INDEX "investors_archived" ON "investors" USING btree ("id") WHERE "investors"."archived_at" is not null;--> statement-breakpoint
 CREATE INDEX "revisions_import_id_index" ON "revisions" USING btree ("import_id");--> statement-breakpoint
 CREATE INDEX "notifications_user_id_created_at_index" ON "notifications" USING btree ("user_id","created_at");--> statement-breakpoint
 CREATE INDEX "notifications_client_id_index" ON "notifications" USING btree ("client_id");--> statement-breakpoint
