@@ -5,12 +5,19 @@ import { anyone, clearLapsedSignIns, mailResetLink } from "./features/auth/publi
 import { authRoutes } from "./features/auth/routes.ts";
 import { clientRoutes } from "./features/clients/routes.ts";
 import { contactRoutes } from "./features/contacts/routes.ts";
+import { documentRoutes } from "./features/documents/routes.ts";
 import { duplicateRoutes } from "./features/duplicates/routes.ts";
 import { editorRoutes } from "./features/editor/routes.ts";
+import { engagementRoutes } from "./features/engagement/routes.ts";
 import { favouriteFolderRoutes } from "./features/favourite-folders/routes.ts";
 import { favouriteRoutes } from "./features/favourites/routes.ts";
+import { fundAccessRoutes } from "./features/fund-access/routes.ts";
+import { fundRoutes } from "./features/funds/routes.ts";
+import { guestRequestRoutes } from "./features/guest-requests/routes.ts";
+import { guestRoutes } from "./features/guests/routes.ts";
 import { finishImports } from "./features/imports/public.ts";
 import { mailAccountRoutes } from "./features/mail-account/routes.ts";
+import { managerRoutes } from "./features/managers/routes.ts";
 import { mapRoutes } from "./features/map/routes.ts";
 import { noteRoutes } from "./features/notes/routes.ts";
 import { notificationRoutes } from "./features/notifications/routes.ts";
@@ -45,11 +52,18 @@ export async function startApp(platform: Platform): Promise<App> {
     auth: authRoutes,
     clients: clientRoutes(index),
     contacts: contactRoutes,
+    documents: documentRoutes,
     duplicates: duplicateRoutes,
     editor: editorRoutes(index),
+    engagement: engagementRoutes,
     favouriteFolders: favouriteFolderRoutes(index),
     favourites: favouriteRoutes(index),
+    fundAccess: fundAccessRoutes,
+    funds: fundRoutes,
+    guestRequests: guestRequestRoutes,
+    guests: guestRoutes,
     mailAccount: mailAccountRoutes,
+    managers: managerRoutes,
     map: mapRoutes(index),
     notes: noteRoutes,
     notifications: notificationRoutes,

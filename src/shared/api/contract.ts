@@ -3,11 +3,18 @@ import { activity } from "./activity.ts";
 import { auth } from "./auth.ts";
 import { clients } from "./clients.ts";
 import { contacts } from "./contacts.ts";
+import { documents } from "./documents.ts";
 import { duplicates } from "./duplicates.ts";
 import { editor } from "./editor.ts";
+import { engagement } from "./engagement.ts";
 import { favouriteFolders } from "./favourite-folders.ts";
 import { favourites } from "./favourites.ts";
+import { fundAccess } from "./fund-access.ts";
+import { funds } from "./funds.ts";
+import { guestRequests } from "./guest-requests.ts";
+import { guests } from "./guests.ts";
 import { mailAccount } from "./mail-account.ts";
+import { managers } from "./managers.ts";
 import { map } from "./map.ts";
 import { notes } from "./notes.ts";
 import { notifications } from "./notifications.ts";
@@ -27,11 +34,18 @@ export const contract = {
   auth,
   clients,
   contacts,
+  documents,
   duplicates,
   editor,
+  engagement,
   favouriteFolders,
   favourites,
+  fundAccess,
+  funds,
+  guestRequests,
+  guests,
   mailAccount,
+  managers,
   map,
   notes,
   notifications,
