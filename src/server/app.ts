@@ -5,6 +5,7 @@ import { anyone, clearLapsedSignIns, mailResetLink } from "./features/auth/publi
 import { authRoutes } from "./features/auth/routes.ts";
 import { clientRoutes } from "./features/clients/routes.ts";
 import { contactRoutes } from "./features/contacts/routes.ts";
+import { removeDeletedBytes, tryWatermarks } from "./features/documents/public.ts";
 import { documentRoutes } from "./features/documents/routes.ts";
 import { duplicateRoutes } from "./features/duplicates/routes.ts";
 import { editorRoutes } from "./features/editor/routes.ts";
@@ -14,6 +15,7 @@ import { favouriteRoutes } from "./features/favourites/routes.ts";
 import { fundAccessRoutes } from "./features/fund-access/routes.ts";
 import { fundRoutes } from "./features/funds/routes.ts";
 import { guestRequestRoutes } from "./features/guest-requests/routes.ts";
+import { clearLapsedGuestSignIns, mailGuest, mailMagicLink } from "./features/guests/public.ts";
 import { guestRoutes } from "./features/guests/routes.ts";
 import { finishImports } from "./features/imports/public.ts";
 import { mailAccountRoutes } from "./features/mail-account/routes.ts";
@@ -36,7 +38,18 @@ import { type JobRunner, startJobRunner } from "./platform/jobs/runner.ts";
 import type { Platform } from "./platform/platform.ts";
 import { clearOldRateLimits } from "./platform/rate-limits/rate-limit.ts";
 
-const JOBS: Job[] = [clearLapsedSignIns, clearOldRateLimits, digestActivity, finishImports, mailResetLink];
+const JOBS: Job[] = [
+  clearLapsedGuestSignIns,
+  clearLapsedSignIns,
+  clearOldRateLimits,
+  digestActivity,
+  finishImports,
+  mailGuest,
+  mailMagicLink,
+  mailResetLink,
+  removeDeletedBytes,
+  tryWatermarks,
+];
 
 export interface App {
   jobs: JobRunner;

@@ -3,7 +3,7 @@ import { randomUUID } from "node:crypto";
 import { expect } from "vitest";
 
 import { contract } from "#shared/api/contract.ts";
-import { CALLERS, RULES } from "#test/support/access.ts";
+import { CALLERS, refusalStatus, RULES } from "#test/support/access.ts";
 import type { Caller } from "#test/support/caller.ts";
 import { test } from "#test/support/portal.ts";
 
@@ -44,7 +44,7 @@ test.for(Object.entries(CALLERS))(
       // A caller that is let in meets the checks on its empty body and made-up ids.
       if (RULES[call.rule!].some((admitted) => admitted === kind))
         expect.soft(status, call.name).toBeOneOf([200, 400, 404]);
-      else expect.soft(status, call.name).toBe(kind === "stranger" ? 401 : 403);
+      else expect.soft(status, call.name).toBe(refusalStatus(call.rule!, kind));
     }
   },
 );

@@ -1,5 +1,8 @@
 import { EventEmitter } from "node:events";
+import { join } from "node:path";
 
+import type { Blobs } from "./blobs/blobs.ts";
+import { openDiskBlobs } from "./blobs/disk.ts";
 import type { Database } from "./database/database.ts";
 import { createLog, type Log } from "./log.ts";
 import { createMailer, type Mailer } from "./mail/mailer.ts";
@@ -11,6 +14,7 @@ import { createReporter, type Reporter } from "./telemetry.ts";
 export interface Platform extends Reporter {
   settings: Settings;
   db: Database;
+  blobs: Blobs;
   log: Log;
   mailer: Mailer;
   secretKey: string;
@@ -26,6 +30,7 @@ export async function createPlatform(settings: Settings, db: Database): Promise<
     ...reporter,
     settings,
     db,
+    blobs: await openDiskBlobs(join(settings.DATA_DIR, "documents"), reporter),
     log,
     mailer: createMailer(settings, db, secretKey, reporter),
     secretKey,

@@ -13,6 +13,9 @@ export const LIMITS = {
   importColumns: 2_000,
   favouriteFolderCsvRows: 20_000,
   documentBytes: 50 * 1024 * 1024,
+  fundFolders: 100,
+  trackedPages: 10_000,
+  announcementLength: 2_000,
   logoBytes: 204_800,
   logoSidePixels: 4_096,
 } as const;

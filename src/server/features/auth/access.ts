@@ -5,7 +5,7 @@ import type { RequestContext } from "#server/platform/http/context.ts";
 import { contract } from "#shared/api/contract.ts";
 import { forbidden, notFound } from "#shared/api/refusal.ts";
 
-import { markActive, requireSignIn } from "./sign-ins.ts";
+import { markActive, requireSignIn, type SignIn } from "./sign-ins.ts";
 
 // Every route starts from one of these builders, so none can exist without a rule for who may call it.
 
@@ -15,13 +15,19 @@ export interface UserContext extends RequestContext {
 
 export const anyone = implement(contract).$context<RequestContext>();
 
-const signedInWho = (isAllowed: (user: User) => boolean) =>
+type Rule = (user: User) => boolean;
+
+export async function admitUser(context: RequestContext, signIn: SignIn, isAllowed: Rule): Promise<User> {
+  if (!isAllowed(signIn.user)) throw forbidden();
+  await markActive(context, signIn);
+  return signIn.user;
+}
+
+const signedInWho = (isAllowed: Rule) =>
   anyone.use(
     os.$context<RequestContext>().middleware(async ({ context, next }) => {
       const signIn = await requireSignIn(context);
-      if (!isAllowed(signIn.user)) throw forbidden();
-      await markActive(context, signIn);
-      return next({ context: { user: signIn.user } });
+      return next({ context: { user: await admitUser(context, signIn, isAllowed) } });
     }),
   );
 

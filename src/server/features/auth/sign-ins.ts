@@ -1,4 +1,4 @@
-import { and, desc, eq, lte, ne, not, type SQL, sql } from "drizzle-orm";
+import { and, type Column, desc, eq, lte, ne, not, type SQL, sql } from "drizzle-orm";
 
 import { clients, type User, users } from "#server/features/clients/tables.ts";
 import { type Database, isAnyOf } from "#server/platform/database/database.ts";
@@ -11,16 +11,17 @@ import { before, DAY, HOUR, MINUTE } from "#shared/rules/dates.ts";
 import { credentials, signIns } from "./tables.ts";
 
 const IDLE_LIMIT = 8 * HOUR;
-const LIFETIME = 7 * DAY;
+export const SIGN_IN_LIFETIME = 7 * DAY;
 
-type SignIn = typeof signIns.$inferSelect & { user: User };
+export type SignIn = typeof signIns.$inferSelect & { user: User };
 
 const cookie = ({ settings }: RequestContext) => cookieName(settings, "user");
 
 const callersTokenHash = (context: RequestContext) => hashToken(context.request.cookies[cookie(context)] ?? "");
 
-export const hasLapsed = (now: Date): SQL =>
-  sql`(${lte(signIns.lastActiveAt, before(now, IDLE_LIMIT))} or ${lte(signIns.startedAt, before(now, LIFETIME))})`;
+/** `table` holds users' sign-ins or guests', which last alike. */
+export const hasLapsed = (now: Date, table: Record<"startedAt" | "lastActiveAt", Column> = signIns): SQL =>
+  sql`(${lte(table.lastActiveAt, before(now, IDLE_LIMIT))} or ${lte(table.startedAt, before(now, SIGN_IN_LIFETIME))})`;
 
 async function markUserActive({ db, now }: RequestContext, userId: string): Promise<void> {
   await db.update(credentials).set({ lastActiveAt: now }).where(eq(credentials.userId, userId));
@@ -31,7 +32,7 @@ export async function startSignIn(context: RequestContext, user: User): Promise<
   await endCallersSignIn(context);
   await context.db.insert(signIns).values({ tokenHash: hashToken(token), userId: user.id });
   await markUserActive(context, user.id);
-  context.reply.setCookie(cookie(context), token, { maxAge: LIFETIME / 1000 });
+  context.reply.setCookie(cookie(context), token, { maxAge: SIGN_IN_LIFETIME / 1000 });
 }
 
 /** Reads the user afresh each time, so that any change of rights holds from the next request. */
@@ -51,10 +52,13 @@ export async function requireSignIn(context: RequestContext): Promise<SignIn> {
   return signIn;
 }
 
+/** A write waits for the disk, so it is spared on all but one request a minute. */
+export const isActivityDue = (signIn: { lastActiveAt: Date }, now: Date): boolean =>
+  signIn.lastActiveAt <= before(now, MINUTE);
+
 export async function markActive(context: RequestContext, signIn: SignIn): Promise<void> {
   const { db, now } = context;
-  // A write waits for the disk, so it is spared on all but one request a minute.
-  if (signIn.lastActiveAt > before(now, MINUTE)) return;
+  if (!isActivityDue(signIn, now)) return;
   await db.update(signIns).set({ lastActiveAt: now }).where(eq(signIns.tokenHash, signIn.tokenHash));
   await markUserActive(context, signIn.userId);
 }

@@ -28,3 +28,16 @@ export async function addJob<Payload extends object>(
     .onConflictDoNothing();
   jobSignals.emit("added");
 }
+
+const JOBS_PER_STATEMENT = 500;
+
+/** Many of one kind, such as a mail to each of a list of people. */
+export async function addJobs<Payload extends object>(
+  { db, jobSignals }: Pick<Platform, "db" | "jobSignals">,
+  job: Job<Payload>,
+  payloads: Payload[],
+): Promise<void> {
+  const rows = payloads.map((payload) => ({ name: job.name, payload }));
+  while (rows.length > 0) await db.insert(jobs).values(rows.splice(0, JOBS_PER_STATEMENT));
+  jobSignals.emit("added");
+}
