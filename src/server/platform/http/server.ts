@@ -11,6 +11,7 @@ import { bodyOf, toRefusal } from "./errors.ts";
 import { servePages } from "./pages.ts";
 import { logRequests } from "./request-log.ts";
 import { secure } from "./security.ts";
+import { acceptUploads } from "./upload.ts";
 
 export async function createHttpServer(platform: Platform, router: AnyRouter): Promise<FastifyInstance> {
   function refuse(error: unknown, _: unknown, reply: FastifyReply): void {
@@ -37,6 +38,7 @@ export async function createHttpServer(platform: Platform, router: AnyRouter): P
     syncThreshold: 1024 * 1024,
     globalDecompression: false,
   });
+  await acceptUploads(server);
   serveApi(server, platform, router);
   await servePages(server);
   return server;

@@ -1,0 +1,87 @@
+import { makeZip } from "client-zip";
+
+import { recordGuestEvents } from "#server/features/engagement/public.ts";
+import type { ReaderContext } from "#server/features/guests/public.ts";
+import { asDownload } from "#server/platform/http/download.ts";
+import type { FundFolderPath } from "#shared/api/data-room-paths.ts";
+import type { VersionPath } from "#shared/api/documents.ts";
+import { forbidden, invalid, notFound } from "#shared/api/refusal.ts";
+import { documentTypeOf, isPdf } from "#shared/reference/document-types.ts";
+
+import { latestVersions, requireVersion, type Version } from "./find-versions.ts";
+import { type Release, releaseFolder } from "./release.ts";
+
+type Use = "viewed" | "downloaded";
+
+const viewOnly = () => forbidden("This folder is view-only, so its documents cannot be downloaded.");
+
+async function recordUse(context: ReaderContext, release: Release, kind: Use, versions: Version[]): Promise<void> {
+  const { db, reader, now } = context;
+  if (!reader.guest) return;
+  await recordGuestEvents(
+    db,
+    { fundId: release.fund.id, guestId: reader.guest.id },
+    now,
+    versions.map(({ id, name, number }) => ({
+      kind,
+      versionId: id,
+      subject: name,
+      detail: `${release.folder.name}, version ${number}`,
+    })),
+  );
+}
+
+export async function serveDocument(context: ReaderContext, path: VersionPath, use: Use): Promise<ReadableStream> {
+  const release = await releaseFolder(context, path);
+  const version = await requireVersion(context.db, release.folder, path.documentName, path.version);
+  const { name } = version;
+  if (version.number !== version.latestNumber && !release.allowsOldVersions) throw notFound("document");
+  if (use === "downloaded" && !release.allowsDownloads) throw viewOnly();
+  if (use === "viewed" && !isPdf(name)) throw invalid("Only PDFs open in the page.");
+
+  const content = await release.read(version);
+  if (!content) throw forbidden("This document cannot be watermarked, so it is withheld. Please ask its manager.");
+  await recordUse(context, release, use, [version]).catch(async (error: unknown) => {
+    await content.cancel();
+    throw error;
+  });
+  const type = documentTypeOf(name)?.mediaType ?? "application/octet-stream";
+  return asDownload(context.reply, { name, type }, content);
+}
+
+export async function serveZip(context: ReaderContext, path: FundFolderPath): Promise<ReadableStream> {
+  const release = await releaseFolder(context, path);
+  if (!release.allowsDownloads) throw viewOnly();
+  const versions = await latestVersions(context.db, release.folder);
+  const name = `${release.fund.name} - ${release.folder.name}.zip`.replace(/[/\\]/g, "-");
+  const chunks = zipChunks(release, versions, (sent) => recordUse(context, release, "downloaded", sent));
+  return asDownload(context.reply, { name, type: "application/zip" }, chunks);
+}
+
+/** `onEnd` is told which documents went out, also when the reader breaks off. */
+async function* zipChunks(release: Release, versions: Version[], onEnd: (sent: Version[]) => Promise<void>) {
+  const sent: Version[] = [];
+  let reading: AsyncIterableIterator<Uint8Array> | undefined;
+
+  async function* entries() {
+    const withheld: string[] = [];
+    for (const version of versions) {
+      reading = (await release.read(version))?.values();
+      if (reading) {
+        sent.push(version);
+        yield { name: version.name, lastModified: version.uploadedAt, input: reading };
+      } else withheld.push(version.name);
+    }
+    if (withheld.length === 0) return;
+    const lines = ["These documents cannot be watermarked, so they are withheld:", ...withheld];
+    // No document's name has a slash, so this cannot take the place of one.
+    yield { name: "Withheld/Read me.txt", input: lines.join("\r\n") };
+  }
+
+  try {
+    yield* makeZip(entries());
+  } finally {
+    await reading?.return?.();
+    await onEnd(sent);
+  }
+}

@@ -1,0 +1,1 @@
+export { type Happening, markGuestActive, recordGuestEvents, recordManagerEvent } from "./record-event.ts";

@@ -1,0 +1,5 @@
+export { acceptTerms } from "./accept-terms.ts";
+export { admitGuest, grantFolder } from "./change-access.ts";
+export { inviteGuest } from "./invite.ts";
+export { openFolder, openFund } from "./open-fund.ts";
+export { findAccess, grantedFolderIds, hasAccess, ofSeat } from "./standing.ts";

@@ -1,0 +1,51 @@
+import { eq, sql } from "drizzle-orm";
+
+import { type Database, onBreach, onlyRow, type Transaction } from "#server/platform/database/database.ts";
+import { conflict } from "#shared/api/refusal.ts";
+import { LIMITS } from "#shared/rules/limits.ts";
+
+import { type Fund, type FundFolder, fundFolders, funds } from "./tables.ts";
+
+const refuseTakenName = onBreach("fund_folders_name_unique", () =>
+  conflict("This fund already has a folder of this name.", "name"),
+);
+
+/** Changes to one fund's list of folders take turns. */
+async function lockFolders(tx: Transaction, fund: Fund) {
+  await tx.select({ id: funds.id }).from(funds).where(eq(funds.id, fund.id)).for("no key update");
+  return tx
+    .select({ id: fundFolders.id, position: fundFolders.position })
+    .from(fundFolders)
+    .where(eq(fundFolders.fundId, fund.id));
+}
+
+export function addFolder(db: Database, fund: Fund, name: string): Promise<FundFolder> {
+  return db.transaction(async (tx) => {
+    const others = await lockFolders(tx, fund);
+    if (others.length >= LIMITS.fundFolders) throw conflict(`A fund holds at most ${LIMITS.fundFolders} folders.`);
+    const position = Math.max(-1, ...others.map((other) => other.position)) + 1;
+    return onlyRow(
+      await tx.insert(fundFolders).values({ fundId: fund.id, name, position }).returning().catch(refuseTakenName),
+    );
+  });
+}
+
+export function orderFolders(db: Database, fund: Fund, folderIds: string[]): Promise<void> {
+  return db.transaction(async (tx) => {
+    const folders = await lockFolders(tx, fund);
+    if (folders.length !== folderIds.length || !folders.every(({ id }) => folderIds.includes(id)))
+      throw conflict("The fund's folders have changed meanwhile. Please try again.");
+    await tx
+      .update(fundFolders)
+      .set({ position: sql`array_position(${sql.param(folderIds)}::uuid[], ${fundFolders.id}) - 1` })
+      .where(eq(fundFolders.fundId, fund.id));
+  });
+}
+
+export async function updateFolder(db: Database, folder: FundFolder, changes: Partial<FundFolder>): Promise<void> {
+  await db.update(fundFolders).set(changes).where(eq(fundFolders.id, folder.id)).catch(refuseTakenName);
+}
+
+export async function removeFolder(db: Database, folder: FundFolder): Promise<void> {
+  await db.delete(fundFolders).where(eq(fundFolders.id, folder.id));
+}

@@ -1,0 +1,45 @@
+import { and, eq } from "drizzle-orm";
+
+import type { User } from "#server/features/clients/public.ts";
+import type { Database } from "#server/platform/database/database.ts";
+import type { FundFolderPath, FundPath, ManagerPath } from "#shared/api/data-room-paths.ts";
+import { notFound } from "#shared/api/refusal.ts";
+
+import { type Fund, type FundFolder, fundFolders, funds } from "./tables.ts";
+
+export interface FolderInFund {
+  fund: Fund;
+  folder: FundFolder;
+}
+
+/** Checks that the path's ids belong together, and nothing of who asks. */
+export async function requireFund(db: Database, { managerId, fundId }: FundPath): Promise<Fund> {
+  const [fund] = await db
+    .select()
+    .from(funds)
+    .where(and(eq(funds.id, fundId), eq(funds.clientId, managerId)));
+  if (!fund) throw notFound("fund");
+  return fund;
+}
+
+export async function requireFolderOf(db: Database, fund: Fund, folderId: string): Promise<FolderInFund> {
+  const [folder] = await db
+    .select()
+    .from(fundFolders)
+    .where(and(eq(fundFolders.id, folderId), eq(fundFolders.fundId, fund.id)));
+  if (!folder) throw notFound("folder");
+  return { fund, folder };
+}
+
+export function requireOwnManager(user: User, { managerId }: ManagerPath): void {
+  if (managerId !== user.clientId) throw notFound("manager");
+}
+
+export async function requireOwnFund(db: Database, user: User, path: FundPath): Promise<Fund> {
+  requireOwnManager(user, path);
+  return requireFund(db, path);
+}
+
+export async function requireOwnFolder(db: Database, user: User, path: FundFolderPath): Promise<FolderInFund> {
+  return requireFolderOf(db, await requireOwnFund(db, user, path), path.folderId);
+}

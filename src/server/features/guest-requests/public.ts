@@ -1,0 +1,2 @@
+export { closeAccessRequests, requestedIds } from "./access-requests.ts";
+export { presentRequest } from "./inbox.ts";

@@ -1,0 +1,2 @@
+export { requireVisibleManager } from "./list-managers.ts";
+export { updateManagerProfile } from "./profile.ts";
