@@ -10,6 +10,7 @@ import { documentRoutes } from "./features/documents/routes.ts";
 import { duplicateRoutes } from "./features/duplicates/routes.ts";
 import { editorRoutes } from "./features/editor/routes.ts";
 import { engagementRoutes } from "./features/engagement/routes.ts";
+import { exportRoutes } from "./features/exports/routes.ts";
 import { favouriteFolderRoutes } from "./features/favourite-folders/routes.ts";
 import { favouriteRoutes } from "./features/favourites/routes.ts";
 import { fundAccessRoutes } from "./features/fund-access/routes.ts";
@@ -17,7 +18,8 @@ import { fundRoutes } from "./features/funds/routes.ts";
 import { guestRequestRoutes } from "./features/guest-requests/routes.ts";
 import { clearLapsedGuestSignIns, mailGuest, mailMagicLink } from "./features/guests/public.ts";
 import { guestRoutes } from "./features/guests/routes.ts";
-import { finishImports } from "./features/imports/public.ts";
+import { importJobs } from "./features/imports/public.ts";
+import { importRoutes } from "./features/imports/routes.ts";
 import { mailAccountRoutes } from "./features/mail-account/routes.ts";
 import { managerRoutes } from "./features/managers/routes.ts";
 import { mapRoutes } from "./features/map/routes.ts";
@@ -43,7 +45,7 @@ const JOBS: Job[] = [
   clearLapsedSignIns,
   clearOldRateLimits,
   digestActivity,
-  finishImports,
+  ...importJobs,
   mailGuest,
   mailMagicLink,
   mailResetLink,
@@ -69,12 +71,14 @@ export async function startApp(platform: Platform): Promise<App> {
     duplicates: duplicateRoutes,
     editor: editorRoutes(index),
     engagement: engagementRoutes,
+    exports: exportRoutes,
     favouriteFolders: favouriteFolderRoutes(index),
     favourites: favouriteRoutes(index),
     fundAccess: fundAccessRoutes,
     funds: fundRoutes,
     guestRequests: guestRequestRoutes,
     guests: guestRoutes,
+    imports: importRoutes,
     mailAccount: mailAccountRoutes,
     managers: managerRoutes,
     map: mapRoutes(index),

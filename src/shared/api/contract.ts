@@ -7,12 +7,14 @@ import { documents } from "./documents.ts";
 import { duplicates } from "./duplicates.ts";
 import { editor } from "./editor.ts";
 import { engagement } from "./engagement.ts";
+import { exports } from "./exports.ts";
 import { favouriteFolders } from "./favourite-folders.ts";
 import { favourites } from "./favourites.ts";
 import { fundAccess } from "./fund-access.ts";
 import { funds } from "./funds.ts";
 import { guestRequests } from "./guest-requests.ts";
 import { guests } from "./guests.ts";
+import { imports } from "./imports.ts";
 import { mailAccount } from "./mail-account.ts";
 import { managers } from "./managers.ts";
 import { map } from "./map.ts";
@@ -38,12 +40,14 @@ export const contract = {
   duplicates,
   editor,
   engagement,
+  exports,
   favouriteFolders,
   favourites,
   fundAccess,
   funds,
   guestRequests,
   guests,
+  imports,
   mailAccount,
   managers,
   map,

@@ -2,4 +2,4 @@ export { describeReport } from "./describe-report.ts";
 export { importFile } from "./import-file.ts";
 export { AMOUNT_UNITS, DATE_ORDERS, DECIMAL_MARKS, type GivenImportOptions, parseImportOptions } from "./options.ts";
 export type { Progress } from "./progress.ts";
-export { finishImports } from "./write-import.ts";
+export { importJobs } from "./jobs.ts";

@@ -1,0 +1,5 @@
+import type { Job } from "#server/platform/jobs/job.ts";
+
+import { finishImports } from "./write-import.ts";
+
+export const importJobs: Job[] = [finishImports];
