@@ -1,6 +1,7 @@
 import * as z from "zod";
 
 import { call } from "./call.ts";
+import { investorNames } from "./favourites.ts";
 import { done, id, moment } from "./fields.ts";
 import { notification } from "./notifications.ts";
 import { currentPassword, newPassword } from "./passwords.ts";
@@ -40,7 +41,16 @@ export const passwordChange = newPassword.safeExtend({ currentPassword });
 const signIn = z.object({ isCurrent: z.boolean(), startedAt: moment, lastActiveAt: moment });
 
 export const account = {
-  me: call("GET", "/api/me").output(me.extend({ notifications: z.array(notification), profileVisits })),
+  me: call("GET", "/api/me").output(
+    me.extend({
+      notifications: z.array(notification),
+      profileVisits,
+      favorites: investorNames,
+      exclusions: investorNames,
+    }),
+  ),
+  /** `me` without its lists, which can run to thousands of names. */
+  details: call("GET", "/api/me/details").output(me),
   changePassword: call("POST", "/api/me/password").input(passwordChange).output(done),
   signIns: call("GET", "/api/me/sign-ins").output(z.object({ signIns: z.array(signIn) })),
   signOutElsewhere: call("DELETE", "/api/me/sign-ins/others").output(done),

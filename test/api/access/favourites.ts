@@ -1,3 +1,7 @@
 import type { Access } from "#test/support/access.ts";
 
-export const favourites: Access<"favourites"> = {};
+export const favourites: Access<"favourites"> = {
+  marks: "discoveryUser",
+  setFavourites: "discoveryUser",
+  setExclusions: "discoveryUser",
+};

@@ -1,4 +1,6 @@
 import { listSignIns, signOutElsewhere, user } from "#server/features/auth/public.ts";
+import { mayDiscover } from "#server/features/clients/public.ts";
+import { readMarked } from "#server/features/favourites/public.ts";
 import { listNotifications } from "#server/features/notifications/public.ts";
 import { lastVisitsOf } from "#server/features/usage/public.ts";
 
@@ -10,7 +12,10 @@ export const accountRoutes = {
     ...presentUser(user),
     notifications: await listNotifications(db, user),
     profileVisits: await lastVisitsOf(db, user),
+    favorites: mayDiscover(user) ? await readMarked(db, user, "favourite", "name") : [],
+    exclusions: mayDiscover(user) ? await readMarked(db, user, "excluded", "name") : [],
   })),
+  details: user.account.details.handler(({ context }) => presentUser(context.user)),
   changePassword: user.account.changePassword.handler(({ input, context }) =>
     changePassword(context, input.currentPassword, input.password),
   ),

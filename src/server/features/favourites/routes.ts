@@ -1,3 +1,21 @@
-import type { SearchIndex } from "#server/features/search/public.ts";
+import { discoveryUser, requireSelf } from "#server/features/auth/public.ts";
 
-export const favouriteRoutes = (_index: SearchIndex) => ({});
+import { changeMarks } from "./change-marks.ts";
+import { readMarked } from "./read-marks.ts";
+
+const calls = discoveryUser.favourites;
+
+export const favouriteRoutes = {
+  marks: calls.marks.handler(async ({ context: { db, user } }) => ({
+    favourite: await readMarked(db, user, "favourite", "id"),
+    excluded: await readMarked(db, user, "excluded", "id"),
+  })),
+  setFavourites: calls.setFavourites.handler(async ({ input, context: { db, user } }) => {
+    requireSelf(user, input.userId);
+    return { favorites: await changeMarks(db, user, "favourite", { ...input, whole: input.favorites }) };
+  }),
+  setExclusions: calls.setExclusions.handler(async ({ input, context: { db, user } }) => {
+    requireSelf(user, input.userId);
+    return { excluded: await changeMarks(db, user, "excluded", { ...input, whole: input.excluded }) };
+  }),
+};

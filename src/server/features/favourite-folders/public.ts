@@ -1,0 +1,1 @@
+export { filedIds } from "./entries.ts";

@@ -1,0 +1,1 @@
+export { markedIds, readMarked } from "./read-marks.ts";

@@ -1,0 +1,41 @@
+import { and, or } from "drizzle-orm";
+import { setImmediate as yieldToOthers } from "node:timers/promises";
+
+import type { User } from "#server/features/clients/tables.ts";
+import { type Database, isAnyOf } from "#server/platform/database/database.ts";
+import { id } from "#shared/api/fields.ts";
+import type { Investor } from "#shared/api/investor-record.ts";
+import { groupBy, inBatches } from "#shared/rules/collections.ts";
+
+import { foldForIdentity } from "./identity.ts";
+import { investors } from "./tables.ts";
+import { isVisible, visibilityOf } from "./visibility.ts";
+
+export type Candidate = Pick<Investor, "id" | "name" | "country" | "state" | "city">;
+
+const isId = (text: string) => text.length === 36 && id.safeParse(text).success;
+
+/** For each id or name, the visible investors that it could mean. */
+export async function lookUpInvestors(
+  db: Database,
+  user: User,
+  idsOrNames: string[],
+): Promise<Map<string, Candidate[]>> {
+  const { name, country, state, city, foldedName } = investors;
+  const candidates = new Map<string, Candidate[]>();
+  for (const texts of inBatches([...new Set(idsOrNames)], 500)) {
+    const ids = texts.filter(isId);
+    const names = new Map(texts.filter((text) => !isId(text)).map((text) => [text, foldForIdentity(text)]));
+    const isMeant = or(isAnyOf(investors.id, ids), isAnyOf(foldedName, [...names.values()]));
+    const found = await db
+      .select({ id: investors.id, name, country, state, city, foldedName })
+      .from(investors)
+      .where(and(isMeant, isVisible(visibilityOf(user.client))))
+      .orderBy(investors.foldedPlace);
+    const [byId, byName] = [groupBy(found, (row) => row.id), groupBy(found, (row) => row.foldedName)];
+    for (const text of ids) candidates.set(text, byId.get(text.toLowerCase()) ?? []);
+    for (const [text, folded] of names) candidates.set(text, byName.get(folded) ?? []);
+    await yieldToOthers();
+  }
+  return candidates;
+}
