@@ -117,6 +117,21 @@ CREATE TABLE "page_times" (
 	CONSTRAINT "page_times_event_id_page_pk" PRIMARY KEY("event_id","page")
 );
 --> statement-breakpoint
+CREATE TABLE "favourite_folder_entries" (
+	"folder_id" uuid NOT NULL,
+	"investor_id" uuid NOT NULL,
+	"contact_ids" uuid[] DEFAULT '{}' NOT NULL,
+	CONSTRAINT "favourite_folder_entries_folder_id_investor_id_pk" PRIMARY KEY("folder_id","investor_id")
+);
+--> statement-breakpoint
+CREATE TABLE "marks" (
+	"user_id" uuid NOT NULL,
+	"client_id" uuid NOT NULL,
+	"kind" text NOT NULL,
+	"investor_id" uuid NOT NULL,
+	CONSTRAINT "marks_user_id_client_id_kind_investor_id_pk" PRIMARY KEY("user_id","client_id","kind","investor_id")
+);
+--> statement-breakpoint
 CREATE TABLE "folder_grants" (
 	"folder_id" uuid NOT NULL,
 	"fund_id" uuid NOT NULL,
@@ -302,6 +317,27 @@ CREATE TABLE "revisions" (
 	"import_id" uuid
 );
 --> statement-breakpoint
+CREATE TABLE "list_shares" (
+	"list_id" uuid NOT NULL,
+	"client_id" uuid NOT NULL,
+	"user_id" uuid,
+	CONSTRAINT "list_shares_once" UNIQUE NULLS NOT DISTINCT("list_id","client_id","user_id")
+);
+--> statement-breakpoint
+CREATE TABLE "lists" (
+	"id" uuid PRIMARY KEY DEFAULT gen_random_uuid() NOT NULL,
+	"kind" text NOT NULL,
+	"name" text NOT NULL,
+	"client_id" uuid NOT NULL,
+	"owner_id" uuid,
+	"personal_to" uuid,
+	"is_public" boolean NOT NULL,
+	"is_provider" boolean NOT NULL,
+	"created_at" timestamp (3) with time zone NOT NULL,
+	"updated_at" timestamp (3) with time zone NOT NULL,
+	CONSTRAINT "lists_personal" CHECK (("lists"."personal_to" is null) = ("lists"."is_public" or "lists"."is_provider"))
+);
+--> statement-breakpoint
 CREATE TABLE "manager_profiles" (
 	"client_id" uuid PRIMARY KEY NOT NULL,
 	"description" text DEFAULT '' NOT NULL,
@@ -318,6 +354,11 @@ CREATE TABLE "notifications" (
 	"target" text,
 	"is_read" boolean DEFAULT false NOT NULL,
 	"created_at" timestamp (3) with time zone NOT NULL
+);
+--> statement-breakpoint
+CREATE TABLE "saved_searches" (
+	"list_id" uuid PRIMARY KEY NOT NULL,
+	"query" jsonb NOT NULL
 );
 --> statement-breakpoint
 CREATE TABLE "visit_limits" (
@@ -368,6 +409,11 @@ ALTER TABLE "documents" ADD CONSTRAINT "documents_folder_id_fund_folders_id_fk" 
 ALTER TABLE "fund_events" ADD CONSTRAINT "fund_events_fund_id_funds_id_fk" FOREIGN KEY ("fund_id") REFERENCES "public"."funds"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "fund_events" ADD CONSTRAINT "fund_events_guest_id_guests_id_fk" FOREIGN KEY ("guest_id") REFERENCES "public"."guests"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "page_times" ADD CONSTRAINT "page_times_event_id_fund_events_id_fk" FOREIGN KEY ("event_id") REFERENCES "public"."fund_events"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "favourite_folder_entries" ADD CONSTRAINT "favourite_folder_entries_folder_id_lists_id_fk" FOREIGN KEY ("folder_id") REFERENCES "public"."lists"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "favourite_folder_entries" ADD CONSTRAINT "favourite_folder_entries_investor_id_investors_id_fk" FOREIGN KEY ("investor_id") REFERENCES "public"."investors"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "marks" ADD CONSTRAINT "marks_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "marks" ADD CONSTRAINT "marks_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "marks" ADD CONSTRAINT "marks_investor_id_investors_id_fk" FOREIGN KEY ("investor_id") REFERENCES "public"."investors"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "folder_grants" ADD CONSTRAINT "folder_grants_folder_id_fund_folders_id_fk" FOREIGN KEY ("folder_id") REFERENCES "public"."fund_folders"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "folder_grants" ADD CONSTRAINT "folder_grants_fund_guest" FOREIGN KEY ("fund_id","guest_id") REFERENCES "public"."fund_guests"("fund_id","guest_id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "fund_guests" ADD CONSTRAINT "fund_guests_fund_id_funds_id_fk" FOREIGN KEY ("fund_id") REFERENCES "public"."funds"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
@@ -390,9 +436,16 @@ ALTER TABLE "investor_identities" ADD CONSTRAINT "investor_identities_investor_i
 ALTER TABLE "investor_changes" ADD CONSTRAINT "investor_changes_investor_id_investors_id_fk" FOREIGN KEY ("investor_id") REFERENCES "public"."investors"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "investor_changes" ADD CONSTRAINT "investor_changes_version_revisions_version_fk" FOREIGN KEY ("version") REFERENCES "public"."revisions"("version") ON DELETE no action ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "revisions" ADD CONSTRAINT "revisions_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE set null ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "list_shares" ADD CONSTRAINT "list_shares_list_id_lists_id_fk" FOREIGN KEY ("list_id") REFERENCES "public"."lists"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "list_shares" ADD CONSTRAINT "list_shares_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "list_shares" ADD CONSTRAINT "list_shares_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "lists" ADD CONSTRAINT "lists_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "lists" ADD CONSTRAINT "lists_owner_id_users_id_fk" FOREIGN KEY ("owner_id") REFERENCES "public"."users"("id") ON DELETE set null ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "lists" ADD CONSTRAINT "lists_personal_to_users_id_fk" FOREIGN KEY ("personal_to") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "manager_profiles" ADD CONSTRAINT "manager_profiles_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "notifications" ADD CONSTRAINT "notifications_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "notifications" ADD CONSTRAINT "notifications_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "saved_searches" ADD CONSTRAINT "saved_searches_list_id_lists_id_fk" FOREIGN KEY ("list_id") REFERENCES "public"."lists"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "visits" ADD CONSTRAINT "visits_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE set null ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "visits" ADD CONSTRAINT "visits_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "visits" ADD CONSTRAINT "visits_investor_id_investors_id_fk" FOREIGN KEY ("investor_id") REFERENCES "public"."investors"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
@@ -410,6 +463,9 @@ CREATE INDEX "users_client_id_index" ON "users" USING btree ("client_id");--> st
 CREATE INDEX "fund_events_fund_id_created_at_serial_index" ON "fund_events" USING btree ("fund_id","created_at","serial");--> statement-breakpoint
 CREATE INDEX "fund_events_guest_id_fund_id_kind_created_at_index" ON "fund_events" USING btree ("guest_id","fund_id","kind","created_at");--> statement-breakpoint
 CREATE INDEX "fund_events_version_id_index" ON "fund_events" USING btree ("version_id");--> statement-breakpoint
+CREATE INDEX "favourite_folder_entries_investor_id_index" ON "favourite_folder_entries" USING btree ("investor_id");--> statement-breakpoint
+CREATE INDEX "marks_client_id_index" ON "marks" USING btree ("client_id");--> statement-breakpoint
+CREATE INDEX "marks_investor_id_index" ON "marks" USING btree ("investor_id");--> statement-breakpoint
 CREATE INDEX "folder_grants_fund_id_guest_id_index" ON "folder_grants" USING btree ("fund_id","guest_id");--> statement-breakpoint
 CREATE INDEX "fund_guests_guest_id_index" ON "fund_guests" USING btree ("guest_id");--> statement-breakpoint
 CREATE INDEX "terms_acceptances_fund_id_guest_id_index" ON "terms_acceptances" USING btree ("fund_id","guest_id");--> statement-breakpoint
@@ -430,6 +486,11 @@ CREATE INDEX "investors_by_name" ON "investors" USING btree ("name" collate "und
 CREATE INDEX "investors_latest_update_id_country_type_index" ON "investors" USING btree ("latest_update","id","country","type") WHERE "investors"."archived_at" is null;--> statement-breakpoint
 CREATE INDEX "investors_archived" ON "investors" USING btree ("id") WHERE "investors"."archived_at" is not null;--> statement-breakpoint
 CREATE INDEX "revisions_import_id_index" ON "revisions" USING btree ("import_id");--> statement-breakpoint
+CREATE INDEX "list_shares_client_id_index" ON "list_shares" USING btree ("client_id");--> statement-breakpoint
+CREATE INDEX "list_shares_user_id_index" ON "list_shares" USING btree ("user_id");--> statement-breakpoint
+CREATE INDEX "lists_client_id_kind_index" ON "lists" USING btree ("client_id","kind");--> statement-breakpoint
+CREATE INDEX "lists_owner_id_index" ON "lists" USING btree ("owner_id");--> statement-breakpoint
+CREATE INDEX "lists_personal_to_index" ON "lists" USING btree ("personal_to");--> statement-breakpoint
 CREATE INDEX "notifications_user_id_created_at_index" ON "notifications" USING btree ("user_id","created_at");--> statement-breakpoint
 CREATE INDEX "notifications_client_id_index" ON "notifications" USING btree ("client_id");--> statement-breakpoint
 CREATE UNIQUE INDEX "visits_once_a_period" ON "visits" USING btree ("period","first_day","user_id","client_id","investor_id");--> statement-breakpoint

@@ -11,7 +11,7 @@ import { duplicateRoutes } from "./features/duplicates/routes.ts";
 import { editorRoutes } from "./features/editor/routes.ts";
 import { engagementRoutes } from "./features/engagement/routes.ts";
 import { exportRoutes } from "./features/exports/routes.ts";
-import { favouriteFolderRoutes } from "./features/favourite-folders/routes.ts";
+import { favouriteFolderRoutes, folderImportCall } from "./features/favourite-folders/routes.ts";
 import { favouriteRoutes } from "./features/favourites/routes.ts";
 import { fundAccessRoutes } from "./features/fund-access/routes.ts";
 import { fundRoutes } from "./features/funds/routes.ts";
@@ -73,7 +73,7 @@ export async function startApp(platform: Platform): Promise<App> {
     engagement: engagementRoutes,
     exports: exportRoutes,
     favouriteFolders: favouriteFolderRoutes(index),
-    favourites: favouriteRoutes(index),
+    favourites: favouriteRoutes,
     fundAccess: fundAccessRoutes,
     funds: fundRoutes,
     guestRequests: guestRequestRoutes,
@@ -94,7 +94,7 @@ export async function startApp(platform: Platform): Promise<App> {
     usage: usageRoutes,
   });
 
-  const server = await createHttpServer(platform, router);
+  const server = await createHttpServer(platform, router, [folderImportCall]);
   const { HOST, PORT } = platform.settings;
   await server.listen({ host: HOST, port: PORT }).catch((cause: unknown) => {
     throw new Error(`Cannot listen on ${HOST}:${PORT}. Stop what uses that port, or set another HOST or PORT.`, {

@@ -24,6 +24,9 @@ export const searchQuery = z.object({
   location: location.default({}),
   filters: z.array(filterKey).max(LIMITS.filters, "A search holds at most 1,000 filters.").default([]),
   liveMandate: z.boolean().default(false),
+  /** ALL if left out. The user's exclusions are in no view but EXCLUDED. */
+  view: z.enum(["ALL", "FAVORITES", "EXCLUDED"]).optional(),
+  favouriteFolderId: id.nullish(),
 });
 
 export type SearchQuery = z.infer<typeof searchQuery>;

@@ -11,7 +11,10 @@ export const LIMITS = {
   importUnpackedBytes: 500 * 1024 * 1024,
   importRows: 1_000_000,
   importColumns: 2_000,
+  /** In one favourite folder, or in one change of stars or exclusions. */
+  listedInvestors: 20_000,
   favouriteFolderCsvRows: 20_000,
+  favouriteFolderCsvBytes: 30 * 1024 * 1024,
   documentBytes: 50 * 1024 * 1024,
   fundFolders: 100,
   trackedPages: 10_000,

@@ -20,6 +20,7 @@ export {
   hasLapsed,
   isActivityDue,
   listSignIns,
+  requireSignIn,
   SIGN_IN_LIFETIME,
   signOutElsewhere,
   signOutEverywhere,

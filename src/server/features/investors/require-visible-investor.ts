@@ -4,6 +4,7 @@ import type { User } from "#server/features/clients/tables.ts";
 import type { Database } from "#server/platform/database/database.ts";
 import { id } from "#shared/api/fields.ts";
 import { conflict, notFound } from "#shared/api/refusal.ts";
+import { preferring } from "#shared/rules/collections.ts";
 
 import { foldForIdentity } from "./identity.ts";
 import { selectInvestors, type StoredInvestor } from "./read-investors.ts";
@@ -19,8 +20,11 @@ export async function requireVisibleInvestor(db: Database, user: User, idOrName:
     db,
     sql`where ${and(isMeant, isVisible(visibilityOf(user.client)))} order by ${desc(eq(investors.name, idOrName))} limit 2`,
   );
-  const spelledAlike = closest.filter(({ name }) => name === idOrName);
-  const [investor, namesake] = spelledAlike.length > 0 ? spelledAlike : closest;
+  return onlyOneMeant(idOrName, closest);
+}
+
+export function onlyOneMeant<Found extends { name: string }>(idOrName: string, candidates: Found[]): Found {
+  const [investor, namesake] = preferring(candidates, ({ name }) => name === idOrName);
   if (!investor) throw notFound("investor");
   if (namesake) throw conflict("Several investors have this name. Please choose one from the search.");
   return investor;

@@ -1,15 +1,12 @@
 import { discoveryUser, type UserContext } from "#server/features/auth/public.ts";
 import type { SearchIndex } from "#server/features/search/public.ts";
 import type { PinQuery } from "#shared/api/map.ts";
-import { searchQuery } from "#shared/api/search.ts";
 
 import { findBounds } from "./find-bounds.ts";
 import { findNearby } from "./find-nearby.ts";
 import { listInvestorsAtPin, listPins, type Scene } from "./pins.ts";
 
-const EVERYONE = searchQuery.parse({});
-
-export function mapRoutes({ match }: SearchIndex) {
+export function mapRoutes({ match, visibleTo }: SearchIndex) {
   async function sceneOf(context: UserContext, { viewport, ...query }: PinQuery): Promise<Scene> {
     const matchIn = (location: PinQuery["location"]) => match(context, { ...query, location });
     const { country } = query.location;
@@ -28,7 +25,7 @@ export function mapRoutes({ match }: SearchIndex) {
       listInvestorsAtPin(await sceneOf(context, input), input.uuid, input),
     ),
     nearby: discoveryUser.map.nearby.handler(async ({ input, context }) => ({
-      nearby: findNearby(await match(context, EVERYONE), input.uuid),
+      nearby: findNearby(await visibleTo(context), input.uuid),
     })),
   };
 }

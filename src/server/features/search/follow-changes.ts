@@ -26,8 +26,9 @@ export async function followChanges({ db, reportError }: Platform, index: Invest
     version = reached;
   }
 
-  async function catchUp(): Promise<void> {
-    const wanted = await readDataVersion(db);
+  /** A caller that has just read the data version passes it on. */
+  async function catchUp(newest?: number): Promise<void> {
+    const wanted = newest ?? (await readDataVersion(db));
     // Callers share one read. It may have begun before the change that this caller needs, hence the loop.
     while (version < wanted) await (reading ??= readUpTo(wanted).finally(() => (reading = undefined)));
   }

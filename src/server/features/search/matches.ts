@@ -89,6 +89,10 @@ export class Matches {
     return slot !== undefined && this.#slots.has(slot) ? this.#rows.at(slot) : undefined;
   }
 
+  among(ids: readonly string[]): Matches {
+    return new Matches(this.#rows, inAll(this.#rows.slotsOf(ids), this.#slots), this.#live);
+  }
+
   /** A stretch of the list, which is in AUM order. */
   largest(limit: number, offset = 0): Row[] {
     return this.#rows.largest(this.#slots, limit, offset);

@@ -8,11 +8,13 @@ import { suggestNames } from "./suggest-names.ts";
 
 export const searchRoutes = ({ viewFor }: SearchIndex) => ({
   investors: discoveryUser.search.investors.handler(async ({ input, context }) =>
-    listInvestors(await viewFor(context), input),
+    listInvestors(await viewFor(context, input), input),
   ),
-  nodes: discoveryUser.search.nodes.handler(async ({ input, context }) => listNodes(await viewFor(context), input)),
+  nodes: discoveryUser.search.nodes.handler(async ({ input, context }) =>
+    listNodes(await viewFor(context, input), input),
+  ),
   regions: discoveryUser.search.regions.handler(async ({ input, context }) => ({
-    regions: listRegions(await viewFor(context), input),
+    regions: listRegions(await viewFor(context, input), input),
   })),
   suggestions: discoveryUser.search.suggestions.handler(async ({ input, context }) => ({
     investors: suggestNames(await viewFor(context), input.searchString),

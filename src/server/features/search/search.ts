@@ -7,11 +7,13 @@ import type { InvestorIndex } from "./index/investor-index.ts";
 import { filterAt } from "./index/passed-filters.ts";
 import { inAll, inAny, type Slots } from "./index/slots.ts";
 import { Matches } from "./matches.ts";
+import { inPersonalScope, type PersonalScope } from "./personal-scope.ts";
 
 /** The index as one user sees it at one moment. */
 export interface View {
   index: InvestorIndex;
   visibility: Visibility;
+  personal?: PersonalScope;
   now: Date;
 }
 
@@ -34,7 +36,7 @@ interface Branch {
 export interface Search {
   view: View;
   liveOnly: boolean;
-  /** What holds for every count: entitlements, location and keywords. */
+  /** What holds for every count: entitlements, the personal scope, location and keywords. */
   scope: Slots;
   type: FilterList;
   aum: FilterList;
@@ -68,7 +70,8 @@ function toBranch(index: InvestorIndex, filters: string[], assetClass: AssetClas
 export function prepareSearch(view: View, { filters, location, searchString, liveMandate }: SearchQuery): Search {
   const { index, visibility, now } = view;
   const openClasses = visibility.assetClasses ?? ASSET_CLASS_KEYS;
-  const located = inAll(index.visibleTo(visibility), ...index.rows.places.conditionsFor(location));
+  const eligible = inPersonalScope(index.rows, index.visibleTo(visibility), view.personal);
+  const located = inAll(eligible, ...index.rows.places.conditionsFor(location));
   const branches = openClasses.map((assetClass) => toBranch(index, filters, assetClass));
   // A locked class has no branch, so a search for it alone has none chosen, and matches nothing.
   const chosen = filters.some((key) => isWithin(key, "asset_class"))

@@ -2,7 +2,7 @@ import { SmartCoercionPlugin } from "@orpc/json-schema";
 import { OpenAPIHandler } from "@orpc/openapi/fastify";
 import type { AnyRouter } from "@orpc/server";
 import { ZodToJsonSchemaConverter } from "@orpc/zod/zod4";
-import type { FastifyInstance, RouteHandler } from "fastify";
+import type { FastifyInstance, FastifyReply, FastifyRequest, RouteHandler } from "fastify";
 
 import { notFound } from "#shared/api/refusal.ts";
 
@@ -10,7 +10,21 @@ import type { Platform } from "../platform.ts";
 import type { RequestContext } from "./context.ts";
 import { bodyOf, toRefusal } from "./errors.ts";
 
-export function serveApi(server: FastifyInstance, platform: Platform, router: AnyRouter): void {
+/** A POST whose JSON body may pass the usual limit. */
+export interface LargeCall {
+  path: string;
+  bodyLimit: number;
+  tooLarge: () => Error;
+  /** Refuses a caller before its body is read, so that a stranger cannot fill the memory. */
+  admit: (context: RequestContext) => Promise<void>;
+}
+
+export function serveApi(
+  server: FastifyInstance,
+  platform: Platform,
+  router: AnyRouter,
+  largeCalls: LargeCall[],
+): void {
   const api = new OpenAPIHandler<RequestContext>(router, {
     // Turns the text of a path or a query into the numbers and flags that the contract asks for.
     plugins: [new SmartCoercionPlugin({ schemaConverters: [new ZodToJsonSchemaConverter()] })],
@@ -29,15 +43,32 @@ export function serveApi(server: FastifyInstance, platform: Platform, router: An
     ],
   });
 
+  const contextOf = (request: FastifyRequest, reply: FastifyReply) => ({
+    ...platform,
+    request,
+    reply,
+    now: new Date(),
+  });
+
   const handle: RouteHandler = async (request, reply) => {
     reply.header("cache-control", "no-store");
-    const { matched } = await api.handle(request, reply, { context: { ...platform, request, reply, now: new Date() } });
+    const { matched } = await api.handle(request, reply, { context: contextOf(request, reply) });
     if (!matched) throw notFound("call");
   };
 
   acceptEmptyJson(server);
   server.all("/api/*", handle);
   server.all("/backend/*", handle);
+  for (const { path, bodyLimit, tooLarge, admit } of largeCalls) {
+    server.post(path, {
+      bodyLimit,
+      onRequest: async (request, reply) => admit(contextOf(request, reply)),
+      errorHandler(error) {
+        throw error.code === "FST_ERR_CTP_BODY_TOO_LARGE" ? tooLarge() : error;
+      },
+      handler: handle,
+    });
+  }
 }
 
 /** Many clients send the JSON content type with every call, also with those that have no body. */

@@ -6,14 +6,18 @@ import { notFound } from "#shared/api/refusal.ts";
 import { LIMITS } from "#shared/rules/limits.ts";
 
 import type { Platform } from "../platform.ts";
-import { serveApi } from "./api.ts";
+import { type LargeCall, serveApi } from "./api.ts";
 import { bodyOf, toRefusal } from "./errors.ts";
 import { servePages } from "./pages.ts";
 import { logRequests } from "./request-log.ts";
 import { secure } from "./security.ts";
 import { acceptUploads } from "./upload.ts";
 
-export async function createHttpServer(platform: Platform, router: AnyRouter): Promise<FastifyInstance> {
+export async function createHttpServer(
+  platform: Platform,
+  router: AnyRouter,
+  largeCalls: LargeCall[],
+): Promise<FastifyInstance> {
   function refuse(error: unknown, _: unknown, reply: FastifyReply): void {
     const refusal = toRefusal(error, platform.reportError);
     reply.code(refusal.status).send(bodyOf(refusal));
@@ -39,7 +43,7 @@ export async function createHttpServer(platform: Platform, router: AnyRouter): P
     globalDecompression: false,
   });
   await acceptUploads(server);
-  serveApi(server, platform, router);
+  serveApi(server, platform, router, largeCalls);
   await servePages(server);
   return server;
 }

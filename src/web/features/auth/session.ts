@@ -6,8 +6,8 @@ import { queryClient } from "#web/lib/query-client.ts";
 
 /** The signed-in user, or null. */
 export const userQuery = queryOptions({
-  queryKey: api.account.me.key(),
-  queryFn: (): Promise<Me | null> => api.account.me.call(),
+  queryKey: api.account.details.key(),
+  queryFn: (): Promise<Me | null> => api.account.details.call(),
   gcTime: Infinity,
   meta: { failure: "A problem occurred retrieving your details." },
 });

@@ -10,7 +10,7 @@ export const clientsQuery = api.clients.list.queryOptions({
 });
 
 /** What any change to a client or user outdates. The admin may have changed its own account. */
-export const outdates = [api.clients.list.key(), api.clients.users.key(), api.usage.key(), api.account.me.key()];
+export const outdates = [api.clients.list.key(), api.clients.users.key(), api.usage.key(), api.account.details.key()];
 
 export const CLIENT_NOT_UPDATED = "A problem occurred and the client could not be updated.";
 export const USER_NOT_UPDATED = "A problem occurred and the client user could not be updated.";

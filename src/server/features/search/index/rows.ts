@@ -2,7 +2,7 @@ import type { Investor } from "#shared/api/investor-record.ts";
 import { type Bounds, contains, type Position } from "#shared/rules/distance.ts";
 
 import { type Place, Places } from "./places.ts";
-import { countSlots, type Slots } from "./slots.ts";
+import { countSlots, noSlots, type Slots } from "./slots.ts";
 import { compareText, SortedList } from "./sorted-list.ts";
 
 type Kept = "id" | "name" | "aliases" | "type" | "aum" | "latitude" | "longitude" | "locationPrecision";
@@ -39,6 +39,16 @@ export class Rows {
 
   slotOf(id: string): number | undefined {
     return this.#slotsById.get(id);
+  }
+
+  /** An unknown id is passed over. */
+  slotsOf(ids: readonly string[]): Slots {
+    const slots = noSlots();
+    for (const id of ids) {
+      const slot = this.slotOf(id);
+      if (slot !== undefined) slots.add(slot);
+    }
+    return slots;
   }
 
   /** Gives the investor's slot. */
