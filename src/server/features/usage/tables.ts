@@ -45,3 +45,19 @@ export const visitLimits = pgTable(
     check("visit_limits_valid", sql`${table.level} in (1, 2) and least(${table.daily}, ${table.monthly}) >= 0`),
   ],
 );
+
+export const pdfDownloads = pgTable(
+  "pdf_downloads",
+  {
+    clientId: uuid()
+      .notNull()
+      .references(() => clients.id, { onDelete: "cascade" }),
+    userId: uuid().references(() => users.id, { onDelete: "set null" }),
+    /** Of the month in which it counts. */
+    firstDay: date().notNull(),
+    at: moment().notNull(),
+    /** Cleared by a reset. */
+    isCounted: boolean().notNull().default(true),
+  },
+  (table) => [index().on(table.firstDay, table.clientId), index().on(table.userId)],
+);

@@ -1,0 +1,1 @@
+export { presentProfile } from "./present-profile.ts";

@@ -1,0 +1,1 @@
+export { mailRequest } from "./mail-request.ts";

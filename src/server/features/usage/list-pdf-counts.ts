@@ -1,0 +1,53 @@
+import { and, count, eq, sql } from "drizzle-orm";
+
+import { clients, users } from "#server/features/clients/tables.ts";
+import { alphabetically, contains, type Database, ordered } from "#server/platform/database/database.ts";
+import type { PdfCountQuery } from "#shared/api/usage.ts";
+
+import { firstDayOf } from "./periods.ts";
+import { pdfDownloads } from "./tables.ts";
+
+/** A page of the clients that downloaded a PDF in the month that holds `moment`. */
+export async function listPdfCounts(db: Database, query: PdfCountQuery, moment: Date) {
+  const tally = db
+    .select({
+      clientId: pdfDownloads.clientId,
+      downloaded: count().as("downloaded"),
+      counted: sql`count(*) filter (where ${pdfDownloads.isCounted})`.mapWith(Number).as("counted"),
+      lastUserId: sql`(array_agg(${pdfDownloads.userId} order by ${pdfDownloads.at} desc))[1]`.as("last_user_id"),
+    })
+    .from(pdfDownloads)
+    .where(eq(pdfDownloads.firstDay, firstDayOf("monthly", moment)))
+    .groupBy(pdfDownloads.clientId)
+    .as("tally");
+
+  const matches = () =>
+    db
+      .select({
+        id: clients.id,
+        client: sql<string>`${clients.name}`.as("client"),
+        name: users.name,
+        email: users.email,
+        pdfLimit: clients.pdfLimit,
+        count: tally.counted,
+        downloaded: tally.downloaded,
+      })
+      .from(tally)
+      .innerJoin(clients, eq(clients.id, tally.clientId))
+      .leftJoin(users, and(eq(users.id, tally.lastUserId), eq(users.clientId, clients.id)))
+      .where(and(eq(clients.isProvider, false), contains(clients.name, query.search)));
+
+  const sortKey = {
+    client: alphabetically(clients.name),
+    count: tally.counted,
+    share: sql`${tally.counted}::float / nullif(${clients.pdfLimit}, 0)`,
+  }[query.sort];
+
+  return {
+    pdfDownloads: await matches()
+      .orderBy(ordered(sortKey, query.order), alphabetically(clients.name))
+      .offset(query.offset)
+      .limit(query.limit),
+    total: await db.$count(matches().as("matches")),
+  };
+}
