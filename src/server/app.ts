@@ -28,6 +28,7 @@ import { notificationRoutes } from "./features/notifications/routes.ts";
 import { profileDataRoutes } from "./features/profile-data/routes.ts";
 import { profileFileRoutes } from "./features/profile-files/routes.ts";
 import { profileRoutes } from "./features/profiles/routes.ts";
+import { mailRequest } from "./features/requests/public.ts";
 import { requestRoutes } from "./features/requests/routes.ts";
 import { savedSearchRoutes } from "./features/saved-searches/routes.ts";
 import { openSearchIndex } from "./features/search/public.ts";
@@ -48,6 +49,7 @@ const JOBS: Job[] = [
   ...importJobs,
   mailGuest,
   mailMagicLink,
+  mailRequest,
   mailResetLink,
   removeDeletedBytes,
   tryWatermarks,

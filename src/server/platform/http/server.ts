@@ -9,6 +9,7 @@ import type { Platform } from "../platform.ts";
 import { type LargeCall, serveApi } from "./api.ts";
 import { bodyOf, toRefusal } from "./errors.ts";
 import { servePages } from "./pages.ts";
+import { showRefusalsAsPages } from "./refusal-page.ts";
 import { logRequests } from "./request-log.ts";
 import { secure } from "./security.ts";
 import { acceptUploads } from "./upload.ts";
@@ -33,6 +34,7 @@ export async function createHttpServer(
   });
   server.setErrorHandler(refuse);
   server.setNotFoundHandler((request, reply) => refuse(notFound("address"), request, reply));
+  showRefusalsAsPages(server, platform.settings.PROVIDER_NAME);
   logRequests(server);
   await secure(server, platform);
   // Compressing lightly and at once beats queueing on the thread pool behind an import.
