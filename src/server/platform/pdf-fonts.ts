@@ -1,4 +1,5 @@
 import anyAscii from "any-ascii";
+import { type Font, openSync } from "fontkit";
 import { createRequire } from "node:module";
 import { join } from "node:path";
 
@@ -25,14 +26,25 @@ const WESTERN = String.raw`\n\x20-\x7e\xa0-\u052f\u1e00-\u2064\u20a0-\u20bf\u211
 const RUN = new RegExp(`(?<korean>[${KOREAN}]+)|(?<ideographic>[${IDEOGRAPHIC}]+)|[${WESTERN}]+`, "gu");
 const IN_NO_FONT = new RegExp(`[^${KOREAN}${IDEOGRAPHIC}${WESTERN}]+`, "gu");
 
+type Ideographs = "chinese" | "japanese";
+
+const opened: Partial<Record<Ideographs, Font>> = {};
+
+/** Each of the two fonts has characters that the other lacks. */
+function fontOfIdeographs(run: string, preferred: Ideographs): Ideographs {
+  const font = (opened[preferred] ??= openSync(PDF_FONTS[preferred].normal) as Font);
+  if (font.glyphsForString(run).every(({ id }) => id !== 0)) return preferred;
+  return preferred === "chinese" ? "japanese" : "chinese";
+}
+
 /**
  * Cuts a text into runs that one font can set. Chinese and Japanese draw the same characters differently, so the caller
  * says which is meant. A script that no font has is spelt in Latin letters, rather than shown as empty boxes.
  */
-export function fontRuns(text: string, ideographs: "chinese" | "japanese" = "chinese") {
+export function fontRuns(text: string, ideographs: Ideographs = "chinese") {
   const settable = text.replaceAll("\t", " ").replace(IN_NO_FONT, (run) => anyAscii(run));
   return Array.from(settable.matchAll(RUN), ({ 0: run, groups }): { text: string; font: keyof typeof PDF_FONTS } => {
     if (groups?.korean) return { text: run, font: "korean" };
-    return { text: run, font: groups?.ideographic ? ideographs : "western" };
+    return { text: run, font: groups?.ideographic ? fontOfIdeographs(run, ideographs) : "western" };
   });
 }

@@ -57,6 +57,41 @@ const profileLimitation = z.object({
 
 export type ProfileLimitation = z.infer<typeof profileLimitation>;
 
+const pdfAllowance = z.object({
+  canDownload: z.boolean(),
+  /** What the client may download in a month. 0 is no limit. */
+  limit: z.int(),
+  count: z.int(),
+});
+
+export type PdfAllowance = z.infer<typeof pdfAllowance>;
+
+export const PDF_COUNT_SORTS = ["client", "count", "share"] as const;
+
+const pdfCountQuery = z.object({
+  date: chosenPeriod.date,
+  /** Part of a client's name. */
+  search: text(LIMITS.keywordLength).default(""),
+  ...sortedPaging(PDF_COUNT_SORTS, "count", "desc"),
+});
+
+export type PdfCountQuery = z.infer<typeof pdfCountQuery>;
+
+const pdfLimitation = z.object({
+  /** The client's. */
+  id,
+  client: z.string(),
+  /** Of the user who downloaded last, while it is at the client. */
+  name: z.string().nullable(),
+  email: z.string().nullable(),
+  pdfLimit: z.int(),
+  count: z.int(),
+  /** Like `count`, but with the downloads from before a reset. */
+  downloaded: z.int(),
+});
+
+export type PdfLimitation = z.infer<typeof pdfLimitation>;
+
 export const usage = {
   /** `allowances` has an entry for each period in which the caller is limited. */
   ownVisits: call("GET", "/api/me/profile-visits").output(z.object({ profileVisits, allowances: z.array(allowance) })),
@@ -67,6 +102,14 @@ export const usage = {
     // The period comes in the query string, which a PUT otherwise does not read.
     .route({ inputStructure: "detailed" })
     .input(z.object({ params: z.object({ userId: id }), query: z.object(chosenPeriod) }))
+    .output(done),
+  pdfAllowance: call("POST", "/api/investors/limitations/pdf/client").output(pdfAllowance),
+  pdfCounts: call("GET", "/api/admin/limitations/pdf-download")
+    .input(pdfCountQuery)
+    .output(z.object({ pdfDownloads: z.array(pdfLimitation), total: z.int() })),
+  resetPdfs: call("PUT", "/api/admin/limitations/pdf-download/{clientId}/reset")
+    .route({ inputStructure: "detailed" })
+    .input(z.object({ params: z.object({ clientId: id }), query: z.object({ date: chosenPeriod.date }) }))
     .output(done),
   configs: call("GET", "/api/admin/limitations/configs").output(z.object({ limitationConfigs })),
   saveConfigs: call("PUT", "/api/admin/limitations/configs")

@@ -1,3 +1,3 @@
 import type { Access } from "#test/support/access.ts";
 
-export const profileFiles: Access<"profileFiles"> = {};
+export const profileFiles: Access<"profileFiles"> = { pdf: "discoveryUser", vCard: "discoveryUser" };

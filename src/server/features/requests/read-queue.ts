@@ -11,7 +11,11 @@ import { replies, requests } from "./tables.ts";
 
 const EXCERPT_LENGTH = 200;
 
-export function selectRequests(db: Database, condition: SQL | undefined, contentLength: number = LIMITS.longTextLength) {
+export function selectRequests(
+  db: Database,
+  condition: SQL | undefined,
+  contentLength: number = LIMITS.longTextLength,
+) {
   const provider = db.select({ id: clients.id }).from(clients).where(eq(clients.isProvider, true));
   const isOwnerAndStillStaff = and(eq(users.id, requests.ownerId), inArray(users.clientId, provider));
   const { id, kind, state, topic, createdAt } = requests;

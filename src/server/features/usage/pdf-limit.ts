@@ -12,6 +12,8 @@ import { firstDayOf } from "./periods.ts";
 import { recordVisit, requireVisitLeft } from "./record-visit.ts";
 import { pdfDownloads } from "./tables.ts";
 
+type Reading = Pick<UserContext, "db" | "settings" | "track" | "user" | "now">;
+
 const isCountedFor = (clientId: string, moment: Date) =>
   and(
     eq(pdfDownloads.firstDay, firstDayOf("monthly", moment)),
@@ -19,13 +21,13 @@ const isCountedFor = (clientId: string, moment: Date) =>
     eq(pdfDownloads.isCounted, true),
   );
 
-export async function pdfAllowanceOf({ db, user, now }: UserContext): Promise<PdfAllowance> {
+export async function pdfAllowanceOf({ db, user, now }: Reading): Promise<PdfAllowance> {
   const limit = isStaff(user) ? 0 : user.client.pdfLimit;
   const count = await db.$count(pdfDownloads, isCountedFor(user.clientId, now));
   return { canDownload: limit === 0 || count < limit, limit, count };
 }
 
-async function requirePdfLeft(context: UserContext): Promise<void> {
+async function requirePdfLeft(context: Reading): Promise<void> {
   const { SUPPORT_EMAIL, PROVIDER_NAME } = context.settings;
   const { canDownload } = await pdfAllowanceOf(context);
   if (!canDownload) throw limitReached(describePdfLimit(SUPPORT_EMAIL ?? PROVIDER_NAME));
@@ -36,7 +38,7 @@ async function requirePdfLeft(context: UserContext): Promise<void> {
  * too, so that a refused one costs no work.
  */
 export async function meterPdf(
-  context: UserContext,
+  context: Reading,
   investor: { id: string; name: string },
   make: () => Promise<Uint8Array>,
 ): Promise<Uint8Array> {

@@ -3,7 +3,9 @@ import { admin, discoveryUser } from "#server/features/auth/public.ts";
 import { allowancesOf } from "./allowances.ts";
 import { readConfigs, saveConfigs } from "./configs.ts";
 import { lastVisitsOf } from "./last-visits.ts";
+import { listPdfCounts } from "./list-pdf-counts.ts";
 import { listVisitCounts } from "./list-visit-counts.ts";
+import { pdfAllowanceOf, resetPdfs } from "./pdf-limit.ts";
 import { resetVisits } from "./reset-visits.ts";
 
 export const usageRoutes = {
@@ -18,6 +20,16 @@ export const usageRoutes = {
 
   resetVisits: admin.usage.resetVisits.handler(({ input: { params, query }, context }) =>
     resetVisits(context, params.userId, query.filterType, new Date(query.date ?? context.now)),
+  ),
+
+  pdfAllowance: discoveryUser.usage.pdfAllowance.handler(({ context }) => pdfAllowanceOf(context)),
+
+  pdfCounts: admin.usage.pdfCounts.handler(({ input, context: { db, now } }) =>
+    listPdfCounts(db, input, new Date(input.date ?? now)),
+  ),
+
+  resetPdfs: admin.usage.resetPdfs.handler(({ input: { params, query }, context }) =>
+    resetPdfs(context, params.clientId, new Date(query.date ?? context.now)),
   ),
 
   configs: admin.usage.configs.handler(async ({ context }) => ({ limitationConfigs: await readConfigs(context.db) })),

@@ -1,8 +1,6 @@
 import { availableParallelism } from "node:os";
 import { Piscina } from "piscina";
 
-import { MINUTE } from "#shared/rules/dates.ts";
-
 import { packagePath } from "../package-path.ts";
 
 const isBuilt = import.meta.url.endsWith(".js");
@@ -10,8 +8,9 @@ const isBuilt = import.meta.url.endsWith(".js");
 const pool = new Piscina({
   minThreads: 0,
   // One core is left to answer requests, and each thread holds its own copy of what it loads.
-  maxThreads: Math.min(4, Math.max(1, availableParallelism() - 1)),
-  idleTimeout: 10 * MINUTE,
+  maxThreads: Math.min(2, Math.max(1, availableParallelism() - 1)),
+  // A thread takes longer to start than a PDF does to make, so it is kept.
+  idleTimeout: Infinity,
   execArgv: isBuilt ? [] : ["--import=tsx"],
 });
 

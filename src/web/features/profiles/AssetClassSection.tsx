@@ -3,8 +3,8 @@ import { ChevronDown, ChevronUp } from "lucide-react";
 import { use, useState } from "react";
 
 import type { ClassSection } from "#shared/api/profiles.ts";
-import { formatAmount } from "#shared/rules/amounts.ts";
 import { searchTerms } from "#shared/rules/folding.ts";
+import { classFigures } from "#shared/rules/profile-figures.ts";
 
 import classes from "./AssetClassSection.module.css";
 import { Figures } from "./Figures.tsx";
@@ -13,10 +13,8 @@ import { Marked, SearchTerm } from "./Marked.tsx";
 import { Prose } from "./Section.tsx";
 import { preferenceText } from "./tab-holding.ts";
 
-const ifKnown = (amount: number | null) => (amount === null ? undefined : formatAmount(amount));
-
 export function AssetClassSection({ section }: { section: ClassSection }) {
-  const { label, text, allocation, ticket, preferences } = section;
+  const { label, text, preferences } = section;
   const holdsKeyword = keywordsIn(preferenceText(section), searchTerms(use(SearchTerm))).length > 0;
   const [isOpen, setOpen] = useState(holdsKeyword);
   const [verb, Chevron] = isOpen ? ["Hide", ChevronUp] : ["View", ChevronDown];
@@ -26,7 +24,7 @@ export function AssetClassSection({ section }: { section: ClassSection }) {
       <div className={classes.section}>
         <Stack gap="sm">
           <Title order={2}>{label}</Title>
-          <Figures figures={{ "Current allocation": ifKnown(allocation), "Usual commitment": ifKnown(ticket) }} />
+          <Figures figures={classFigures(section)} />
         </Stack>
         <Stack gap="sm" align="flex-start">
           {text ? <Prose>{text}</Prose> : <Text c="dimmed">Invests in this asset class.</Text>}

@@ -3,6 +3,7 @@ import { Link2, Mail, Users } from "lucide-react";
 
 import type { ProfileContact } from "#shared/api/profiles.ts";
 import { deliverabilityLabel, deliverabilitySummary } from "#shared/rules/deliverability.ts";
+import { mailLink } from "#shared/rules/mail-link.ts";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 
 import { Detail, Details, PhoneDetail, WebAddress } from "./Details.tsx";
@@ -52,7 +53,7 @@ function ContactCard({ contact }: { contact: ProfileContact }) {
           {email && (
             <Detail icon={Mail} label="Email">
               <Flex wrap="wrap" align="center" columnGap="xs">
-                <Anchor href={`mailto:${encodeURIComponent(email).replace("%40", "@")}`}>
+                <Anchor href={mailLink(email)}>
                   <MarkedWhole>{email}</MarkedWhole>
                 </Anchor>
                 {deliverability !== undefined && <Deliverability code={deliverability} />}

@@ -4,9 +4,8 @@ import type { ReactNode } from "react";
 
 import type { LocationPrecision } from "#shared/api/investor-record.ts";
 import type { Profile } from "#shared/api/profiles.ts";
-import { countryLabel } from "#shared/reference/countries.ts";
-import { formatAmount } from "#shared/rules/amounts.ts";
 import { placeLabel } from "#shared/rules/place-label.ts";
+import { headlineFigures } from "#shared/rules/profile-figures.ts";
 
 import { Allocations } from "./Allocations.tsx";
 import { Detail, Details, PhoneDetail, WebAddress } from "./Details.tsx";
@@ -47,24 +46,6 @@ export function Overview({ profile, nearby }: { profile: Profile; nearby: ReactN
       </Stack>
     </Columns>
   );
-}
-
-function headlineFigures({ firmAUMinUSDmn, assetClasses, entityType, country }: Profile) {
-  const hedgeFundTerm = (list: string) =>
-    assetClasses
-      .find(({ key }) => key === "hedge_fund")
-      ?.preferences.find(({ key }) => key === list)
-      ?.options.map(({ label }) => label)
-      .join(", ");
-  const terms = {
-    Liquidity: hedgeFundTerm("liquidity"),
-    "Track record": hedgeFundTerm("track_record"),
-    Structures: hedgeFundTerm("structure"),
-  };
-  return {
-    "Firm AUM": formatAmount(firmAUMinUSDmn),
-    ...(Object.values(terms).some(Boolean) ? terms : { Type: entityType ?? undefined, Country: countryLabel(country) }),
-  };
 }
 
 function Address({ profile }: { profile: Profile }) {

@@ -39,7 +39,7 @@ export function profileDocument(order: PdfOrder): TDocumentDefinitions {
   };
 }
 
-const onOneLine = { maxHeight: 1 };
+const onOneLine = { maxHeight: 20 };
 
 const header = (providerName: string, subject: string): Content => ({
   columns: [

@@ -13,7 +13,9 @@ import { chapter, facts, known, link, QUIET, row, text, TEXT_WIDTH, title, withR
 
 export function opening(profile: Profile): Content[] {
   const { firmName, aliases, entityType, dateLastUpdated } = profile;
-  const line = [entityType, placeLabel(profile), `Updated ${formatDate(dateLastUpdated)}`].filter(Boolean).join("  ·  ");
+  const line = [entityType, placeLabel(profile), `Updated ${formatDate(dateLastUpdated)}`]
+    .filter(Boolean)
+    .join("  ·  ");
   return known([
     text(firmName, { fontSize: firmName.length > 60 ? 16 : 23, bold: true, lineHeight: 1, margin: [0, 4, 0, 6] }),
     text(line, { color: COLOURS.quiet }),
@@ -23,12 +25,10 @@ export function opening(profile: Profile): Content[] {
 }
 
 function figureBand(figures: [string, string][]): Content {
-  const cells = figures.map(
-    ([label, value]): Content => ({
-      stack: [text(label, QUIET), text(value, { fontSize: value.length > 24 ? 9.5 : 12, bold: true })],
-      margin: [12, 11, 0, 8],
-    }),
-  );
+  const cells = figures.map(([label, value]): Content => ({
+    stack: [text(label, QUIET), text(value, { fontSize: value.length > 24 ? 9.5 : 12, bold: true })],
+    margin: [12, 11, 0, 8],
+  }));
   const width = (TEXT_WIDTH - 8 * (cells.length - 1)) / cells.length;
   return {
     table: { widths: cells.map(() => width), body: [cells] },

@@ -9,15 +9,16 @@ export const TEXT_WIDTH = PAGE.width - 2 * PAGE.side;
 
 export const QUIET: Style = { color: COLOURS.quiet, fontSize: 8.5 };
 
-const OVERLONG_WORD = /\S{40}(?=\S)/gu;
+const OVERLONG_WORD = /\S{400}(?=\S)/gu;
 const ZERO_WIDTH_SPACE = "\u200b";
 
-/** Any text, each script in its font. Ideographs take theirs from the document's style of that name. */
+/** Any text, each script in its font. What Chinese and Japanese could both set is left to the style "ideographs". */
 export function text(words: string, style: Omit<ContentText, "text"> = {}): ContentText {
-  // pdfmake would measure all the rest of an overlong word again for each line that it fills.
-  const runs = fontRuns(words).map(({ text, font }) => ({
+  const inJapan = fontRuns(words, "japanese");
+  const runs = fontRuns(words, "chinese").map(({ text, font }, index) => ({
+    // pdfmake would measure all the rest of an overlong word again for each line that it fills.
     text: font === "western" ? text.replace(OVERLONG_WORD, `$&${ZERO_WIDTH_SPACE}`) : text,
-    ...(font === "chinese" ? { style: "ideographs" } : { font }),
+    ...(font === inJapan[index]?.font ? { font } : { style: "ideographs" }),
   }));
   return { text: runs, ...style };
 }
