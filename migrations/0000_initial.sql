@@ -345,6 +345,17 @@ CREATE TABLE "manager_profiles" (
 	"logo_id" uuid
 );
 --> statement-breakpoint
+CREATE TABLE "notes" (
+	"id" uuid PRIMARY KEY DEFAULT gen_random_uuid() NOT NULL,
+	"investor_id" uuid NOT NULL,
+	"client_id" uuid NOT NULL,
+	"author_id" uuid,
+	"author_name" text NOT NULL,
+	"content" text NOT NULL,
+	"is_shown_to_clients" boolean DEFAULT false NOT NULL,
+	"created_at" timestamp (3) with time zone NOT NULL
+);
+--> statement-breakpoint
 CREATE TABLE "notifications" (
 	"id" uuid PRIMARY KEY DEFAULT gen_random_uuid() NOT NULL,
 	"user_id" uuid NOT NULL,
@@ -356,9 +367,41 @@ CREATE TABLE "notifications" (
 	"created_at" timestamp (3) with time zone NOT NULL
 );
 --> statement-breakpoint
+CREATE TABLE "request_replies" (
+	"id" uuid PRIMARY KEY DEFAULT gen_random_uuid() NOT NULL,
+	"request_id" uuid NOT NULL,
+	"author_name" text NOT NULL,
+	"content" text NOT NULL,
+	"favourite_folder_name" text,
+	"created_at" timestamp (3) with time zone NOT NULL
+);
+--> statement-breakpoint
+CREATE TABLE "requests" (
+	"id" uuid PRIMARY KEY DEFAULT gen_random_uuid() NOT NULL,
+	"kind" text NOT NULL,
+	"investor_id" uuid,
+	"topic" text DEFAULT '' NOT NULL,
+	"content" text DEFAULT '' NOT NULL,
+	"client_id" uuid NOT NULL,
+	"asker_id" uuid,
+	"asker_name" text NOT NULL,
+	"asker_email" text NOT NULL,
+	"state" text DEFAULT 'new' NOT NULL,
+	"owner_id" uuid,
+	"created_at" timestamp (3) with time zone NOT NULL
+);
+--> statement-breakpoint
 CREATE TABLE "saved_searches" (
 	"list_id" uuid PRIMARY KEY NOT NULL,
 	"query" jsonb NOT NULL
+);
+--> statement-breakpoint
+CREATE TABLE "pdf_downloads" (
+	"client_id" uuid NOT NULL,
+	"user_id" uuid,
+	"first_day" date NOT NULL,
+	"at" timestamp (3) with time zone NOT NULL,
+	"is_counted" boolean DEFAULT true NOT NULL
 );
 --> statement-breakpoint
 CREATE TABLE "visit_limits" (
@@ -443,9 +486,19 @@ ALTER TABLE "lists" ADD CONSTRAINT "lists_client_id_clients_id_fk" FOREIGN KEY (
 ALTER TABLE "lists" ADD CONSTRAINT "lists_owner_id_users_id_fk" FOREIGN KEY ("owner_id") REFERENCES "public"."users"("id") ON DELETE set null ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "lists" ADD CONSTRAINT "lists_personal_to_users_id_fk" FOREIGN KEY ("personal_to") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "manager_profiles" ADD CONSTRAINT "manager_profiles_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "notes" ADD CONSTRAINT "notes_investor_id_investors_id_fk" FOREIGN KEY ("investor_id") REFERENCES "public"."investors"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "notes" ADD CONSTRAINT "notes_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "notes" ADD CONSTRAINT "notes_author_id_users_id_fk" FOREIGN KEY ("author_id") REFERENCES "public"."users"("id") ON DELETE set null ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "notifications" ADD CONSTRAINT "notifications_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "notifications" ADD CONSTRAINT "notifications_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "request_replies" ADD CONSTRAINT "request_replies_request_id_requests_id_fk" FOREIGN KEY ("request_id") REFERENCES "public"."requests"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "requests" ADD CONSTRAINT "requests_investor_id_investors_id_fk" FOREIGN KEY ("investor_id") REFERENCES "public"."investors"("id") ON DELETE set null ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "requests" ADD CONSTRAINT "requests_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "requests" ADD CONSTRAINT "requests_asker_id_users_id_fk" FOREIGN KEY ("asker_id") REFERENCES "public"."users"("id") ON DELETE set null ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "requests" ADD CONSTRAINT "requests_owner_id_users_id_fk" FOREIGN KEY ("owner_id") REFERENCES "public"."users"("id") ON DELETE set null ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "saved_searches" ADD CONSTRAINT "saved_searches_list_id_lists_id_fk" FOREIGN KEY ("list_id") REFERENCES "public"."lists"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "pdf_downloads" ADD CONSTRAINT "pdf_downloads_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "pdf_downloads" ADD CONSTRAINT "pdf_downloads_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE set null ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "visits" ADD CONSTRAINT "visits_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE set null ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "visits" ADD CONSTRAINT "visits_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "visits" ADD CONSTRAINT "visits_investor_id_investors_id_fk" FOREIGN KEY ("investor_id") REFERENCES "public"."investors"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
@@ -491,8 +544,17 @@ CREATE INDEX "list_shares_user_id_index" ON "list_shares" USING btree ("user_id"
 CREATE INDEX "lists_client_id_kind_index" ON "lists" USING btree ("client_id","kind");--> statement-breakpoint
 CREATE INDEX "lists_owner_id_index" ON "lists" USING btree ("owner_id");--> statement-breakpoint
 CREATE INDEX "lists_personal_to_index" ON "lists" USING btree ("personal_to");--> statement-breakpoint
+CREATE INDEX "notes_investor_id_created_at_index" ON "notes" USING btree ("investor_id","created_at");--> statement-breakpoint
+CREATE INDEX "notes_client_id_index" ON "notes" USING btree ("client_id");--> statement-breakpoint
+CREATE INDEX "notes_author_id_index" ON "notes" USING btree ("author_id");--> statement-breakpoint
 CREATE INDEX "notifications_user_id_created_at_index" ON "notifications" USING btree ("user_id","created_at");--> statement-breakpoint
 CREATE INDEX "notifications_client_id_index" ON "notifications" USING btree ("client_id");--> statement-breakpoint
+CREATE INDEX "request_replies_request_id_index" ON "request_replies" USING btree ("request_id");--> statement-breakpoint
+CREATE INDEX "requests_state_created_at_index" ON "requests" USING btree ("state","created_at");--> statement-breakpoint
+CREATE INDEX "requests_investor_id_index" ON "requests" USING btree ("investor_id");--> statement-breakpoint
+CREATE INDEX "requests_client_id_index" ON "requests" USING btree ("client_id");--> statement-breakpoint
+CREATE INDEX "pdf_downloads_first_day_client_id_index" ON "pdf_downloads" USING btree ("first_day","client_id");--> statement-breakpoint
+CREATE INDEX "pdf_downloads_user_id_index" ON "pdf_downloads" USING btree ("user_id");--> statement-breakpoint
 CREATE UNIQUE INDEX "visits_once_a_period" ON "visits" USING btree ("period","first_day","user_id","client_id","investor_id");--> statement-breakpoint
 CREATE INDEX "visits_user_id_last_at_index" ON "visits" USING btree ("user_id","last_at");--> statement-breakpoint
 CREATE INDEX "visits_investor_id_client_id_index" ON "visits" USING btree ("investor_id","client_id");--> statement-breakpoint

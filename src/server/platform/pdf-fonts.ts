@@ -1,5 +1,6 @@
 import anyAscii from "any-ascii";
-import { type Font, openSync } from "fontkit";
+import { create as parseFont, type Font } from "fontkit";
+import { readFileSync } from "node:fs";
 import { createRequire } from "node:module";
 import { join } from "node:path";
 
@@ -20,6 +21,11 @@ export const PDF_FONTS = {
   korean: noto(require.resolve("@embedpdf/fonts-kr"), "NotoSansKR"),
 };
 
+const opened: Record<string, Font> = {};
+
+/** Parsing a font takes about as long as setting a profile in it, so a thread does it once. */
+export const openFont = (file: string): Font => (opened[file] ??= parseFont(readFileSync(file)) as Font);
+
 const KOREAN = String.raw`\p{sc=Hangul}`;
 const IDEOGRAPHIC = String.raw`\p{sc=Han}\u3000-\u30ff\u3200-\u33ff\uff00-\uffef`;
 const WESTERN = String.raw`\n\x20-\x7e\xa0-\u052f\u1e00-\u2064\u20a0-\u20bf\u2116\u2122\u2190-\u2193\u2212\u2248\u2260\u2264\u2265`;
@@ -28,11 +34,9 @@ const IN_NO_FONT = new RegExp(`[^${KOREAN}${IDEOGRAPHIC}${WESTERN}]+`, "gu");
 
 type Ideographs = "chinese" | "japanese";
 
-const opened: Partial<Record<Ideographs, Font>> = {};
-
 /** Each of the two fonts has characters that the other lacks. */
 function fontOfIdeographs(run: string, preferred: Ideographs): Ideographs {
-  const font = (opened[preferred] ??= openSync(PDF_FONTS[preferred].normal) as Font);
+  const font = openFont(PDF_FONTS[preferred].normal);
   if (font.glyphsForString(run).every(({ id }) => id !== 0)) return preferred;
   return preferred === "chinese" ? "japanese" : "chinese";
 }
