@@ -14,10 +14,10 @@ export const isOnDays = (first: string, last: string) =>
 /** The embedded database's own collation knows the cases of ASCII only. */
 export const lowered = (text: SQLWrapper | string) => sql<string>`lower(${alphabetically(sql`${text}::text`)})`;
 
-/** The entries that the digests do not hold yet. */
-export async function isUndigested(db: Database): Promise<SQL | undefined> {
+/** The digests hold every day before this one. */
+export async function firstUndigestedDay(db: Database): Promise<Date> {
   const { lastDay } = onlyRow(await db.select({ lastDay: max(activityTotals.day) }).from(activityTotals));
-  return lastDay ? gte(activity.at, after(new Date(lastDay), DAY)) : undefined;
+  return lastDay ? after(new Date(lastDay), DAY) : new Date(0);
 }
 
 /** Entries counted by day and client, in the shape of `activityTotals`. */
@@ -59,7 +59,7 @@ export const digestActivity: Job = {
     const firstOpenDay = utcDay(before(new Date(), HOUR));
     for (;;) {
       signal.throwIfAborted();
-      const isLeft = await isUndigested(db);
+      const isLeft = gte(activity.at, await firstUndigestedDay(db));
       const { oldest } = onlyRow(
         await db
           .select({ oldest: min(activity.at) })

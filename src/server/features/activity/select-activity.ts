@@ -1,11 +1,12 @@
-import { and, between, desc, like, sql } from "drizzle-orm";
+import { and, between, desc, gte, like, lt, sql } from "drizzle-orm";
 
 import { contains, type Database, isAnyOf, likePattern, onlyRow } from "#server/platform/database/database.ts";
 import { type ActivityFilter, DETAIL_MATCHES_SHOWN, REVERSED_RANGE } from "#shared/api/activity.ts";
 import { invalidField } from "#shared/api/refusal.ts";
+import { utcDay } from "#shared/rules/dates.ts";
 import { yearSoFar } from "#shared/rules/year-so-far.ts";
 
-import { isOnDays, isUndigested, lowered, totalsOf } from "./digest-activity.ts";
+import { firstUndigestedDay, isOnDays, lowered, totalsOf } from "./digest-activity.ts";
 import { activity, activityDetails, activityTotals } from "./tables.ts";
 
 /** Up to this many details are looked up one by one. More are so common that reading in date order soon finds enough. */
@@ -27,7 +28,7 @@ export async function findDetails(db: Database, text: string) {
       db
         .selectDistinct({ key: activity.detailKey })
         .from(activity)
-        .where(and(await isUndigested(db), contains(activity.detail, text))),
+        .where(and(gte(activity.at, await firstUndigestedDay(db)), contains(activity.detail, text))),
     );
   const { rows } = await db.execute<{ found: string[] }>(
     sql`select array(select key::text from ${keys} keys limit ${FEW_DETAILS + 1}) as found`,
@@ -46,11 +47,13 @@ export async function selectActivity(db: Database, filter: ActivityFilter, now: 
   const days = daysOf(filter, now);
   const isInRange = isOnDays(...days);
   if (!filter.extraField) {
+    // Both parts go by one seam, so that a day which is digested meanwhile is not counted twice.
+    const seam = await firstUndigestedDay(db);
     const digested = db
       .select()
       .from(activityTotals)
-      .where(between(activityTotals.day, ...days));
-    const totals = totalsOf(db, and(isInRange, await isUndigested(db))).unionAll(digested);
+      .where(and(between(activityTotals.day, ...days), lt(activityTotals.day, utcDay(seam))));
+    const totals = totalsOf(db, and(isInRange, gte(activity.at, seam))).unionAll(digested);
     return { isShown: isInRange, totals: totals.as("totals"), hasOlderMatches: false };
   }
 
