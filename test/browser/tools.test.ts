@@ -65,4 +65,7 @@ test("an admin exports stale profiles, ticks a contact, reads the analytics and 
   await password.fill("right");
   await password.press("Enter");
   await expect(page.getByText("Research password saved successfully.")).toBeVisible();
+
+  await page.goto("/utility?from=2020-02-01&to=2020-01-01");
+  await expect(page.getByLabel("End date")).toHaveAccessibleDescription(/cannot be before/);
 });

@@ -12,12 +12,18 @@ interface AnalyticsFiltersProps {
   onSearch: (filter: Required<ActivityFilter>) => void;
 }
 
+const validate = schemaResolver(activityFilter, { sync: true });
+
 export function AnalyticsFilters({ filter, onSearch }: AnalyticsFiltersProps) {
-  const fields = useForm({ initialValues: filter, validate: schemaResolver(activityFilter, { sync: true }) });
-  const { setValues } = fields;
+  const fields = useForm({ initialValues: filter, validate });
+  const { setValues, setErrors } = fields;
   const { startDate, endDate, extraField } = filter;
-  // Back and Forward change the filter from outside the form.
-  useEffect(() => setValues({ startDate, endDate, extraField }), [setValues, startDate, endDate, extraField]);
+  // Back and a pasted link change the filter from outside the form.
+  useEffect(() => {
+    const values = { startDate, endDate, extraField };
+    setValues(values);
+    setErrors(validate(values));
+  }, [setValues, setErrors, startDate, endDate, extraField]);
 
   return (
     <Form onSubmit={fields.onSubmit(onSearch)}>
@@ -30,7 +36,7 @@ export function AnalyticsFilters({ filter, onSearch }: AnalyticsFiltersProps) {
           flex="12 1 260px"
           {...fields.getInputProps("extraField")}
         />
-        <Group gap="xs" mt={{ sm: 25 }}>
+        <Group gap="xs" mt={{ sm: 22 }}>
           <Button type="submit">Search</Button>
           <ExportLink path="/api/admin/clientActivity/csv" query={filter}>
             Export

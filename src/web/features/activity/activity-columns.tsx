@@ -20,7 +20,11 @@ export const ACTIVITY_COLUMNS: Column<ClientAction, ActivityQuery["sort"]>[] = [
     title: "Type",
     sort: "type",
     width: 150,
-    cell: ({ clientActionType: type }) => <Badge color={TYPES[type].colour}>{TYPES[type].label}</Badge>,
+    cell: ({ clientActionType: type }) => (
+      <Badge miw="max-content" color={TYPES[type].colour}>
+        {TYPES[type].label}
+      </Badge>
+    ),
   },
   {
     title: "Date",

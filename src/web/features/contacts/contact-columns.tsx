@@ -14,7 +14,7 @@ export const CONTACT_COLUMNS: Column<ListedContact, ContactQuery["sort"]>[] = [
     sort: "name",
     cell: ({ name, email }) => (
       <>
-        <Text fw={500} miw={200}>
+        <Text fw={500} miw={{ base: 200, lg: 270 }}>
           {name}
         </Text>
         <Text size="xs" c="dimmed">

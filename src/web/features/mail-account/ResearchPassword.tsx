@@ -35,6 +35,7 @@ export function ResearchPassword() {
               description={describe(item)}
               placeholder="click edit to enter"
               readOnly
+              disabled={!item.account}
               flex={1}
             />
             <Button variant="default" disabled={!item.account} onClick={() => setEditing(true)}>
