@@ -6,11 +6,12 @@ import { defineConfig, type UserConfig } from "vite";
 import { compression } from "vite-plugin-compression2";
 
 import { baseMap } from "./scripts/base-map/plugin.ts";
+import { pdfAssets } from "./scripts/pdf-assets.ts";
 import routes from "./tsr.config.json" with { type: "json" };
 
 const fromRoot = (path: string) => resolve(import.meta.dirname, path);
 
-const MAPLIBRE = /maplibre-gl.*js$/;
+const LARGE_LIBRARIES = /(maplibre-gl|pdf\.worker|pdfjs-|PdfDocument).*js$/;
 
 const pages = (): UserConfig => ({
   root: fromRoot("src/web"),
@@ -23,9 +24,10 @@ const pages = (): UserConfig => ({
     }),
     react(),
     baseMap(),
-    // Brotli would spend longer on MapLibre than the rest of the build takes.
-    compression({ exclude: MAPLIBRE }),
-    compression({ include: MAPLIBRE, algorithms: ["gzip"] }),
+    pdfAssets(),
+    // Brotli would spend longer on MapLibre and PDF.js than the rest of the build takes.
+    compression({ exclude: LARGE_LIBRARIES }),
+    compression({ include: LARGE_LIBRARIES, algorithms: ["gzip"] }),
   ],
   build: {
     outDir: fromRoot("dist/web"),
