@@ -1,0 +1,16 @@
+@import "pdfjs-dist/legacy/web/pdf_viewer.css" layer(pdfjs);
+
+/* That sheet would turn the whole portal's fields and scroll bars dark on a dark device. */
+:root {
+  color-scheme: light;
+}
+
+.pdfViewer {
+  /* Lets the last page scroll clear of the tools. */
+  padding-block: 12px 72px;
+
+  .page {
+    box-sizing: content-box;
+    outline: 1px solid var(--mantine-color-gray-4);
+  }
+}

@@ -1,0 +1,2 @@
+export { PdfViewer } from "./PdfViewer.tsx";
+export type { Position } from "./position.ts";
