@@ -63,7 +63,7 @@ const queueQuery = queueFilters.extend(sortedPaging(QUEUE_SORTS, "createdAt", "d
 
 export type QueueQuery = z.infer<typeof queueQuery>;
 
-const requestChange = z.object({ requestId: id, state: state.optional(), ownerId: id.nullable().optional() });
+export const requestChange = z.object({ requestId: id, state: state.optional(), ownerId: id.nullable().optional() });
 
 export type RequestChange = z.infer<typeof requestChange>;
 

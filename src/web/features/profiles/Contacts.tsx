@@ -1,5 +1,6 @@
 import { Anchor, Avatar, Badge, Card, Flex, Group, SimpleGrid, Stack, Text, Title } from "@mantine/core";
 import { Link2, Mail, Users } from "lucide-react";
+import type { ReactNode } from "react";
 
 import type { ProfileContact } from "#shared/api/profiles.ts";
 import { deliverabilityLabel, deliverabilitySummary } from "#shared/rules/deliverability.ts";
@@ -11,7 +12,12 @@ import { Marked, MarkedWhole } from "./Marked.tsx";
 import { Prose } from "./Section.tsx";
 import { Updated } from "./Updated.tsx";
 
-export function Contacts({ contacts }: { contacts: ProfileContact[] }) {
+interface ContactsProps {
+  contacts: ProfileContact[];
+  actionFor: (contact: ProfileContact) => ReactNode;
+}
+
+export function Contacts({ contacts, actionFor }: ContactsProps) {
   if (contacts.length === 0) {
     return (
       <Card>
@@ -24,13 +30,13 @@ export function Contacts({ contacts }: { contacts: ProfileContact[] }) {
   return (
     <SimpleGrid cols={{ base: 1, sm: 2 }}>
       {contacts.map((contact) => (
-        <ContactCard key={contact.id} contact={contact} />
+        <ContactCard key={contact.id} contact={contact} action={actionFor(contact)} />
       ))}
     </SimpleGrid>
   );
 }
 
-function ContactCard({ contact }: { contact: ProfileContact }) {
+function ContactCard({ contact, action }: { contact: ProfileContact; action: ReactNode }) {
   const { name, jobTitle, email, tel, linkedinAddress, biography } = contact;
   const { email_deliverability: deliverability, last_update_date: lastUpdated } = contact;
   return (
@@ -68,11 +74,14 @@ function ContactCard({ contact }: { contact: ProfileContact }) {
           )}
         </Details>
         {biography && <Prose>{biography}</Prose>}
-        {lastUpdated && (
-          <Text size="xs" c="dimmed" mt="auto">
-            <Updated at={lastUpdated} />
-          </Text>
-        )}
+        <Group justify="space-between" gap="xs" mt="auto">
+          {action}
+          {lastUpdated && (
+            <Text size="xs" c="dimmed">
+              <Updated at={lastUpdated} />
+            </Text>
+          )}
+        </Group>
       </Stack>
     </Card>
   );

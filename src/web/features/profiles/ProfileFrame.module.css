@@ -25,6 +25,17 @@
   padding-inline: 16px;
 }
 
+.heading {
+  display: grid;
+  grid-template-columns: minmax(0, 1fr);
+  align-items: center;
+  gap: 16px 24px;
+
+  @media (width >= 56em) {
+    grid-template-columns: minmax(0, 1fr) auto;
+  }
+}
+
 .tabs {
   display: flex;
   gap: clamp(14px, 4vw, 28px);

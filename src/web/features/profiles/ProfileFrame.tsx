@@ -1,4 +1,4 @@
-import { Badge, Skeleton, Stack, Tabs } from "@mantine/core";
+import { Badge, Group, Skeleton, Stack, Tabs } from "@mantine/core";
 import type { ReactNode } from "react";
 
 import { formatCount } from "#shared/rules/amounts.ts";
@@ -7,6 +7,7 @@ import classes from "./ProfileFrame.module.css";
 
 interface ProfileFrameProps<Key extends string> {
   heading: ReactNode;
+  actions: ReactNode;
   /** Goes above whichever tab shows. */
   notice: ReactNode;
   tabs: { key: Key; label: string; count?: number; content: ReactNode }[];
@@ -14,13 +15,23 @@ interface ProfileFrameProps<Key extends string> {
   onTabChange: (tab: Key) => unknown;
 }
 
-export function ProfileFrame<Key extends string>({ heading, notice, tabs, tab, onTabChange }: ProfileFrameProps<Key>) {
+export function ProfileFrame<Key extends string>({
+  heading,
+  actions,
+  notice,
+  tabs,
+  tab,
+  onTabChange,
+}: ProfileFrameProps<Key>) {
   return (
     <main className={classes.page}>
       <Tabs unstyled keepMounted={false} value={tab} onChange={(key) => key !== tab && onTabChange(key as Key)}>
         <div className={classes.band}>
           <div className={classes.width}>
-            {heading}
+            <div className={classes.heading}>
+              {heading}
+              <Group gap="xs">{actions}</Group>
+            </div>
             <Tabs.List className={classes.tabs}>
               {tabs.map(({ key, label, count }) => (
                 <Tabs.Tab

@@ -6,14 +6,14 @@ import type { VisitPeriod } from "#shared/reference/visit-limits.ts";
 import { LIMITS } from "#shared/rules/limits.ts";
 import { useDraft } from "#web/lib/use-draft.ts";
 
+import type { CountView } from "./count-view.ts";
 import { describePeriod } from "./describe-period.ts";
-import type { VisitCountView } from "./visit-count-view.ts";
 
 interface VisitCountFiltersProps {
   period: VisitPeriod;
   date: string;
   q: string;
-  onChange: (change: VisitCountView) => unknown;
+  onChange: (change: CountView) => unknown;
 }
 
 export function VisitCountFilters({ period, date, q, onChange }: VisitCountFiltersProps) {

@@ -11,20 +11,14 @@ import { DataTable } from "#web/ui/DataTable.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 
+import type { CountView } from "./count-view.ts";
 import { describePeriod } from "./describe-period.ts";
 import { ResetVisitsDialog } from "./ResetVisitsDialog.tsx";
 import { STANDINGS, visitStanding } from "./standing.ts";
 import { VISIT_COUNT_COLUMNS } from "./visit-count-columns.tsx";
-import type { VisitCountView } from "./visit-count-view.ts";
 import { VisitCountFilters } from "./VisitCountFilters.tsx";
 
-export function VisitCounts({
-  view,
-  onChange,
-}: {
-  view: VisitCountView;
-  onChange: (change: VisitCountView) => unknown;
-}) {
+export function VisitCounts({ view, onChange }: { view: CountView; onChange: (change: CountView) => unknown }) {
   const [today] = useState(() => utcDay(new Date()));
   const { period = "daily", date = today, q = "", page = 1, sort = "share", order = "desc" } = view;
   const [resetting, setResetting] = useState<ProfileLimitation>();

@@ -8,9 +8,16 @@ export const STANDINGS = {
 export type Standing = keyof typeof STANDINGS;
 
 const CLOSE_TO_VISIT_LIMIT = 0.7;
+const CLOSE_TO_PDF_LIMIT = 0.5;
 
 /** A limit of 0 is none. */
-export function visitStanding({ count, limit }: { count: number; limit: number }): Standing {
-  if (limit === 0 || count / limit < CLOSE_TO_VISIT_LIMIT) return "within";
+function standingOf(count: number, limit: number, closeFrom: number): Standing {
+  if (limit === 0 || count / limit < closeFrom) return "within";
   return count < limit ? "close" : "reached";
 }
+
+export const visitStanding = ({ count, limit }: { count: number; limit: number }) =>
+  standingOf(count, limit, CLOSE_TO_VISIT_LIMIT);
+
+export const pdfStanding = ({ count, pdfLimit }: { count: number; pdfLimit: number }) =>
+  standingOf(count, pdfLimit, CLOSE_TO_PDF_LIMIT);

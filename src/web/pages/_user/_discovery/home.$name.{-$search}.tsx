@@ -3,6 +3,10 @@ import * as z from "zod";
 
 import type { Profile } from "#shared/api/profiles.ts";
 import { NearbyInvestors } from "#web/features/map/public.ts";
+import { Notes } from "#web/features/notes/Notes.tsx";
+import { useNotes } from "#web/features/notes/use-notes.ts";
+import { PdfButton } from "#web/features/profile-files/PdfButton.tsx";
+import { VCardLink } from "#web/features/profile-files/VCardLink.tsx";
 import { Contacts } from "#web/features/profiles/Contacts.tsx";
 import { LoadedProfile } from "#web/features/profiles/LoadedProfile.tsx";
 import { SearchTerm } from "#web/features/profiles/Marked.tsx";
@@ -12,10 +16,12 @@ import { ProfileFrame } from "#web/features/profiles/ProfileFrame.tsx";
 import { ProfileHeading } from "#web/features/profiles/ProfileHeading.tsx";
 import { tabHolding } from "#web/features/profiles/tab-holding.ts";
 import { useJumpToMark } from "#web/features/profiles/use-jump-to-mark.ts";
+import { AdditionalServices } from "#web/features/requests/AdditionalServices.tsx";
+import { ContactUs } from "#web/features/requests/ContactUs.tsx";
 import { VisitsLeft } from "#web/features/usage/VisitsLeft.tsx";
 
 export const Route = createFileRoute("/_user/_discovery/home/$name/{-$search}")({
-  validateSearch: z.object({ tab: z.enum(["overview", "portfolio", "contacts"]).optional().catch(undefined) }),
+  validateSearch: z.object({ tab: z.enum(["overview", "portfolio", "contacts", "notes"]).optional().catch(undefined) }),
   component: ProfilePage,
 });
 
@@ -30,6 +36,7 @@ function ProfileTabs({ profile }: { profile: Profile }) {
   const { search: term = "" } = Route.useParams();
   const { tab } = Route.useSearch();
   const navigate = Route.useNavigate();
+  const notes = useNotes(profile.id);
   const showTab = (chosen: typeof tab, replace = false) =>
     navigate({ search: (search) => ({ ...search, tab: chosen }), replace, resetScroll: false });
 
@@ -39,6 +46,12 @@ function ProfileTabs({ profile }: { profile: Profile }) {
     <SearchTerm value={term}>
       <ProfileFrame
         heading={<ProfileHeading profile={profile} />}
+        actions={
+          <>
+            <PdfButton investorId={profile.id} />
+            <AdditionalServices profile={profile} />
+          </>
+        }
         notice={<VisitsLeft />}
         tab={tab ?? "overview"}
         onTabChange={showTab}
@@ -48,13 +61,28 @@ function ProfileTabs({ profile }: { profile: Profile }) {
             label: "Overview",
             content: <Overview profile={profile} nearby={<NearbyInvestors investorId={profile.id} />} />,
           },
-          { key: "portfolio", label: "Investment Portfolio", content: <Portfolio profile={profile} /> },
+          {
+            key: "portfolio",
+            label: "Investment Portfolio",
+            content: (
+              <Portfolio
+                profile={profile}
+                unlock={(assetClass) => <ContactUs investorId={profile.id} assetClass={assetClass} />}
+              />
+            ),
+          },
           {
             key: "contacts",
             label: "Contacts",
             count: profile.contacts.length,
-            content: <Contacts contacts={profile.contacts} />,
+            content: (
+              <Contacts
+                contacts={profile.contacts}
+                actionFor={(contact) => <VCardLink investorId={profile.id} contact={contact} />}
+              />
+            ),
           },
+          { key: "notes", label: "Notes", count: notes.data?.total, content: <Notes investorId={profile.id} /> },
         ]}
       />
     </SearchTerm>

@@ -6,12 +6,12 @@ import { VISIT_PERIODS } from "#shared/reference/visit-limits.ts";
 import { LIMITS } from "#shared/rules/limits.ts";
 import { tableViewFields } from "#web/lib/table-view.ts";
 
-/** What the page's address holds of the table of visit counts. */
-export const visitCountView = z.object({
+/** What the page's address holds of a table of visit or PDF counts. */
+export const countView = z.object({
   period: z.enum(VISIT_PERIODS).optional().catch(undefined),
   date: day.optional().catch(undefined),
   q: z.string().max(LIMITS.keywordLength).optional().catch(undefined),
   ...tableViewFields(VISIT_COUNT_SORTS),
 });
 
-export type VisitCountView = z.infer<typeof visitCountView>;
+export type CountView = z.infer<typeof countView>;

@@ -1,0 +1,88 @@
+import { Button, Card, Checkbox, Group, Text, Textarea } from "@mantine/core";
+import { useSessionStorage } from "@mantine/hooks";
+import { useMutation } from "@tanstack/react-query";
+import { Plus, X } from "lucide-react";
+import { useRef, useState } from "react";
+
+import { newNote } from "#shared/api/notes.ts";
+import { useUser } from "#web/features/auth/public.ts";
+import { api } from "#web/lib/api.ts";
+import { Form } from "#web/ui/Form.tsx";
+
+const NO_DRAFT = { isOpen: false, content: "", isShownToClients: false };
+
+export function NoteEditor({ investorId }: { investorId: string }) {
+  const user = useUser();
+  // The browser's tab keeps the draft, so that it outlives a change of page, a reload and a lapsed sign-in.
+  const [{ isOpen, ...note }, setDraft] = useSessionStorage({
+    key: `note-draft/${user.groupUuid}/${user.id}/${investorId}`,
+    defaultValue: NO_DRAFT,
+    getInitialValueInEffect: false,
+  });
+  // A draft that is merely shown again must not take the focus from the tabs.
+  const [wasToggled, setToggled] = useState(false);
+  const toggleButton = useRef<HTMLButtonElement>(null);
+  const { mutate, isPending } = useMutation(
+    api.notes.add.mutationOptions({
+      meta: { failure: "A problem occurred and the note could not be saved.", outdates: [api.notes.key()] },
+      onSuccess: () => setDraft(NO_DRAFT),
+    }),
+  );
+  const problem = newNote.safeParse(note).error?.issues[0]?.message;
+  const Icon = isOpen ? X : Plus;
+
+  function toggle(): void {
+    setToggled(true);
+    setDraft({ ...NO_DRAFT, isOpen: !isOpen });
+  }
+
+  return (
+    <>
+      <Group justify="space-between" wrap="nowrap">
+        <Text c="dimmed">
+          {note.isShownToClients ? "All clients will see this note." : `Only ${user.groupName} sees your notes.`}
+        </Text>
+        <Button
+          ref={toggleButton}
+          variant="default"
+          flex="none"
+          leftSection={<Icon size={15} aria-hidden />}
+          onClick={toggle}
+        >
+          {isOpen ? "Discard note" : "Add a note"}
+        </Button>
+      </Group>
+      {isOpen && (
+        <Card>
+          <Form
+            onSubmit={() => mutate({ uuid: investorId, ...note }, { onSuccess: () => toggleButton.current?.focus() })}
+          >
+            <Textarea
+              label="Your note"
+              autosize
+              minRows={4}
+              maxRows={16}
+              autoFocus={wasToggled}
+              readOnly={isPending}
+              value={note.content}
+              error={note.content.trim() && problem}
+              onChange={({ target }) => setDraft({ isOpen, ...note, content: target.value })}
+            />
+            <Group>
+              {user.isStaff && (
+                <Checkbox
+                  label="Show to all clients"
+                  checked={note.isShownToClients}
+                  onChange={({ target }) => setDraft({ isOpen, ...note, isShownToClients: target.checked })}
+                />
+              )}
+              <Button type="submit" ml="auto" disabled={problem !== undefined} loading={isPending}>
+                Add
+              </Button>
+            </Group>
+          </Form>
+        </Card>
+      )}
+    </>
+  );
+}
