@@ -7,6 +7,7 @@ import { clientRoutes } from "./features/clients/routes.ts";
 import { contactRoutes } from "./features/contacts/routes.ts";
 import { removeDeletedBytes, tryWatermarks } from "./features/documents/public.ts";
 import { documentRoutes } from "./features/documents/routes.ts";
+import { findDuplicates } from "./features/duplicates/public.ts";
 import { duplicateRoutes } from "./features/duplicates/routes.ts";
 import { editorRoutes } from "./features/editor/routes.ts";
 import { engagementRoutes } from "./features/engagement/routes.ts";
@@ -46,6 +47,7 @@ const JOBS: Job[] = [
   clearLapsedSignIns,
   clearOldRateLimits,
   digestActivity,
+  findDuplicates,
   ...importJobs,
   mailGuest,
   mailMagicLink,
@@ -71,7 +73,7 @@ export async function startApp(platform: Platform): Promise<App> {
     contacts: contactRoutes,
     documents: documentRoutes,
     duplicates: duplicateRoutes,
-    editor: editorRoutes(index),
+    editor: editorRoutes,
     engagement: engagementRoutes,
     exports: exportRoutes,
     favouriteFolders: favouriteFolderRoutes(index),
