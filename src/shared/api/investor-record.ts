@@ -166,14 +166,19 @@ function classPatch(assetClass: AssetClass) {
   return classFields.extend({ preferences: z.strictObject(Object.fromEntries(lists)) }).partial();
 }
 
-const classPatches: z.ZodType<ClassPatches, ClassPatches> = z.strictObject(
+export const classPatches: z.ZodType<ClassPatches, ClassPatches> = z.strictObject(
   Object.fromEntries(ASSET_CLASS_KEYS.map((key) => [key, classPatch(key).nullish()])),
 );
 
-const contactPatch = contactFields.extend({ id: field.id }).partial();
+export const contactPatch = contactFields.extend({ id: field.id }).partial();
 
 /** For the contact with its `id`, else its email, else its name. */
 export type ContactPatch = z.infer<typeof contactPatch>;
+
+export const hasWholePoint = z.refine<{ latitude?: number | null; longitude?: number | null }>(
+  ({ latitude, longitude }) => (latitude == null) === (longitude == null),
+  { path: ["longitude"], error: "Give both latitude and longitude, or neither." },
+);
 
 export const investorPatch = investorFields
   .extend({
@@ -191,10 +196,7 @@ export const investorPatch = investorFields
     path: ["source"],
     error: "Name the source whose id this is.",
   })
-  .refine(({ latitude, longitude }) => (latitude == null) === (longitude == null), {
-    path: ["longitude"],
-    error: "Give both latitude and longitude, or neither.",
-  });
+  .check(hasWholePoint);
 
 /**
  * A field that is left out is kept, and null erases it. The patch is for the investor with its `id`, else its `source`

@@ -1,3 +1,12 @@
 import type { Access } from "#test/support/access.ts";
 
-export const editor: Access<"editor"> = {};
+export const editor: Access<"editor"> = {
+  list: "staff",
+  get: "staff",
+  sourceIds: "staff",
+  history: "staff",
+  create: "staff",
+  save: "staff",
+  confirm: "staff",
+  setArchived: "staff",
+};

@@ -1,4 +1,7 @@
+import { mapKeys, omit, pickBy } from "es-toolkit";
 import { isDeepStrictEqual } from "node:util";
+
+import type { Contact } from "#shared/api/investor-record.ts";
 
 import type { StoredInvestor } from "./read-investors.ts";
 
@@ -18,4 +21,16 @@ const unlike = (parts: Parts, others: Parts): Parts =>
 export function changedParts(before: StoredInvestor, after: StoredInvestor): { before: Parts; after: Parts } {
   const [former, present] = [partsOf(before), partsOf(after)];
   return { before: unlike(former, present), after: unlike(present, former) };
+}
+
+/** The investor as it was before its latest change. Only `version` is not taken back. */
+export function rewind(investor: StoredInvestor, { before, after }: { before: Parts; after: Parts }): StoredInvestor {
+  const { contactOrder, ...parts }: Parts = { ...omit(partsOf(investor), Object.keys(after)), ...before };
+  const classes = pickBy(parts, (_, path) => path.startsWith("assetClasses."));
+  return {
+    ...investor,
+    ...pickBy(parts, (_, path) => !path.includes(".")),
+    assetClasses: mapKeys(classes, (_, path) => path.replace("assetClasses.", "")),
+    contacts: (contactOrder as string[]).map((id) => ({ id, ...(parts[`contacts.${id}`] as Contact) })),
+  };
 }

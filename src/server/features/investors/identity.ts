@@ -28,6 +28,9 @@ export const sourceKey = ({ source, externalId }: InvestorPatch): string | undef
 
 export const isSourceKey = (key: string): boolean => key.startsWith('["source"');
 
+/** The two parts of a key: a source and its id, or a folded name and place. */
+export const partsOfKey = (key: string) => (JSON.parse(key) as string[]).slice(1) as [string, string];
+
 /** Refuses a patch that names no investor. */
 export function identityOf(patch: InvestorPatch): Identity {
   if (patch.id) return { key: patch.id, id: patch.id };

@@ -15,11 +15,13 @@ export class KnownInvestors {
   /** The rows of `identities`. */
   readonly #owners = new Map<string, string>();
   readonly #withSourceId = new Set<string>();
+  readonly #keysOfMerged = new Map<string, string[]>();
 
   static async load(db: Database, sought: Identity[]): Promise<KnownInvestors> {
     // Subqueries keep to the indexes even while a first import outgrows the planner's statistics, as a join would not.
-    const { rows } = await db.execute<{ id: string; keys: string[] }>(sql`
-      select id, array(select ${identities.key} from ${identities} where ${identities.investorId} = found.id) as keys
+    const { rows } = await db.execute<{ id: string; keys: string[]; isMerged: true | null }>(sql`
+      select id, array(select ${identities.key} from ${identities} where ${identities.investorId} = found.id) as keys,
+        (select true from ${investors} where ${investors.mergedInto} = found.id limit 1) as "isMerged"
       from (
         select distinct unnest(array(
           select ${investors.id} from ${investors}
@@ -33,8 +35,9 @@ export class KnownInvestors {
     const keysById = new Map(rows.map(({ id, keys }) => [id, keys]));
     const known = new KnownInvestors();
     for (const investor of await readInvestors(db, [...keysById.keys()])) {
-      known.remember(investor, keysById.get(investor.id) ?? []);
+      if (!investor.mergedInto) known.remember(investor, keysById.get(investor.id) ?? []);
     }
+    for (const { id, keys, isMerged } of rows) if (isMerged) known.#keysOfMerged.set(id, keys);
     return known;
   }
 
@@ -42,6 +45,11 @@ export class KnownInvestors {
     const investor = this.#byId.get(id ?? this.#bearerOf(key) ?? this.#owners.get(key) ?? "");
     if (id && !investor) throw invalidField("id", "This investor could not be found.");
     return investor;
+  }
+
+  /** The identities of an investor that duplicates were merged into. Any other investor gives none. */
+  mergedKeysOf({ id }: StoredInvestor): string[] {
+    return this.#keysOfMerged.get(id) ?? [];
   }
 
   remember(investor: StoredInvestor, keys: string[]): void {

@@ -1,3 +1,4 @@
+import { isNull, omitBy } from "es-toolkit";
 import { randomUUID } from "node:crypto";
 
 import type { ContactPatch, Investor, InvestorPatch } from "#shared/api/investor-record.ts";
@@ -35,6 +36,23 @@ export function mergeContacts(
     if (patch) return mergeContact(contact, patch, now);
     return hasAllContacts ? [] : contact;
   });
+}
+
+/** The contacts of two records of one firm. A person in both keeps the first's details, with the second's for gaps. */
+export function uniteContacts(kept: StoredContact[], others: StoredContact[]) {
+  const idsByKey = matchContacts(
+    kept,
+    others.map(({ id, ...contact }) => contact),
+  );
+  const contacts = new Map(kept.map((contact) => [contact.id, contact]));
+  const twins: { from: string; to: string }[] = [];
+  for (const other of others) {
+    const twin = contacts.get(idsByKey.get(contactKey(other)) ?? "");
+    const contact = twin ? { ...other, ...omitBy(twin, isNull) } : other;
+    contacts.set(contact.id, contact);
+    if (twin) twins.push({ from: other.id, to: twin.id });
+  }
+  return { contacts: [...contacts.values()], twins };
 }
 
 function mergeContact(stored: StoredContact, { lastUpdated, ...patch }: ContactPatch, now: string): StoredContact {

@@ -43,6 +43,7 @@ const newInvestor = (patch: InvestorPatch, now: string): StoredInvestor => ({
   contacts: [],
   lastUpdated: now,
   isArchived: false,
+  mergedInto: null,
   version: 0,
   ...requireNameAndPlace(patch),
 });

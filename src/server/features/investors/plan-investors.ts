@@ -6,6 +6,7 @@ import { type InvestorPatch, investorPatch } from "#shared/api/investor-record.t
 import { invalidField, Refusal } from "#shared/api/refusal.ts";
 
 import { type Identity, identityOf, nameIdentity, sourceKey } from "./identity.ts";
+import { keepCorrections } from "./keep-corrections.ts";
 import { KnownInvestors } from "./known-investors.ts";
 import { mergeInvestor } from "./merge-investor.ts";
 import type { StoredInvestor } from "./read-investors.ts";
@@ -69,10 +70,7 @@ function plan(known: KnownInvestors, { patch, identity }: Addressed, now: string
   }
 
   const { key: nameKey } = nameIdentity(before);
-  // A file that still has the former name or place must not undo the correction.
-  const isOutdated = identity.foldedName !== undefined && identity.key !== nameKey;
-  const { name, country, state, city, latitude, longitude, ...rest } = patch;
-  const after = mergeInvestor(before, isOutdated ? rest : patch, now);
+  const after = mergeInvestor(before, keepCorrections(before, known.mergedKeysOf(before), identity, patch), now);
   if (isDeepStrictEqual(before, after)) return { outcome: "unchanged", before, after: before, newIdentities: [] };
   return accept(known, {
     outcome: "updated",

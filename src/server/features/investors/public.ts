@@ -1,8 +1,13 @@
+export { absorbInvestor } from "./absorb-investor.ts";
+export { rewind } from "./changed-parts.ts";
 export { readDataVersion } from "./data-version.ts";
 export { identityOf } from "./identity.ts";
+export { rowsAsJson } from "./json-rows.ts";
 export { type Candidate, lookUpInvestors } from "./look-up-investors.ts";
+export { uniteContacts } from "./merge-contacts.ts";
 export { type PatchResult, planInvestors } from "./plan-investors.ts";
 export { readChangedInvestors, readInvestors, type StoredInvestor } from "./read-investors.ts";
+export { readSourceIds, requireRecord, requireUnchanged } from "./require-record.ts";
 export { onlyOneMeant, requireVisibleInvestor } from "./require-visible-investor.ts";
 export { isVisible, type Visibility, visibilityOf, withoutLockedClasses } from "./visibility.ts";
 export { writeInvestors } from "./write-investors.ts";

@@ -8,6 +8,8 @@ import { contacts, investors } from "./tables.ts";
 
 export interface StoredInvestor extends Investor {
   isArchived: boolean;
+  /** The id of the investor that took its place. */
+  mergedInto: string | null;
   /** The data version of its last change. */
   version: number;
 }

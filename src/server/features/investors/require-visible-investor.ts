@@ -13,9 +13,11 @@ import { isVisible, visibilityOf } from "./visibility.ts";
 
 /** The whole investor, locked classes included: pass it through `withoutLockedClasses` before it is shown. */
 export async function requireVisibleInvestor(db: Database, user: User, idOrName: string): Promise<StoredInvestor> {
-  const isMeant = id.safeParse(idOrName).success
+  const isNamed = id.safeParse(idOrName).success
     ? eq(investors.id, idOrName)
     : eq(investors.foldedName, foldForIdentity(idOrName));
+  const successors = sql`select coalesce(${investors.mergedInto}, ${investors.id}) from ${investors} where ${isNamed}`;
+  const isMeant = sql`${investors.id} = any(array(${successors}))`;
   const closest = await selectInvestors(
     db,
     sql`where ${and(isMeant, isVisible(visibilityOf(user.client)))} order by ${desc(eq(investors.name, idOrName))} limit 2`,

@@ -1,5 +1,6 @@
 import { sql } from "drizzle-orm";
 import {
+  type AnyPgColumn,
   bigint,
   boolean,
   check,
@@ -48,6 +49,8 @@ export const investors = pgTable(
     lastUpdated: momentOfInsert(),
     /** An archived investor is seen by nobody but the research desk. */
     archivedAt: moment(),
+    /** A merged duplicate stays, archived for good, to lead its old link to the investor that was kept. */
+    mergedInto: uuid().references((): AnyPgColumn => investors.id, { onDelete: "cascade" }),
     /** The data version at which it, or one of its contacts, last changed. */
     version: version(),
     /** The data version that created it. A creation has no other history. */
@@ -60,6 +63,9 @@ export const investors = pgTable(
   (table) => [
     index().on(table.version, table.id),
     index().on(table.foldedName, table.foldedPlace),
+    index()
+      .on(table.mergedInto)
+      .where(sql`${table.mergedInto} is not null`),
     index("investors_by_name").on(alphabetically(table.name), table.id),
     index()
       .on(table.latestUpdate, table.id, table.country, table.type)

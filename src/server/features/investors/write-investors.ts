@@ -1,6 +1,6 @@
 import { isDeepStrictEqual } from "node:util";
 
-import type { Database } from "#server/platform/database/database.ts";
+import type { Database, Transaction } from "#server/platform/database/database.ts";
 import type { InvestorPatch } from "#shared/api/investor-record.ts";
 
 import { lockDataVersion } from "./data-version.ts";
@@ -9,7 +9,7 @@ import { type Change, storeChanges } from "./store-changes.ts";
 import { dataVersion, revisions } from "./tables.ts";
 
 /** Who or which file the history names. */
-type Author = Pick<typeof revisions.$inferInsert, "userId" | "fileName" | "importId">;
+export type Author = Pick<typeof revisions.$inferInsert, "userId" | "fileName" | "importId">;
 
 /**
  * The only way that investors and contacts change: one transaction and one data version for the batch. An invalid
@@ -26,14 +26,21 @@ export function writeInvestors(
     const now = new Date();
     const results = await planInvestors(tx, patches, now);
     const changes = netChanges(results);
-    if (changes.length === 0) return results;
-
-    for (const { after } of changes) after.version = version;
-    await tx.update(dataVersion).set({ version });
-    await tx.insert(revisions).values({ ...author, version, madeAt: now });
-    await storeChanges(tx, changes, now);
+    if (changes.length > 0) await storeRevision(tx, { ...author, version, madeAt: now }, changes);
     return results;
   });
+}
+
+export async function storeRevision(
+  tx: Transaction,
+  revision: typeof revisions.$inferInsert,
+  changes: Change[],
+): Promise<void> {
+  const { version, madeAt } = revision;
+  for (const { after } of changes) after.version = version;
+  await tx.update(dataVersion).set({ version });
+  await tx.insert(revisions).values(revision);
+  await storeChanges(tx, changes, madeAt);
 }
 
 /** One change for each investor, however many patches were for it. */

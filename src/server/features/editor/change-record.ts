@@ -1,0 +1,37 @@
+import type { UserContext } from "#server/features/auth/public.ts";
+import { requireUnchanged, type StoredInvestor, writeInvestors } from "#server/features/investors/public.ts";
+import { onlyRow } from "#server/platform/database/database.ts";
+import type { InvestorEdit, SeenInvestor } from "#shared/api/editor.ts";
+import type { InvestorPatch } from "#shared/api/investor-record.ts";
+import { conflict, invalidField } from "#shared/api/refusal.ts";
+
+type Editor = Pick<UserContext, "db" | "user">;
+
+async function write({ db, user }: Editor, patch: InvestorPatch) {
+  const result = onlyRow(await writeInvestors(db, [patch], { userId: user.id }));
+  if (result.outcome === "invalid") throw invalidField(result.field, result.message);
+  return result;
+}
+
+export function createRecord({ db, user }: Editor, edit: InvestorEdit): Promise<StoredInvestor> {
+  return db.transaction(async (tx) => {
+    const { before, after } = await write({ db: tx, user }, edit);
+    if (!before) return after;
+    // The writer took it for a change to the investor of that name and place, which this rolls back.
+    throw conflict(
+      `${before.name} is already ${before.isArchived ? "in the archive" : "listed"} for this name and place.`,
+      "name",
+    );
+  });
+}
+
+export function changeRecord(
+  { db, user }: Editor,
+  { version, ...patch }: SeenInvestor & InvestorPatch,
+): Promise<StoredInvestor> {
+  return db.transaction(async (tx) => {
+    const { id } = await requireUnchanged(tx, { id: patch.id, version });
+    const whole = { hasAllClasses: Boolean(patch.assetClasses), hasAllContacts: Boolean(patch.contacts) };
+    return (await write({ db: tx, user }, { ...patch, ...whole, id })).after;
+  });
+}

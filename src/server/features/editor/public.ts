@@ -1,0 +1,1 @@
+export { readListedRecords } from "./list-records.ts";
