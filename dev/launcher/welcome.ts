@@ -4,6 +4,7 @@ import { createPasswordLink, hasPassword } from "#server/features/auth/public.ts
 import { findUserByEmail } from "#server/features/clients/public.ts";
 import type { Platform } from "#server/platform/platform.ts";
 
+import { FIRST_GUEST } from "../sample/data-room/guests.ts";
 import { PEOPLE } from "../sample/people.ts";
 
 async function wayIn(platform: Platform, title: string, { email }: { email: string }): Promise<string[]> {
@@ -30,6 +31,9 @@ export async function welcome(platform: Platform, { printsMail }: { printsMail: 
     "",
     ...(await wayIn(platform, "Fund manager", PEOPLE.manager)),
     ...(await wayIn(platform, "Admin", PEOPLE.admin)),
+    `  Invited guest: ${FIRST_GUEST.email}`,
+    `  Ask for a magic link: ${PUBLIC_URL}/investors/login`,
+    "",
     `Mail, such as the admin's sign-in code, ${printsMail ? "is printed here" : "goes to your SMTP_URL"}.`,
     "To add investors from your own CSV or Excel file, stop with Ctrl-C and run:",
     "",

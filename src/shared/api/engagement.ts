@@ -7,11 +7,10 @@ import { call } from "./call.ts";
 import { DOCUMENT, documentPath, FUND, fundPath } from "./data-room-paths.ts";
 import { versionPath } from "./documents.ts";
 import { day, done, download, id, moment, paging, sortedPaging, text } from "./fields.ts";
+import { invitee } from "./fund-access.ts";
 import { guestRequest } from "./guest-requests.ts";
 
-const person = z.object({ id, name: z.string(), email: z.string(), organisation: z.string() });
-
-const guestProgress = person.extend({
+const guestProgress = invitee.extend({
   invited: moment,
   latestActivity: moment.nullable(),
   access: z.enum(["active", "expired", "revoked"]),
@@ -26,8 +25,10 @@ const guestProgress = person.extend({
   requests: z.array(guestRequest),
 });
 
+export const PROGRESS_SORTS = ["organisation", "name", "invited", "latestActivity"] as const;
+
 const progressListing = fundPath.extend({
-  ...sortedPaging(["organisation", "name", "invited", "latestActivity"], "latestActivity", "desc"),
+  ...sortedPaging(PROGRESS_SORTS, "latestActivity", "desc"),
   search: text(LIMITS.keywordLength).default(""),
 });
 
@@ -35,7 +36,7 @@ const fundEvent = z.object({
   id,
   kind: z.enum(FUND_EVENT_KINDS),
   created: moment,
-  guest: person.nullable(),
+  guest: invitee.nullable(),
   /** The manager's user that did it. With none, the guest did. */
   userName: z.string().nullable(),
   subject: z.string(),
@@ -69,7 +70,7 @@ const documentReading = z.object({
   version: z.int(),
   /** One entry for each page, read or not. Empty until somebody has read the document. */
   pages: z.array(z.object({ page: z.int(), ms: z.number(), readers: z.int() })),
-  readers: z.array(person.extend({ readings: z.int(), ms: z.number(), pagesSeen: z.int(), lastReadAt: moment })),
+  readers: z.array(invitee.extend({ readings: z.int(), ms: z.number(), pagesSeen: z.int(), lastReadAt: moment })),
 });
 
 export type GuestProgress = z.infer<typeof guestProgress>;

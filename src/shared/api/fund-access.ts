@@ -44,7 +44,7 @@ const fund = z.object({
   folders: z.array(fundFolder),
 });
 
-const invitee = z.object({ id, name: z.string(), email: z.string(), organisation: z.string() });
+export const invitee = z.object({ id, name: z.string(), email: z.string(), organisation: z.string() });
 
 export const invitation = z.object({
   email,
@@ -56,6 +56,10 @@ export const invitation = z.object({
   endsOn: day.optional(),
 });
 
+export const endDate = z.object({ endsOn: day.nullable() });
+
+export const announcement = z.object({ message: text(LIMITS.announcementLength).default("") });
+
 export type FundSummary = z.infer<typeof fundSummary>;
 export type FundDetail = z.infer<typeof fund>;
 export type FundFolderDetail = z.infer<typeof fundFolder>;
@@ -65,8 +69,6 @@ export type Invitation = z.infer<typeof invitation>;
 const FUND_GUEST = `${FUND}/investors/{guestId}` as const;
 const fundGuestPath = fundPath.extend({ guestId: id });
 const grantPath = fundFolderPath.extend({ guestId: id });
-
-export type FundGuestPath = z.infer<typeof fundGuestPath>;
 
 export const fundAccess = {
   listFunds: call("GET", `${MANAGER}/funds`)
@@ -90,13 +92,11 @@ export const fundAccess = {
 
   grantFolder: call("PUT", `${FUND_FOLDER}/users/{guestId}`).input(grantPath).output(done),
   withdrawFolder: call("DELETE", `${FUND_FOLDER}/users/{guestId}`).input(grantPath).output(done),
-  setEndDate: call("PUT", `${FUND_GUEST}/end-date`)
-    .input(fundGuestPath.extend({ endsOn: day.nullable() }))
-    .output(done),
+  setEndDate: call("PUT", `${FUND_GUEST}/end-date`).input(fundGuestPath.extend(endDate.shape)).output(done),
   revoke: call("POST", `${FUND_GUEST}/revoke`).input(fundGuestPath).output(done),
   restore: call("POST", `${FUND_GUEST}/restore`).input(fundGuestPath).output(done),
   /** Mails the guests that can open the fund folder. */
   announce: call("POST", `${FUND_FOLDER}/announce`)
-    .input(fundFolderPath.extend({ message: text(LIMITS.announcementLength).default("") }))
+    .input(fundFolderPath.extend(announcement.shape))
     .output(z.object({ guestCount: z.int() })),
 };

@@ -5,6 +5,7 @@ import { LIMITS } from "../rules/limits.ts";
 import { call } from "./call.ts";
 import { FUND, FUND_FOLDER, fundFolderPath, fundPath, MANAGER, managerPath } from "./data-room-paths.ts";
 import { done, id, longText, moment, paging, text } from "./fields.ts";
+import { invitee } from "./fund-access.ts";
 
 /** How a guest introduces itself to a manager that does not know it. What other managers call it is theirs alone. */
 export const introduction = z.object({
@@ -35,7 +36,7 @@ export const guestRequest = z.object({
 });
 
 const inboxEntry = guestRequest.extend({
-  guest: z.object({ id, name: z.string(), email: z.string(), organisation: z.string() }),
+  guest: invitee,
   fund: z.object({ id, label: z.string() }).nullable(),
 });
 

@@ -1,4 +1,4 @@
-import type { DocumentPath, FundFolderPath } from "../api/data-room-paths.ts";
+import type { DocumentPath, FundFolderPath, FundPath } from "../api/data-room-paths.ts";
 
 export interface DataRoomPlace {
   managerId: string;
@@ -14,8 +14,9 @@ export const guestPagePath = ({ managerId, fundId, folderId }: DataRoomPlace): s
 export const invitePath = (guestId: string, place: DataRoomPlace): string =>
   `/investors/login/${guestId}/${place.managerId}${place.fundId ? `?redirect=${guestPagePath(place)}` : ""}`;
 
-export const fundFolderLink = ({ managerId, fundId, folderId }: FundFolderPath): string =>
-  `/api/dap/managers/${managerId}/funds/${fundId}/folders/${folderId}`;
+export const fundLink = ({ managerId, fundId }: FundPath): string => `/api/dap/managers/${managerId}/funds/${fundId}`;
+
+export const fundFolderLink = (folder: FundFolderPath): string => `${fundLink(folder)}/folders/${folder.folderId}`;
 
 export const zipLink = (folder: FundFolderPath): string => `${fundFolderLink(folder)}/zip`;
 

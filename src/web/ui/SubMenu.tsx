@@ -7,7 +7,11 @@ export function SubMenu({ label, pages }: { label: string; pages: { label: strin
   return (
     <nav aria-label={label} className={classes.menu}>
       {pages.map((page) => (
-        <Link key={page.to} to={page.to} activeOptions={{ exact: pages.some(({ to }) => to.startsWith(`${page.to}/`)), includeSearch: false }}>
+        <Link
+          key={page.to}
+          to={page.to}
+          activeOptions={{ exact: pages.some(({ to }) => to.startsWith(`${page.to}/`)), includeSearch: false }}
+        >
           {page.label}
         </Link>
       ))}

@@ -1,6 +1,7 @@
 import { makeZip } from "client-zip";
 
-import { recordGuestEvents } from "#server/features/engagement/public.ts";
+import { type Happening, recordGuestEvents } from "#server/features/engagement/public.ts";
+import type { FundFolder } from "#server/features/funds/tables.ts";
 import type { ReaderContext } from "#server/features/guests/public.ts";
 import { asDownload } from "#server/platform/http/download.ts";
 import type { FundFolderPath } from "#shared/api/data-room-paths.ts";
@@ -15,20 +16,17 @@ type Use = "viewed" | "downloaded";
 
 const viewOnly = () => forbidden("This folder is view-only, so its documents cannot be downloaded.");
 
-async function recordUse(context: ReaderContext, release: Release, kind: Use, versions: Version[]): Promise<void> {
-  const { db, reader, now } = context;
+export const eventOfUse = (kind: Use, folder: FundFolder, { id, name, number }: Version): Happening => ({
+  kind,
+  versionId: id,
+  subject: name,
+  detail: `${folder.name}, version ${number}`,
+});
+
+async function recordUse({ db, reader, now }: ReaderContext, { fund, folder }: Release, use: Use, versions: Version[]) {
   if (!reader.guest) return;
-  await recordGuestEvents(
-    db,
-    { fundId: release.fund.id, guestId: reader.guest.id },
-    now,
-    versions.map(({ id, name, number }) => ({
-      kind,
-      versionId: id,
-      subject: name,
-      detail: `${release.folder.name}, version ${number}`,
-    })),
-  );
+  const events = versions.map((version) => eventOfUse(use, folder, version));
+  await recordGuestEvents(db, { fundId: fund.id, guestId: reader.guest.id }, now, events);
 }
 
 export async function serveDocument(context: ReaderContext, path: VersionPath, use: Use): Promise<ReadableStream> {

@@ -1,4 +1,3 @@
-export { acceptTerms } from "./accept-terms.ts";
 export { admitGuest, grantFolder } from "./change-access.ts";
 export { inviteGuest } from "./invite.ts";
 export { openFolder, openFund } from "./open-fund.ts";

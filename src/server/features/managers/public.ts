@@ -1,2 +1,1 @@
 export { requireVisibleManager } from "./list-managers.ts";
-export { updateManagerProfile } from "./profile.ts";

@@ -1,0 +1,88 @@
+import { Anchor, Group, Stack, Text } from "@mantine/core";
+import { useQuery } from "@tanstack/react-query";
+import { Link } from "@tanstack/react-router";
+
+import type { GuestProgress } from "#shared/api/engagement.ts";
+import { countOf } from "#shared/rules/amounts.ts";
+import { GuestAccess, ShareInvite } from "#web/features/fund-access/public.ts";
+import { fundPage, useFund } from "#web/features/funds/public.ts";
+import { RequestRow } from "#web/features/guest-requests/public.ts";
+import { api } from "#web/lib/api.ts";
+import { Dialog } from "#web/ui/Dialog.tsx";
+import { Loaded } from "#web/ui/Loaded.tsx";
+import { Rows } from "#web/ui/Rows.tsx";
+import { SectionCard } from "#web/ui/SectionCard.tsx";
+
+import { formatCalendarTime, formatDuration } from "./format.ts";
+
+/** All about one guest in the open fund. */
+export function GuestDialog({ guestId, onClose }: { guestId: string; onClose: () => void }) {
+  const query = useQuery(api.engagement.guest.queryOptions({ input: { ...useFund().path, guestId } }));
+
+  return (
+    <Dialog title={query.data?.name ?? "Investor"} size={680} onClose={onClose}>
+      <Loaded query={query}>
+        {(guest) => (
+          <Stack>
+            <Text c="dimmed">{[guest.organisation, guest.email].filter(Boolean).join(" · ")}</Text>
+            <GuestAccess guest={guest} />
+            {guest.requests.length > 0 && (
+              <Rows label="Requests">
+                {guest.requests.map((request) => (
+                  <RequestRow key={request.id} request={request} />
+                ))}
+              </Rows>
+            )}
+            <Progress guest={guest} />
+            {guest.acceptedTerms.length > 0 && (
+              <SectionCard title="Terms">
+                {guest.acceptedTerms.map(({ text, acceptedAt }) => (
+                  <details key={acceptedAt}>
+                    <summary style={{ cursor: "pointer" }}>Accepted {formatCalendarTime(acceptedAt)}</summary>
+                    <Text c="dimmed" mt="xs" style={{ whiteSpace: "pre-wrap" }}>
+                      {text}
+                    </Text>
+                  </details>
+                ))}
+              </SectionCard>
+            )}
+            {guest.access === "active" && (
+              <SectionCard title={`Invited ${formatCalendarTime(guest.invited)}`}>
+                <ShareInvite invite={guest} />
+              </SectionCard>
+            )}
+          </Stack>
+        )}
+      </Loaded>
+    </Dialog>
+  );
+}
+
+function Progress({ guest }: { guest: GuestProgress }) {
+  const { fund } = useFund();
+  const { id, latestActivity, readings, readingMs, downloads, trackedDownloads } = guest;
+  const summary = `${countOf(readings, "reading")} lasting ${formatDuration(readingMs)}, and ${countOf(downloads, "download")}.`;
+  const toLog = (props: object) => <Link {...props} to={fundPage(fund.id, "activity")} search={{ guestId: id }} />;
+
+  return (
+    <SectionCard
+      title="Progress"
+      description={latestActivity ? summary : "Not yet active"}
+      action={<Anchor renderRoot={toLog}>All activity</Anchor>}
+    >
+      {trackedDownloads.length > 0 && (
+        <Stack gap={6}>
+          <Text className="eyebrow">Latest downloads</Text>
+          {trackedDownloads.map(({ name, created }, index) => (
+            <Group key={index} justify="space-between" gap="0 1rem">
+              <Text truncate>{name}</Text>
+              <Text c="dimmed" className="figure">
+                {formatCalendarTime(created)}
+              </Text>
+            </Group>
+          ))}
+        </Stack>
+      )}
+    </SectionCard>
+  );
+}

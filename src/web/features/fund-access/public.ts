@@ -1,0 +1,2 @@
+export { GuestAccess } from "./GuestAccess.tsx";
+export { ShareInvite } from "./ShareInvite.tsx";

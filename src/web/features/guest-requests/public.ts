@@ -1,0 +1,1 @@
+export { RequestRow } from "./RequestRow.tsx";

@@ -1,0 +1,10 @@
+.rows > li {
+  display: flex;
+  align-items: center;
+  gap: 12px;
+  padding: 12px 16px;
+
+  & + li {
+    border-top: var(--line);
+  }
+}
