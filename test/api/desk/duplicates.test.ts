@@ -1,5 +1,6 @@
 import { expect } from "vitest";
 
+import { findStoredLookalikes } from "#server/features/duplicates/public.ts";
 import type { PairQuery } from "#shared/api/duplicates.ts";
 import type { SignedIn } from "#test/support/accounts.ts";
 import { type Portal, test } from "#test/support/portal.ts";
@@ -49,4 +50,12 @@ test('"not a duplicate" outlasts edits and merges, until it is taken back', asyn
 
   await staff.duplicates.setDistinct({ firstId: ag!.id, secondId: ltd!.id, isDistinct: false });
   expect(await suggested(portal, staff)).toHaveLength(1);
+});
+
+test("firms that are not yet saved are held against those that are", async ({ portal }) => {
+  const [alder] = await portal.investors([{ name: "Alder" }, { name: "Birch", isArchived: true }]);
+  const firms = ["Birch", "Alder LLC"].map((name) => ({ ...alder!, name }));
+  expect(await findStoredLookalikes(portal.db, firms)).toMatchObject([
+    { unsaved: firms[1], stored: { name: "Alder" }, reasons: ["legal_suffix", "country"] },
+  ]);
 });

@@ -2,6 +2,7 @@ import fc from "fast-check";
 import { expect } from "vitest";
 
 import { writeInvestors } from "#server/features/investors/public.ts";
+import type { SeenInvestor } from "#shared/api/editor.ts";
 import { differencesBetween } from "#shared/rules/differences.ts";
 import { ALDER } from "#test/support/alder.ts";
 import { anyPatch } from "#test/support/investor-patches.ts";
@@ -102,6 +103,18 @@ test("creating an investor that is already there is refused, and leaves that one
   });
   await expect(editor.create({ name: "Nowhere" })).rejects.toThrow("A new investor needs a country.");
   expect(await editor.get({ id: created.id })).toEqual(created);
+});
+
+test("an edit cannot give two investors one name and place, unless a source's id tells them apart", async ({
+  portal,
+}) => {
+  const [, plain, sourced] = await portal.investors([{ name: "Alder" }, {}, { source: "a", externalId: "1" }]);
+  const { editor } = await portal.staff();
+  const rename = ({ id, version }: SeenInvestor) => editor.save({ id, version, name: "ALDER" });
+
+  await expect(rename(plain!)).rejects.toThrow("Another investor has this name and place.");
+  expect(await editor.get({ id: plain!.id })).toEqual(plain);
+  expect((await rename(sourced!)).name).toBe("ALDER");
 });
 
 test("a check moves only the date, and an archived investor is seen by the desk alone until restored", async ({

@@ -11,6 +11,11 @@ interface Seen<Key> {
   signs: Signs;
 }
 
+interface Lookalike<Key> {
+  key: Key;
+  reasons: Likeness[];
+}
+
 /** Each sign stands alone and with the city, so that a common name still finds its twin in the same town. */
 function cluesOf({ core, aliases, domain, city }: Signs): string[] {
   const alone = domain ? [core, ...aliases, `@${domain}`] : [core, ...aliases];
@@ -21,17 +26,23 @@ function cluesOf({ core, aliases, domain, city }: Signs): string[] {
 export class Lookalikes<Key> {
   readonly #byClue = new Map<string, Seen<Key>[]>();
 
+  find(firm: Firm): Lookalike<Key>[] {
+    const signs = signsOf(firm);
+    return this.#alike(signs, cluesOf(signs));
+  }
+
   /** Gives the earlier firms that this one looks like. */
-  add(key: Key, firm: Firm): { key: Key; reasons: Likeness[] }[] {
+  add(key: Key, firm: Firm): Lookalike<Key>[] {
     const seen = { key, signs: signsOf(firm) };
-    const candidates = new Set<Seen<Key>>();
-    for (const clue of cluesOf(seen.signs)) {
-      const earlier = this.#byClue.get(clue) ?? [];
-      for (const candidate of earlier) candidates.add(candidate);
-      this.#byClue.set(clue, earlier.slice(1 - REMEMBERED).concat(seen));
-    }
-    return [...candidates]
-      .map((candidate) => ({ key: candidate.key, reasons: likenessOf(candidate.signs, seen.signs) }))
+    const clues = cluesOf(seen.signs);
+    const earlier = this.#alike(seen.signs, clues);
+    for (const clue of clues) this.#byClue.set(clue, (this.#byClue.get(clue) ?? []).slice(1 - REMEMBERED).concat(seen));
+    return earlier;
+  }
+
+  #alike(signs: Signs, clues: string[]): Lookalike<Key>[] {
+    return [...new Set(clues.flatMap((clue) => this.#byClue.get(clue) ?? []))]
+      .map((seen) => ({ key: seen.key, reasons: likenessOf(seen.signs, signs) }))
       .filter(({ reasons }) => reasons.length > 0);
   }
 }

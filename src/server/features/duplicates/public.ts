@@ -1,1 +1,3 @@
 export { findDuplicates } from "./find-duplicates.ts";
+export { findStoredLookalikes } from "./find-stored-lookalikes.ts";
+export { followStragglers } from "./merge.ts";

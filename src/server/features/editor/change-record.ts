@@ -1,5 +1,10 @@
 import type { UserContext } from "#server/features/auth/public.ts";
-import { requireUnchanged, type StoredInvestor, writeInvestors } from "#server/features/investors/public.ts";
+import {
+  refuseNamesake,
+  requireUnchanged,
+  type StoredInvestor,
+  writeInvestors,
+} from "#server/features/investors/public.ts";
 import { onlyRow } from "#server/platform/database/database.ts";
 import type { InvestorEdit, SeenInvestor } from "#shared/api/editor.ts";
 import type { InvestorPatch } from "#shared/api/investor-record.ts";
@@ -30,8 +35,10 @@ export function changeRecord(
   { version, ...patch }: SeenInvestor & InvestorPatch,
 ): Promise<StoredInvestor> {
   return db.transaction(async (tx) => {
-    const { id } = await requireUnchanged(tx, { id: patch.id, version });
+    const before = await requireUnchanged(tx, { id: patch.id, version });
     const whole = { hasAllClasses: Boolean(patch.assetClasses), hasAllContacts: Boolean(patch.contacts) };
-    return (await write({ db: tx, user }, { ...patch, ...whole, id })).after;
+    const { after } = await write({ db: tx, user }, { ...patch, ...whole, id: before.id });
+    await refuseNamesake(tx, before, after);
+    return after;
   });
 }

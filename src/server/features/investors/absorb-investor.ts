@@ -8,6 +8,7 @@ import { nameIdentity } from "./identity.ts";
 import { uniteContacts } from "./merge-contacts.ts";
 import { mergeInvestor } from "./merge-investor.ts";
 import type { StoredInvestor } from "./read-investors.ts";
+import { refuseNamesake } from "./refuse-namesake.ts";
 import { identities, investors } from "./tables.ts";
 import { type Author, storeRevision } from "./write-investors.ts";
 
@@ -46,4 +47,5 @@ export async function absorbInvestor(
       newIdentities: [],
     },
   ]);
+  await refuseNamesake(tx, kept, patched);
 }

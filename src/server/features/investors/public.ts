@@ -7,6 +7,7 @@ export { type Candidate, lookUpInvestors } from "./look-up-investors.ts";
 export { uniteContacts } from "./merge-contacts.ts";
 export { type PatchResult, planInvestors } from "./plan-investors.ts";
 export { readChangedInvestors, readInvestors, type StoredInvestor } from "./read-investors.ts";
+export { refuseNamesake } from "./refuse-namesake.ts";
 export { readSourceIds, requireRecord, requireUnchanged } from "./require-record.ts";
 export { onlyOneMeant, requireVisibleInvestor } from "./require-visible-investor.ts";
 export { isVisible, type Visibility, visibilityOf, withoutLockedClasses } from "./visibility.ts";
