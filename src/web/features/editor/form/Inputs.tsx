@@ -1,0 +1,147 @@
+import {
+  MultiSelect,
+  NumberInput,
+  type NumberInputProps,
+  Select,
+  type SelectProps,
+  Textarea,
+  TextInput,
+  type TextInputProps,
+} from "@mantine/core";
+import { get } from "es-toolkit/compat";
+import { createContext, use } from "react";
+
+import { FIELD_LABELS } from "#shared/reference/field-labels.ts";
+import type { Option } from "#shared/reference/options.ts";
+import { groupBy } from "#shared/rules/collections.ts";
+
+import classes from "./form.module.css";
+import type { RecordForm } from "./use-record-form.ts";
+
+/** The form, and the path of the class or contact whose fields lie below: "", or such as "contacts.2.". */
+export const FieldScope = createContext<{ form: RecordForm; prefix: string } | undefined>(undefined);
+
+export function useFieldScope() {
+  const scope = use(FieldScope);
+  if (!scope) throw new Error("A record's field must be inside its form.");
+  return scope;
+}
+
+type Named<Props = object> = Props & { name: keyof typeof FIELD_LABELS };
+
+export function useField<Value>(name: string) {
+  const { form, prefix } = useFieldScope();
+  const path = prefix + name;
+  return {
+    value: get(form.fields.values, path) as Value,
+    set: (value: Value) => form.fields.setFieldValue(path, value),
+    // What was typed during a save would be replaced by the saved record.
+    props: {
+      label: get(FIELD_LABELS, name) as string,
+      error: form.fields.errors[path],
+      readOnly: form.isPending,
+      "data-path": path,
+    },
+  };
+}
+
+export function TextField({ name, ...input }: Named<TextInputProps>) {
+  const { value, set, props } = useField<string | null>(name);
+  const blank = input.required ? "" : null;
+  return (
+    <TextInput
+      autoComplete="off"
+      {...props}
+      {...input}
+      value={value ?? ""}
+      onChange={({ target }) => set(target.value || blank)}
+    />
+  );
+}
+
+export function ProseField({ name, className = classes.wide }: Named<{ className?: string }>) {
+  const { value, set, props } = useField<string | null>(name);
+  return (
+    <Textarea
+      {...props}
+      className={className}
+      autosize
+      maxRows={14}
+      value={value ?? ""}
+      onChange={({ target }) => set(target.value || null)}
+    />
+  );
+}
+
+export function NumberField({ name, ...input }: Named<NumberInputProps>) {
+  const { value, set, props } = useField<number | string | null>(name);
+  return (
+    <NumberInput
+      hideControls
+      {...props}
+      {...input}
+      value={value ?? ""}
+      onChange={(typed) => set(typed === "" ? null : typed)}
+    />
+  );
+}
+
+export function AmountField({ name }: Named) {
+  // A comma must not count as a decimal point, or 1,500 would be saved as 1.5.
+  return (
+    <NumberField
+      name={name}
+      label={`${FIELD_LABELS[name]} (US$ millions)`}
+      thousandSeparator=","
+      allowedDecimalSeparators={["."]}
+    />
+  );
+}
+
+const itemsOf = (options: readonly Option[]) => options.map(({ key, label }) => ({ value: key, label }));
+
+const dataOf = (options: readonly Option[]) =>
+  options.some(({ heading }) => heading)
+    ? [...groupBy(options, ({ heading = "" }) => heading)].map(([group, some]) => ({
+        group,
+        items: itemsOf(some),
+      }))
+    : itemsOf(options);
+
+const LIST = {
+  searchable: true,
+  selectFirstOptionOnChange: true,
+  nothingFoundMessage: "Nothing matches",
+  comboboxProps: { keepMounted: false },
+};
+
+export function ChoiceField({ name, options, ...input }: Named<SelectProps & { options: readonly Option[] }>) {
+  const { value, set, props } = useField<string | null>(name);
+  const isOptional = !input.required;
+  return (
+    <Select
+      {...LIST}
+      {...props}
+      data={dataOf(options)}
+      clearable={isOptional}
+      allowDeselect={isOptional}
+      value={value || null}
+      onChange={set}
+      {...input}
+    />
+  );
+}
+
+export function ChoicesField({ name, label, options }: { name: string; label: string; options: readonly Option[] }) {
+  const { value, set, props } = useField<string[]>(name);
+  return <MultiSelect {...LIST} {...props} label={label} data={dataOf(options)} value={value} onChange={set} />;
+}
+
+export function MandateFields() {
+  return (
+    <div className={classes.mandate}>
+      <ProseField name="mandate" className="" />
+      <TextField name="mandateCloses" type="date" />
+    </div>
+  );
+}
