@@ -7,7 +7,7 @@ import { clientRoutes } from "./features/clients/routes.ts";
 import { contactRoutes } from "./features/contacts/routes.ts";
 import { removeDeletedBytes, tryWatermarks } from "./features/documents/public.ts";
 import { documentRoutes } from "./features/documents/routes.ts";
-import { findDuplicates } from "./features/duplicates/public.ts";
+import { findDuplicates, followStragglers } from "./features/duplicates/public.ts";
 import { duplicateRoutes } from "./features/duplicates/routes.ts";
 import { editorRoutes } from "./features/editor/routes.ts";
 import { engagementRoutes } from "./features/engagement/routes.ts";
@@ -48,6 +48,7 @@ const JOBS: Job[] = [
   clearOldRateLimits,
   digestActivity,
   findDuplicates,
+  followStragglers,
   ...importJobs,
   mailGuest,
   mailMagicLink,

@@ -5,6 +5,7 @@ import { CalendarSearch } from "lucide-react";
 import type { DatedInvestor, ProfileDataQuery } from "#shared/api/profile-data.ts";
 import { formatCount } from "#shared/rules/amounts.ts";
 import { formatDate } from "#shared/rules/dates.ts";
+import { EditButton } from "#web/features/editor/public.ts";
 import { api } from "#web/lib/api.ts";
 import { profilePath } from "#web/lib/profile-path.ts";
 import { pagingOf } from "#web/lib/table-view.ts";
@@ -27,6 +28,7 @@ const COLUMNS: Column<DatedInvestor, ProfileDataQuery["sort"]>[] = [
     ),
   },
   { title: "Last Update Date", sort: "lastUpdated", kind: "figure", cell: (row) => formatDate(row.last_update_date) },
+  { title: "Actions", kind: "buttons", width: 100, cell: ({ id }) => <EditButton investorId={id} size="compact-sm" /> },
 ];
 
 interface ProfileDataProps {

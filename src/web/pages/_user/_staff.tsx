@@ -6,6 +6,8 @@ import { SubMenu } from "#web/ui/SubMenu.tsx";
 const PAGES = [
   { label: "View Contacts", to: "/tools/contacts" },
   { label: "Analytics", to: "/utility" },
+  { label: "Investors", to: "/tools/investors" },
+  { label: "Duplicates", to: "/tools/duplicates" },
 ];
 
 export const Route = createFileRoute("/_user/_staff")({

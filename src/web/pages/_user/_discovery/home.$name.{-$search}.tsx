@@ -2,6 +2,7 @@ import { createFileRoute } from "@tanstack/react-router";
 import * as z from "zod";
 
 import type { Profile } from "#shared/api/profiles.ts";
+import { EditButton } from "#web/features/editor/public.ts";
 import { NearbyInvestors } from "#web/features/map/public.ts";
 import { Notes } from "#web/features/notes/Notes.tsx";
 import { useNotes } from "#web/features/notes/use-notes.ts";
@@ -48,6 +49,7 @@ function ProfileTabs({ profile }: { profile: Profile }) {
         heading={<ProfileHeading profile={profile} />}
         actions={
           <>
+            <EditButton investorId={profile.id} />
             <PdfButton investorId={profile.id} />
             <AdditionalServices profile={profile} />
           </>
