@@ -51,7 +51,6 @@
   }
 }
 
-.keywords,
 .toolbar,
 .drawerHeader {
   min-height: 48px;
@@ -60,7 +59,7 @@
 }
 
 .keywords {
-  padding-bottom: 14px;
+  padding: 8px 16px 6px;
 }
 
 .toolbar {

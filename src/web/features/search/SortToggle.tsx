@@ -9,7 +9,7 @@ import { useSearch } from "./use-search.ts";
 
 /** The search's two totals. The chosen one sizes and orders the groups of the roundel and the map. */
 export function SortToggle() {
-  const { query, sortMode, setDisplay } = useSearch();
+  const { query, sortMode, setSearch } = useSearch();
   const results = useResults(query).data;
   const totals = [
     { mode: "hedgeFundAllocation", label: "Total AUM", figure: results && formatAmount(results.totalAum) },
@@ -22,7 +22,7 @@ export function SortToggle() {
           key={mode}
           className={classes.total}
           aria-pressed={mode === sortMode}
-          onClick={() => setDisplay({ sortMode: mode })}
+          onClick={() => setSearch({ sortMode: mode })}
         >
           <span>
             {label} <ArrowDownWideNarrow size={13} aria-hidden />

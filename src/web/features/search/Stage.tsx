@@ -1,11 +1,11 @@
 import { type ReactNode, useState } from "react";
 
 import { Chips } from "./Chips.tsx";
-import { criteriaOf } from "./criteria.ts";
-import { NoResults } from "./NoResults.tsx";
+import { useCriteria } from "./criteria.ts";
+import { MissingFolder, NoResults } from "./NoResults.tsx";
 import { Breadcrumbs } from "./places/Breadcrumbs.tsx";
 import { RegionTabs } from "./places/RegionTabs.tsx";
-import { useResults } from "./queries.ts";
+import { isFolderMissing, useResults } from "./queries.ts";
 import { SearchRoundel } from "./SearchRoundel.tsx";
 import { SortToggle } from "./SortToggle.tsx";
 import classes from "./Stage.module.css";
@@ -20,9 +20,17 @@ interface StageProps {
 
 function Picture({ map, onShowRow }: StageProps) {
   const { query, view } = useSearch();
-  const { data: results, isPlaceholderData } = useResults(query);
+  const { data: results, isPlaceholderData, error } = useResults(query);
   const [pointedAt, setPointedAt] = useState<string>();
   const isEmpty = results?.total === 0;
+  if (isFolderMissing(error))
+    return (
+      <div className={classes.picture}>
+        <div className={classes.layer}>
+          <MissingFolder />
+        </div>
+      </div>
+    );
   return (
     <>
       <div className={classes.picture} aria-busy={isPlaceholderData}>
@@ -53,7 +61,7 @@ export function Stage(props: StageProps) {
         <RegionTabs />
         <ViewSwitch />
         <Chips
-          criteria={criteriaOf(query)}
+          criteria={useCriteria(query)}
           whenEmpty="No filters chosen"
           onRemove={({ remove }) => updateQuery(remove)}
         />

@@ -3,7 +3,7 @@ import { SegmentedControl } from "@mantine/core";
 import { useSearch } from "./use-search.ts";
 
 export function ViewSwitch() {
-  const { view, setDisplay } = useSearch();
+  const { view, setSearch } = useSearch();
   return (
     <SegmentedControl
       aria-label="View"
@@ -11,7 +11,7 @@ export function ViewSwitch() {
       tt="uppercase"
       styles={{ label: { paddingInline: 10 } }}
       value={view}
-      onChange={(chosen) => setDisplay({ view: chosen })}
+      onChange={(chosen) => setSearch({ view: chosen })}
       data={[
         { value: "roundel", label: "Roundel" },
         { value: "map", label: "Map view" },

@@ -6,7 +6,7 @@ import { searchQuery } from "#shared/api/search.ts";
 import { FILTER_NODES } from "#shared/reference/filter-tree.ts";
 import { REGION_KEYS } from "#shared/reference/regions.ts";
 
-import { readSearch, type Search, searchAddress, writeSearch } from "./address.ts";
+import { isSameQuery, readSearch, type Search, searchAddress, writeSearch } from "./address.ts";
 
 const read = (address: string) => readSearch(searchAddress.parse(defaultParseSearch(address)));
 const write = (search: Search) => defaultStringifySearch(writeSearch(search));
@@ -26,9 +26,13 @@ const searches: fc.Arbitrary<Search> = fc.record({
       state: optional(text.filter(Boolean)),
       city: optional(text.filter(Boolean)),
     }),
+    view: optional(fc.constantFrom("FAVORITES", "EXCLUDED")),
+    favouriteFolderId: optional(fc.uuid({ version: 4 })),
   }),
   sortMode: fc.constantFrom("hedgeFundAllocation", "children"),
   view: fc.constantFrom("roundel", "map"),
+  tab: fc.constantFrom("filters", "favourites", "searches"),
+  savedSearchId: optional(fc.uuid({ version: 4 })),
 });
 
 test("any search comes back whole from its address", () => {
@@ -67,4 +71,14 @@ test("an unknown filter or region is reported", () => {
   const { query, unknown } = read("?filters=aum.huge+aum.1b_5b&region=atlantis");
   expect(query.filters).toEqual(["aum/1b_5b"]);
   expect(unknown).toEqual(["aum/huge", "atlantis"]);
+});
+
+test("a query is the same once saved, in any order of its filters, and not after a change", () => {
+  fc.assert(
+    fc.property(searches, ({ query }) => {
+      const saved = searchQuery.parse(JSON.parse(JSON.stringify(query)));
+      expect(isSameQuery(saved, { ...query, filters: query.filters.toReversed() })).toBe(true);
+      expect(isSameQuery(saved, { ...query, liveMandate: !query.liveMandate })).toBe(false);
+    }),
+  );
 });

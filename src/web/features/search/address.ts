@@ -1,5 +1,7 @@
+import { hashKey } from "@tanstack/react-query";
 import * as z from "zod";
 
+import { id } from "#shared/api/fields.ts";
 import type { SearchQuery, SortMode } from "#shared/api/search.ts";
 import { FILTER_NODES } from "#shared/reference/filter-tree.ts";
 import { keysOf } from "#shared/reference/options.ts";
@@ -11,6 +13,9 @@ export interface Search {
   query: SearchQuery;
   sortMode: SortMode;
   view: "roundel" | "map";
+  tab: "filters" | "favourites" | "searches";
+  /** The saved search that `query` began as. */
+  savedSearchId: string | undefined;
 }
 
 /** The router reads `?q=2024` as a number and `?q=true` as a boolean. */
@@ -29,11 +34,18 @@ export const searchAddress = z.object({
   country: text(LIMITS.nameLength),
   state: text(LIMITS.nameLength),
   city: text(LIMITS.nameLength),
+  show: z.enum(["favourites", "excluded"]).optional().catch(undefined),
+  folder: text(LIMITS.nameLength),
   view: z.literal("map").optional().catch(undefined),
   sort: z.literal("firms").optional().catch(undefined),
+  tab: z.enum(["favourites", "searches"]).optional().catch(undefined),
+  saved: id.optional().catch(undefined),
 });
 
 type Address = z.infer<typeof searchAddress>;
+
+const VIEW_BY_SHOW = { favourites: "FAVORITES", excluded: "EXCLUDED" } as const;
+const SHOW_BY_VIEW = { ALL: undefined, FAVORITES: "favourites", EXCLUDED: "excluded" } as const;
 
 /** Lists and options alternate along a key. A whole list is held as its options, so that each can be unticked. */
 function optionsMeantBy(key: string): string[] {
@@ -49,21 +61,27 @@ export function readSearch(address: Address): Search & { unknown: string[] } {
   const [country, state, city] = [address.country?.toUpperCase(), address.state, address.city].map(
     (name) => name || undefined,
   );
+  const favouriteFolderId = id.safeParse(address.folder).data;
+  const unread = [!region && address.region, !favouriteFolderId && address.folder];
   return {
     query: {
       searchString: address.q ?? "",
       filters: [...new Set(keys.flatMap(optionsMeantBy))],
       liveMandate: address.live ?? false,
       location: { region, country, state, city },
+      view: address.show && VIEW_BY_SHOW[address.show],
+      favouriteFolderId,
     },
     sortMode: address.sort ? "children" : "hedgeFundAllocation",
     view: address.view ?? "roundel",
-    unknown: [...keys.filter((key) => !FILTER_NODES.has(key)), ...(address.region && !region ? [address.region] : [])],
+    tab: address.tab ?? "filters",
+    savedSearchId: address.saved,
+    unknown: [...keys.filter((key) => !FILTER_NODES.has(key)), ...unread.flatMap((part) => part || [])],
   };
 }
 
 /** Leaves out every default. Dots and spaces stay readable in an address, where slashes and commas are escaped. */
-export function writeSearch({ query, sortMode, view }: Search): Address {
+export function writeQuery(query: SearchQuery): Address {
   return {
     q: query.searchString || undefined,
     filters: query.filters.join(" ").replaceAll("/", ".") || undefined,
@@ -72,7 +90,25 @@ export function writeSearch({ query, sortMode, view }: Search): Address {
     country: query.location.country ?? undefined,
     state: query.location.state ?? undefined,
     city: query.location.city ?? undefined,
-    view: view === "map" ? view : undefined,
-    sort: sortMode === "children" ? "firms" : undefined,
+    show: SHOW_BY_VIEW[query.view ?? "ALL"],
+    folder: query.favouriteFolderId ?? undefined,
   };
 }
+
+export function writeSearch({ query, sortMode, view, tab, savedSearchId }: Search): Address {
+  return {
+    ...writeQuery(query),
+    view: view === "map" ? view : undefined,
+    sort: sortMode === "children" ? "firms" : undefined,
+    tab: tab === "filters" ? undefined : tab,
+    saved: savedSearchId,
+  };
+}
+
+function fingerprintOf(given: SearchQuery): string {
+  const { query } = readSearch(writeQuery(given));
+  return hashKey([{ ...query, filters: query.filters.toSorted() }]);
+}
+
+/** The order in which filters were ticked makes no difference. */
+export const isSameQuery = (a: SearchQuery, b: SearchQuery): boolean => fingerprintOf(a) === fingerprintOf(b);

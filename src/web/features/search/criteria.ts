@@ -1,5 +1,6 @@
 import type { SearchQuery } from "#shared/api/search.ts";
 import { FILTER_NODES } from "#shared/reference/filter-tree.ts";
+import { useFolder } from "#web/features/favourite-folders/public.ts";
 
 import { liesIn } from "./filters/choices.ts";
 import { crumbsOf } from "./places/crumbs.ts";
@@ -36,9 +37,19 @@ export function filterCriteria(filters: readonly string[]): Criterion[] {
   });
 }
 
-export function criteriaOf({ searchString, location, liveMandate, filters }: SearchQuery): Criterion[] {
+export const LISTING_LABELS = { ALL: "All", FAVORITES: "Favourites", EXCLUDED: "Excluded" };
+
+export function useCriteria(query: SearchQuery): Criterion[] {
+  const { searchString, location, liveMandate, filters, view = "ALL", favouriteFolderId } = query;
+  const folder = useFolder(favouriteFolderId);
   const place = crumbsOf(location).at(-1);
   return [
+    favouriteFolderId && {
+      key: "folder",
+      label: folder ? `Folder: ${folder.name}` : "Folder",
+      remove: () => ({ favouriteFolderId: undefined }),
+    },
+    view !== "ALL" && { key: view, label: LISTING_LABELS[view], remove: () => ({ view: undefined }) },
     searchString && { key: "keywords", label: `“${searchString}”`, remove: () => ({ searchString: "" }) },
     place && { key: "place", label: place.label, remove: () => ({ location: {} }) },
     liveMandate && { key: "live", label: "Live mandates", remove: () => ({ liveMandate: false }) },

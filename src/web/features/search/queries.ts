@@ -2,12 +2,17 @@ import { keepPreviousData, queryOptions, useQuery } from "@tanstack/react-query"
 
 import type { SearchQuery } from "#shared/api/search.ts";
 import { api } from "#web/lib/api.ts";
+import { statusOf } from "#web/lib/failures.ts";
 
 import type { Search } from "./address.ts";
 
 export const PAGE_SIZE = 100;
 
+/** Its favourite folder is the only thing that a search can fail to find. */
+export const isFolderMissing = (error: unknown): boolean => statusOf(error) === 404;
+
 export const failureOf = (data: "investor" | "node" | "region") => ({
+  showsInPlace: isFolderMissing,
   failure: `A problem occurred retrieving ${data} data, please try again`,
 });
 

@@ -7,6 +7,8 @@ import { readSearch, type Search, searchAddress, writeSearch } from "./address.t
 
 const home = getRouteApi("/_user/_discovery/home/");
 
+const EVERYONE = readSearch({}).query;
+
 type Refinement = (query: SearchQuery) => Partial<SearchQuery>;
 
 /** The ways to change the search, for a part that need not redraw with it. Each is a step that Back undoes. */
@@ -24,13 +26,24 @@ export function useSearchChanges() {
     const refine = (update: Refinement, replace?: boolean) =>
       change((search) => ({ ...search, query: { ...search.query, ...update(search.query) } }), replace);
 
+    const setSearch = (parts: Partial<Search>) => void change((search) => ({ ...search, ...parts }));
+
     return {
+      setSearch,
       setKeywords: (searchString: string, { replace = false } = {}) => refine(() => ({ searchString }), replace),
       setQuery: (parts: Partial<SearchQuery>) => void refine(() => parts),
       setLocation: (location: SearchQuery["location"]) => void refine(() => ({ location })),
       updateQuery: (update: Refinement) => void refine(update),
-      setDisplay: (display: Partial<Omit<Search, "query">>) => void change((search) => ({ ...search, ...display })),
-      clear: () => void refine(() => readSearch({}).query),
+      showTab: (tab: Search["tab"]) =>
+        void change((search) => ({
+          ...search,
+          tab,
+          query: { ...search.query, ...(tab === "favourites" && { view: "ALL" }) },
+        })),
+      /** A folder opens whole, and can then be filtered. */
+      openFolder: (favouriteFolderId: string | undefined) =>
+        setSearch({ query: { ...EVERYONE, favouriteFolderId }, savedSearchId: undefined }),
+      clear: () => setSearch({ query: EVERYONE, savedSearchId: undefined }),
     };
   }, [navigate]);
 }

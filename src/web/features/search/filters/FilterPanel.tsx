@@ -14,8 +14,8 @@ import classes from "./Filters.module.css";
 import { FilterSection } from "./FilterSection.tsx";
 import { HybridPanel } from "./HybridPanel.tsx";
 
-/** `actions` go beside Advanced and Clear. */
-export function FilterPanel({ actions }: { actions?: ReactNode }) {
+/** `actions` go beside Advanced and Clear, and `notice` above them. */
+export function FilterPanel({ notice, actions }: { notice: ReactNode; actions: ReactNode }) {
   const user = useUser();
   const choices = useMemo(() => choicesFor(user), [user]);
   const { query, setQuery, updateQuery, clear } = useSearch();
@@ -50,6 +50,7 @@ export function FilterPanel({ actions }: { actions?: ReactNode }) {
           />
         ))}
       </div>
+      {notice}
       <div className={classes.buttons}>
         <Button
           variant="default"

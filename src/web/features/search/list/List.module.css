@@ -18,6 +18,51 @@
   border-bottom: var(--line);
 }
 
+.header {
+  gap: 2px;
+  white-space: nowrap;
+
+  & h2 {
+    margin-right: 6px;
+  }
+
+  & [aria-pressed="true"] {
+    background: var(--mantine-color-brand-1);
+    color: var(--colour-action);
+  }
+}
+
+.listing {
+  display: flex;
+  align-items: center;
+  min-width: 0;
+  margin-right: 4px;
+  color: var(--colour-quiet);
+
+  & select {
+    min-width: 0;
+    height: 28px;
+    padding: 0 20px 0 6px;
+    border: 0;
+    border-radius: var(--mantine-radius-md);
+    appearance: none;
+    field-sizing: content;
+    background: none;
+    color: inherit;
+    cursor: pointer;
+  }
+
+  & svg {
+    flex: none;
+    margin-left: -18px;
+    pointer-events: none;
+  }
+
+  &:hover {
+    color: var(--colour-action);
+  }
+}
+
 .failure {
   background: var(--colour-dangerGround);
   color: var(--colour-danger);

@@ -6,25 +6,30 @@ import type { ReactNode } from "react";
 import { formatCount } from "#shared/rules/amounts.ts";
 import { Loaded } from "#web/ui/Loaded.tsx";
 
-import { useResults } from "../queries.ts";
+import { isFolderMissing, useResults } from "../queries.ts";
 import type { Panels } from "../use-panels.ts";
 import { useSearch } from "../use-search.ts";
 import classes from "./List.module.css";
-import type { RowActions } from "./ResultRow.tsx";
+import { ListingSelect } from "./ListingSelect.tsx";
 import { ResultRows, RowSkeleton } from "./ResultRows.tsx";
+import type { RowActions } from "./RowActions.tsx";
 
 const SKELETON = Array.from({ length: 8 }, (_, index) => <RowSkeleton key={index} />);
 
 interface ResultListProps {
   panel: Panels["list"];
   /** Goes in the list's header. */
-  menu?: ReactNode;
+  menu: ReactNode;
+  /** Goes under the header. */
+  bar: (total: number) => ReactNode;
   /** Controls for each row, beside its link. */
-  rowActions?: RowActions;
+  rowActions: RowActions;
 }
 
-export function ResultList({ panel, menu, rowActions }: ResultListProps) {
-  const results = useResults(useSearch().query);
+export function ResultList({ panel, menu, bar, rowActions }: ResultListProps) {
+  const { query } = useSearch();
+  const { data, error, refetch } = useResults(query);
+  const results = { error, refetch, data: isFolderMissing(error) ? { query, total: 0 } : data };
   return (
     <div className={classes.list}>
       <div className={classes.header}>
@@ -33,6 +38,7 @@ export function ResultList({ panel, menu, rowActions }: ResultListProps) {
           {results.data && formatCount(results.data.total)}
           {results.data && <VisuallyHidden> found</VisuallyHidden>}
         </Text>
+        <ListingSelect />
         {menu}
         <ActionIcon
           ref={panel.toggleRef}
@@ -44,6 +50,7 @@ export function ResultList({ panel, menu, rowActions }: ResultListProps) {
           <PanelLeftClose size={16} aria-hidden />
         </ActionIcon>
       </div>
+      {results.data && bar(results.data.total)}
       <Loaded query={results} skeleton={SKELETON}>
         {({ query, total }) =>
           total === 0 ? (

@@ -1,29 +1,30 @@
-import { memo, type ReactNode } from "react";
+import { memo } from "react";
 
-import type { ListedInvestor } from "#shared/api/search.ts";
+import type { ListedInvestor, SearchQuery } from "#shared/api/search.ts";
 import { formatAumRange } from "#shared/rules/amounts.ts";
 import { placeLabel } from "#shared/rules/place-label.ts";
 import { profilePath } from "#web/lib/profile-path.ts";
 
 import classes from "./List.module.css";
-
-export type RowActions = (investor: ListedInvestor) => ReactNode;
+import type { RowActions } from "./RowActions.tsx";
 
 interface ResultRowProps {
   investor: ListedInvestor;
-  keywords: string;
+  query: SearchQuery;
   isTabStop: boolean;
-  actions?: RowActions;
+  actions: RowActions;
 }
 
-export const ResultRow = memo(function ResultRow({ investor, keywords, isTabStop, actions }: ResultRowProps) {
+export const ResultRow = memo(function ResultRow({ investor, query, isTabStop, actions }: ResultRowProps) {
+  const tabIndex = isTabStop ? 0 : -1;
+  const fromFolder = query.favouriteFolderId ? `?folderId=${query.favouriteFolderId}` : "";
   return (
     <>
       <a
         className={classes.link}
-        href={profilePath(investor.id, keywords)}
+        href={profilePath(investor.id, query.searchString) + fromFolder}
         target="_blank"
-        tabIndex={isTabStop ? 0 : -1}
+        tabIndex={tabIndex}
       >
         <span className={classes.name} title={investor.name}>
           {investor.name}
@@ -37,7 +38,7 @@ export const ResultRow = memo(function ResultRow({ investor, keywords, isTabStop
           {investor.mandate && <span className={classes.mandate}>Live mandate</span>}
         </span>
       </a>
-      {actions?.(investor)}
+      {actions({ investor, tabIndex })}
     </>
   );
 });

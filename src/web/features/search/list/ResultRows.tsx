@@ -4,7 +4,8 @@ import { type KeyboardEvent, useEffect, useRef, useState } from "react";
 import type { SearchQuery } from "#shared/api/search.ts";
 
 import classes from "./List.module.css";
-import { ResultRow, type RowActions } from "./ResultRow.tsx";
+import { ResultRow } from "./ResultRow.tsx";
+import type { RowActions } from "./RowActions.tsx";
 import { useRows } from "./use-rows.ts";
 
 const ROWS_BY_KEY: Partial<Record<string, number>> = {
@@ -35,7 +36,7 @@ interface ResultRowsProps {
   total: number;
   /** A row to start at, with the focus on it. */
   startAt?: number;
-  actions?: RowActions;
+  actions: RowActions;
 }
 
 /** One tab stop, with arrow keys between the rows. */
@@ -79,12 +80,7 @@ export function ResultRows({ query, total, startAt, actions }: ResultRowsProps) 
               onFocus={() => setLastVisited(index)}
             >
               {investor ? (
-                <ResultRow
-                  investor={investor}
-                  keywords={query.searchString}
-                  isTabStop={index === current}
-                  actions={actions}
-                />
+                <ResultRow investor={investor} query={query} isTabStop={index === current} actions={actions} />
               ) : (
                 <RowSkeleton />
               )}

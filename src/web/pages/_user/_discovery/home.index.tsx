@@ -1,15 +1,35 @@
 import { createFileRoute } from "@tanstack/react-router";
+import { FolderPlus, ListChecks } from "lucide-react";
+import { useCallback, useState } from "react";
 
+import type { ListedInvestor } from "#shared/api/search.ts";
+import { FilingBar } from "#web/features/favourite-folders/filing/FilingBar.tsx";
+import { SaveToFolders } from "#web/features/favourite-folders/filing/SaveToFolders.tsx";
+import { useTickedRows } from "#web/features/favourite-folders/filing/use-ticked-rows.ts";
+import { RowExclude, RowStar } from "#web/features/favourites/MarkButtons.tsx";
+import { useFollowMarks } from "#web/features/favourites/marks.ts";
 import { MapView } from "#web/features/map/public.ts";
+import { ActiveSearch, SaveSearchButton } from "#web/features/saved-searches/SaveSearch.tsx";
 import { searchAddress } from "#web/features/search/address.ts";
 import { FilterPanel } from "#web/features/search/filters/FilterPanel.tsx";
 import { ResultList } from "#web/features/search/list/ResultList.tsx";
+import { type RowActions, RowButtons, RowTick } from "#web/features/search/list/RowActions.tsx";
 import { OnlyWithEntitlements } from "#web/features/search/OnlyWithEntitlements.tsx";
 import { SearchLayout } from "#web/features/search/SearchLayout.tsx";
+import { SideTabs } from "#web/features/search/SideTabs.tsx";
 import { Stage } from "#web/features/search/Stage.tsx";
-import { usePanels } from "#web/features/search/use-panels.ts";
+import { type Panels, usePanels } from "#web/features/search/use-panels.ts";
 import { useSearch } from "#web/features/search/use-search.ts";
+import { onDemand } from "#web/lib/on-demand.tsx";
 import { usePageTitle } from "#web/lib/use-page-title.ts";
+import { IconButton } from "#web/ui/IconButton.tsx";
+
+const FoldersPanel = onDemand(
+  async () => (await import("#web/features/favourite-folders/FoldersPanel.tsx")).FoldersPanel,
+);
+const SearchesPanel = onDemand(
+  async () => (await import("#web/features/saved-searches/SearchesPanel.tsx")).SearchesPanel,
+);
 
 export const Route = createFileRoute("/_user/_discovery/home/")({
   validateSearch: searchAddress,
@@ -18,16 +38,67 @@ export const Route = createFileRoute("/_user/_discovery/home/")({
 
 function HomePage() {
   usePageTitle("Investors");
-  const { query, sortMode, setLocation } = useSearch();
+  useFollowMarks();
+  const { query, sortMode, setLocation, openFolder } = useSearch();
   const panels = usePanels();
+  const side = (
+    <SideTabs
+      filters={<FilterPanel notice={<ActiveSearch />} actions={<SaveSearchButton />} />}
+      favourites={<FoldersPanel openId={query.favouriteFolderId} onOpen={openFolder} />}
+      searches={<SearchesPanel />}
+    />
+  );
   return (
     <OnlyWithEntitlements>
-      <SearchLayout panels={panels} side={<FilterPanel />} list={<ResultList panel={panels.list} />}>
+      <SearchLayout panels={panels} side={side} list={<Results panel={panels.list} />}>
         <Stage
           map={<MapView query={query} sortMode={sortMode} onLocationChange={setLocation} />}
           onShowRow={panels.list.showRow}
         />
       </SearchLayout>
     </OnlyWithEntitlements>
+  );
+}
+
+function Results({ panel }: { panel: Panels["list"] }) {
+  const { query } = useSearch();
+  const { ids, tick, start, stop } = useTickedRows(query);
+  const [saving, setSaving] = useState<ListedInvestor>();
+
+  const buttons = useCallback<RowActions>(
+    (row) => (
+      <RowButtons main={<RowStar {...row} />}>
+        <IconButton
+          icon={FolderPlus}
+          title="Save to folder"
+          aria-label={`Save ${row.investor.name} to a folder`}
+          tabIndex={row.tabIndex}
+          onClick={() => setSaving(row.investor)}
+        />
+        <RowExclude {...row} />
+      </RowButtons>
+    ),
+    [],
+  );
+
+  return (
+    <>
+      <ResultList
+        panel={panel}
+        menu={
+          <IconButton
+            icon={ListChecks}
+            title="Add several to a folder"
+            aria-pressed={!!ids}
+            onClick={ids ? stop : start}
+          />
+        }
+        bar={(total) => ids && <FilingBar query={query} total={total} tickedIds={ids} onDone={stop} />}
+        rowActions={
+          ids ? (row) => <RowTick {...row} isTicked={ids.includes(row.investor.id)} onTick={tick} /> : buttons
+        }
+      />
+      {saving && <SaveToFolders investor={saving} onClose={() => setSaving(undefined)} />}
+    </>
   );
 }

@@ -1,0 +1,1 @@
+export { useFolder } from "./queries.ts";

@@ -1,0 +1,4 @@
+.star[aria-pressed="true"] svg {
+  color: var(--colour-action);
+  fill: currentcolor;
+}
