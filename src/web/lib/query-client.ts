@@ -11,13 +11,13 @@ export type Outcome = {
   success?: string;
   /** The queries that a mutation outdates. It stays pending until those on screen are fresh. */
   outdates?: QueryKey[];
-  /** Picks out the failures that a mutation's caller shows in place, and which therefore get no toast. */
+  /** Picks out the failures that the caller shows in place, and which therefore get no toast. */
   showsInPlace?: (error: Error) => boolean;
 };
 
 declare module "@tanstack/react-query" {
   interface Register {
-    queryMeta: Pick<Outcome, "failure">;
+    queryMeta: Pick<Outcome, "failure" | "showsInPlace">;
     mutationMeta: Outcome;
   }
 }
@@ -46,7 +46,7 @@ export const queryClient: QueryClient = new QueryClient({
   },
   queryCache: new QueryCache({
     onError(error, { meta }) {
-      if (meta?.failure) toast("error", describeFailure(error, meta.failure));
+      if (meta?.failure && !meta.showsInPlace?.(error)) toast("error", describeFailure(error, meta.failure));
       noticeSignOut(error);
     },
   }),

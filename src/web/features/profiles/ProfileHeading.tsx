@@ -1,4 +1,5 @@
 import { Badge, Flex, Stack, Text, Title } from "@mantine/core";
+import type { ReactNode } from "react";
 
 import type { Profile } from "#shared/api/profiles.ts";
 import { placeLabel } from "#shared/rules/place-label.ts";
@@ -7,7 +8,7 @@ import { usePageTitle } from "#web/lib/use-page-title.ts";
 import { Marked } from "./Marked.tsx";
 import { Updated } from "./Updated.tsx";
 
-export function ProfileHeading({ profile }: { profile: Profile }) {
+export function ProfileHeading({ profile, children }: { profile: Profile; children?: ReactNode }) {
   const { firmName, aliases, entityType, newLiveMandate, dateLastUpdated } = profile;
   usePageTitle(firmName);
   return (
@@ -27,6 +28,7 @@ export function ProfileHeading({ profile }: { profile: Profile }) {
           Also known as <Marked>{aliases.join(", ")}</Marked>
         </Text>
       )}
+      {children}
     </Stack>
   );
 }

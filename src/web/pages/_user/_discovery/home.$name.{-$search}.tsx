@@ -1,8 +1,12 @@
 import { createFileRoute } from "@tanstack/react-router";
 import * as z from "zod";
 
+import { id } from "#shared/api/fields.ts";
 import type { Profile } from "#shared/api/profiles.ts";
 import { EditButton } from "#web/features/editor/public.ts";
+import { SaveToFoldersButton } from "#web/features/favourite-folders/filing/SaveToFolders.tsx";
+import { FolderTags } from "#web/features/favourite-folders/FolderTags.tsx";
+import { MarkButtons } from "#web/features/favourites/MarkButtons.tsx";
 import { NearbyInvestors } from "#web/features/map/public.ts";
 import { Notes } from "#web/features/notes/Notes.tsx";
 import { useNotes } from "#web/features/notes/use-notes.ts";
@@ -22,7 +26,10 @@ import { ContactUs } from "#web/features/requests/ContactUs.tsx";
 import { VisitsLeft } from "#web/features/usage/VisitsLeft.tsx";
 
 export const Route = createFileRoute("/_user/_discovery/home/$name/{-$search}")({
-  validateSearch: z.object({ tab: z.enum(["overview", "portfolio", "contacts", "notes"]).optional().catch(undefined) }),
+  validateSearch: z.object({
+    tab: z.enum(["overview", "portfolio", "contacts", "notes"]).optional().catch(undefined),
+    folderId: id.optional().catch(undefined),
+  }),
   component: ProfilePage,
 });
 
@@ -35,7 +42,7 @@ function ProfilePage() {
 
 function ProfileTabs({ profile }: { profile: Profile }) {
   const { search: term = "" } = Route.useParams();
-  const { tab } = Route.useSearch();
+  const { tab, folderId } = Route.useSearch();
   const navigate = Route.useNavigate();
   const notes = useNotes(profile.id);
   const showTab = (chosen: typeof tab, replace = false) =>
@@ -46,10 +53,16 @@ function ProfileTabs({ profile }: { profile: Profile }) {
   return (
     <SearchTerm value={term}>
       <ProfileFrame
-        heading={<ProfileHeading profile={profile} />}
+        heading={
+          <ProfileHeading profile={profile}>
+            <FolderTags investorId={profile.id} cameFrom={folderId} />
+          </ProfileHeading>
+        }
         actions={
           <>
             <EditButton investorId={profile.id} />
+            <MarkButtons investorId={profile.id} />
+            <SaveToFoldersButton investor={profile} />
             <PdfButton investorId={profile.id} />
             <AdditionalServices profile={profile} />
           </>
