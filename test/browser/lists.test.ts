@@ -11,9 +11,17 @@ const FIRMS = [
     aum: 900,
     type: "endowment",
     assetClasses: { hedge_fund: {} },
-    contacts: [{ name: "Ada Lind", email: "ada@alder.example" }, { name: "Bo Rask", email: "bo@alder.example" }],
+    contacts: [
+      { name: "Ada Lind", email: "ada@alder.example" },
+      { name: "Bo Rask", email: "bo@alder.example" },
+    ],
   },
-  { name: "Birch", aum: 800, assetClasses: { private_equity: {} }, contacts: [{ name: "Cy", email: "cy@birch.example" }] },
+  {
+    name: "Birch",
+    aum: 800,
+    assetClasses: { private_equity: {} },
+    contacts: [{ name: "Cy", email: "cy@birch.example" }],
+  },
   { name: "Cedar", aum: 700, assetClasses: { hedge_fund: {}, private_equity: {} } },
 ];
 
@@ -100,8 +108,13 @@ test("two colleagues build a target list and export it, and a rival cannot open 
 
 test("a search is saved, changed, renamed and shared, and never widens for its reader", async ({ portal, open }) => {
   await portal.investors(FIRMS);
-  const reader = await portal.clientUser({ name: "Maya Holm", entitlements: { ...EVERYTHING, assetClass: ["hedge_fund"] } });
-  const page = await open("/home?filters=asset_class.private_equity", { as: await portal.admin({ name: "Helen Roe" }) });
+  const reader = await portal.clientUser({
+    name: "Maya Holm",
+    entitlements: { ...EVERYTHING, assetClass: ["hedge_fund"] },
+  });
+  const page = await open("/home?filters=asset_class.private_equity", {
+    as: await portal.admin({ name: "Helen Roe" }),
+  });
 
   await button(page, "Save").click();
   await submit(page, "Save", "Created a new search.");
@@ -130,7 +143,9 @@ test("a search is saved, changed, renamed and shared, and never widens for its r
   await readers.getByRole("link", { name: "Helen Roe shared a saved search with you" }).click();
   await expect(readers.getByText("Not included in your account, so matching nothing: Private Equity.")).toBeVisible();
   await expect(readers.getByText("No investors match")).toBeVisible();
-  await expect(group(readers, "Personal Searches").getByRole("listitem").getByRole("button")).toHaveText(["BuyersShared by Helen Roe"]);
+  await expect(group(readers, "Personal Searches").getByRole("listitem").getByRole("button")).toHaveText([
+    "BuyersShared by Helen Roe",
+  ]);
 
   await choose(page, "Delete", "Buyers");
   await submit(page, "Confirm", "Deleted the search.");
@@ -143,7 +158,9 @@ test("an admin imports a folder and publishes it, and the client's bell leads th
   const reader = await portal.clientUser();
   const page = await open("/shared-folders", { as: await portal.admin() });
   const attach = (text: string) =>
-    page.locator("input[type=file]").setInputFiles({ name: "Top picks.csv", mimeType: "text/csv", buffer: Buffer.from(text) });
+    page
+      .locator("input[type=file]")
+      .setInputFiles({ name: "Top picks.csv", mimeType: "text/csv", buffer: Buffer.from(text) });
   await expect(page.getByText("No record!")).toBeVisible();
 
   await button(page, "Import CSV").click();
@@ -151,7 +168,11 @@ test("an admin imports a folder and publishes it, and the client's bell leads th
   await submit(page, "Import", "This file is empty.");
   await attach("Firm\nalder\nCedar\nNobody");
   await submit(page, "Import", "CSV file has been successfully imported.");
-  await expect(dialog(page).getByRole("row")).toHaveText([/^Row/, /^3CedarSeveral.*France/, /^4NobodyNo investor/]);
+  await expect(dialog(page).getByRole("row")).toHaveText([
+    /^In the file/,
+    /^Cedar3Several.*France/,
+    /^Nobody4No investor/,
+  ]);
   await expectAccessible(page);
   await button(page, "Done").click();
 

@@ -24,11 +24,31 @@ const inCountries = (...codes: string[]) => inArray(investors.country, codes);
 
 const FOLDERS: (SampleList & { isProvider?: boolean; size: number; holds: SQL })[] = [
   { owner: "manager", name: "Nordic roadshow", isPublic: true, size: 18, holds: inCountries("SE", "NO", "DK", "FI") },
-  { owner: "colleague", name: "Endowments for Fund III", isPublic: true, size: 42, holds: eq(investors.type, "endowment") },
+  {
+    owner: "colleague",
+    name: "Endowments for Fund III",
+    isPublic: true,
+    size: 42,
+    holds: eq(investors.type, "endowment"),
+  },
   { owner: "manager", name: "Call after Zurich", isPublic: false, size: 6, holds: inCountries("CH") },
   { owner: "rival", name: "Gulf trip", isPublic: true, size: 12, holds: inCountries("AE", "SA", "QA", "KW") },
-  { owner: "researcher", name: "Largest sovereign funds", isPublic: true, isProvider: true, size: 25, holds: eq(investors.type, "sovereign_wealth_fund") },
-  { owner: "admin", name: "Mandates to watch", isPublic: false, isProvider: true, size: 30, holds: isNotNull(investors.mandate) },
+  {
+    owner: "researcher",
+    name: "Largest sovereign funds",
+    isPublic: true,
+    isProvider: true,
+    size: 25,
+    holds: eq(investors.type, "sovereign_wealth_fund"),
+  },
+  {
+    owner: "admin",
+    name: "Mandates to watch",
+    isPublic: false,
+    isProvider: true,
+    size: 30,
+    holds: isNotNull(investors.mandate),
+  },
 ];
 
 const SEARCHES: (SampleList & Partial<SearchQuery>)[] = [
@@ -39,7 +59,13 @@ const SEARCHES: (SampleList & Partial<SearchQuery>)[] = [
     filters: ["asset_class/hedge_fund", "investor_type/pension_fund_public"],
     location: { region: "north_america", country: "US" },
   },
-  { owner: "colleague", name: "Live mandates in EMEA", isPublic: true, liveMandate: true, location: { region: "emea" } },
+  {
+    owner: "colleague",
+    name: "Live mandates in EMEA",
+    isPublic: true,
+    liveMandate: true,
+    location: { region: "emea" },
+  },
   {
     owner: "manager",
     name: "Family offices in Asia",
@@ -47,7 +73,13 @@ const SEARCHES: (SampleList & Partial<SearchQuery>)[] = [
     filters: ["investor_type/family_office_single", "investor_type/family_office_multi"],
     location: { region: "asia" },
   },
-  { owner: "admin", name: "Private debt, open now", isPublic: true, liveMandate: true, filters: ["asset_class/private_debt"] },
+  {
+    owner: "admin",
+    name: "Private debt, open now",
+    isPublic: true,
+    liveMandate: true,
+    filters: ["asset_class/private_debt"],
+  },
 ];
 
 export default async function addLists({ platform, person, dice }: Sample): Promise<void> {
@@ -74,7 +106,8 @@ export default async function addLists({ platform, person, dice }: Sample): Prom
 
   for (const user of [await person("manager"), await person("admin")]) {
     for (const { investorId } of await largestFor(user, 24)) {
-      if (dice.chance(0.3)) await db.insert(marks).values({ userId: user.id, clientId: user.clientId, kind: "favourite", investorId });
+      if (dice.chance(0.3))
+        await db.insert(marks).values({ userId: user.id, clientId: user.clientId, kind: "favourite", investorId });
     }
   }
 }

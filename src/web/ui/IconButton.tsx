@@ -10,7 +10,7 @@ interface IconButtonProps extends ActionIconProps, Omit<ComponentProps<"button">
 
 export function IconButton({ icon: Icon, ...props }: IconButtonProps) {
   return (
-    <ActionIcon variant="subtle" color="gray" aria-label={props.title} {...props}>
+    <ActionIcon variant="subtle" color="gray" c="dimmed" aria-label={props.title} {...props}>
       <Icon size={16} aria-hidden />
     </ActionIcon>
   );

@@ -23,7 +23,9 @@ export default async function ({ portal, caller, investors }: Scene): Promise<Pr
       }),
     addInvestors: async ({ visible }) => {
       const { id } = await favouriteFolders.create({});
-      expect(await favouriteFolders.addInvestors({ id, investors: idsOf(investors) })).toEqual({ added: visible.length });
+      expect(await favouriteFolders.addInvestors({ id, investors: idsOf(investors) })).toEqual({
+        added: visible.length,
+      });
     },
   };
 }

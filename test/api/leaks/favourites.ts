@@ -1,5 +1,5 @@
-import { idsOf } from "#test/support/lists.ts";
 import type { Probes, Scene } from "#test/support/leaks.ts";
+import { idsOf } from "#test/support/lists.ts";
 
 export default async function ({ portal, caller, investors }: Scene): Promise<Probes> {
   // A colleague does the excluding, as the other probes need the caller's results whole.

@@ -19,12 +19,13 @@ import { useSearch } from "#web/features/search/public.ts";
 import { api } from "#web/lib/api.ts";
 import { Loaded } from "#web/ui/Loaded.tsx";
 
-import { outdates, searchesQuery } from "./queries.ts";
+import { outdates, searchesQuery, useActiveSearch } from "./queries.ts";
 import { ActiveSearch, SaveSearchButton } from "./SaveSearch.tsx";
 
 export function SearchesPanel() {
   const { savedSearchId, setSearch } = useSearch();
   const searches = useQuery(searchesQuery);
+  const isUpdating = useActiveSearch()?.canManage;
   const actions = useUser().isStaff ? [SHARE_TO_USERS, UPDATE, DELETE] : [UPDATE, DELETE];
   const { dialog, begin } = useListDialog<SavedSearch>({
     noun: "search",
@@ -51,7 +52,10 @@ export function SearchesPanel() {
   );
 
   return (
-    <ListPanel notice={<ActiveSearch />} buttons={<SaveSearchButton label="Save this search" />}>
+    <ListPanel
+      notice={<ActiveSearch />}
+      buttons={<SaveSearchButton label={isUpdating ? "Update this search" : "Save this search"} />}
+    >
       <Loaded query={searches}>
         {(all) =>
           OWN_VISIBILITIES.map((visibility) => (

@@ -10,9 +10,15 @@ import { useSearch } from "./use-search.ts";
 
 function PanelDrawer({ panel, label, children }: { panel: Panel; label: string; children: ReactNode }) {
   const close = () => panel.setIsOpen(false);
-  // Escape in a dialog that was opened from the drawer closes that dialog alone.
+  // Escape in a dialog or menu that was opened from the drawer closes that alone.
   function onKeyDown({ key, target, currentTarget }: KeyboardEvent) {
-    if (key === "Escape" && currentTarget.contains(target as Node)) close();
+    if (
+      key === "Escape" &&
+      target instanceof Element &&
+      currentTarget.contains(target) &&
+      !target.closest("[role=menu]")
+    )
+      close();
   }
   return (
     <Drawer.Root

@@ -26,8 +26,15 @@ function Reason({ candidates }: LeftOut) {
 }
 
 const COLUMNS: Column<LeftOut>[] = [
+  {
+    title: "In the file",
+    cell: ({ name }) => (
+      <Text maw={260} lineClamp={2} title={name} c={name ? undefined : "dimmed"}>
+        {name || "Blank"}
+      </Text>
+    ),
+  },
   { title: "Row", kind: "figure", width: 64, cell: ({ row }) => row },
-  { title: "In the file", cell: ({ name }) => name || <Text c="dimmed">Blank</Text> },
   { title: "Why it was left out", cell: (row) => <Reason {...row} /> },
 ];
 

@@ -28,7 +28,6 @@
 
   & [aria-pressed="true"] {
     background: var(--mantine-color-brand-1);
-    color: var(--colour-action);
   }
 }
 

@@ -1,9 +1,10 @@
-import { ActionIcon, Text, VisuallyHidden } from "@mantine/core";
+import { Text, VisuallyHidden } from "@mantine/core";
 import { hashKey } from "@tanstack/react-query";
 import { PanelLeftClose } from "lucide-react";
 import type { ReactNode } from "react";
 
 import { formatCount } from "#shared/rules/amounts.ts";
+import { IconButton } from "#web/ui/IconButton.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 
 import { isFolderMissing, useResults } from "../queries.ts";
@@ -40,15 +41,7 @@ export function ResultList({ panel, menu, bar, rowActions }: ResultListProps) {
         </Text>
         <ListingSelect />
         {menu}
-        <ActionIcon
-          ref={panel.toggleRef}
-          variant="subtle"
-          color="gray"
-          aria-label="Hide the list"
-          onClick={panel.toggle}
-        >
-          <PanelLeftClose size={16} aria-hidden />
-        </ActionIcon>
+        <IconButton ref={panel.toggleRef} icon={PanelLeftClose} title="Hide the list" onClick={panel.toggle} />
       </div>
       {results.data && bar(results.data.total)}
       <Loaded query={results} skeleton={SKELETON}>
