@@ -5,20 +5,31 @@ import { packagePath } from "../package-path.ts";
 
 const isBuilt = import.meta.url.endsWith(".js");
 
-const pool = new Piscina({
+const execArgv = isBuilt ? [] : ["--import=tsx"];
+
+const brief = new Piscina({
   minThreads: 0,
   // One core is left to answer requests, and each thread holds its own copy of what it loads.
   maxThreads: Math.min(2, Math.max(1, availableParallelism() - 1)),
   // A thread takes longer to start than a PDF does to make, so it is kept.
   idleTimeout: Infinity,
-  execArgv: isBuilt ? [] : ["--import=tsx"],
+  execArgv,
 });
+
+/** Work of minutes has threads of its own, so that nothing brief waits for it. They end soon, which frees their memory. */
+const long = new Piscina({ minThreads: 0, maxThreads: 2, idleTimeout: 30_000, execArgv });
+
+const POOLS = { brief, long };
 
 /**
  * The default export of `src/server/features/<name>.worker.ts`, as a function that runs off the main thread. What goes
  * in and out is copied, so it must be plain data: a thrown `Refusal` arrives as a bare error.
  */
-export function inWorker<Work extends (input: never) => unknown>(name: `${string}/${string}`) {
+export function inWorker<Work extends (input: never) => unknown>(
+  name: `${string}/${string}`,
+  length: keyof typeof POOLS = "brief",
+) {
   const filename = packagePath(isBuilt ? `dist/server/${name}.worker.js` : `src/server/features/${name}.worker.ts`);
-  return (input: Parameters<Work>[0]): Promise<Awaited<ReturnType<Work>>> => pool.run(input, { filename });
+  return (input: Parameters<Work>[0], options?: Parameters<Piscina["run"]>[1]): Promise<Awaited<ReturnType<Work>>> =>
+    POOLS[length].run(input, { ...options, filename });
 }
