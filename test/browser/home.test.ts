@@ -184,7 +184,7 @@ test("with nothing to show, the page says why and what to do", async ({ startPor
   await expect(client.getByRole("main")).toContainText("contact help@provider.example.");
 
   const page = await open("/home", { baseURL: portal.url, as: await portal.admin() });
-  await expect(page.getByText("investor-portal import FILE")).toBeVisible();
+  await expect(page.getByRole("link", { name: "Import investors" })).toBeVisible();
 
   await portal.investors(INVESTORS);
   await page.context().setOffline(true);

@@ -9,6 +9,15 @@ export const LIKENESSES = ["name", "legal_suffix", "alias", "web_domain", "city"
 /** A reason to take two investors for one. */
 export type Likeness = (typeof LIKENESSES)[number];
 
+export const LIKENESS_LABELS: Record<Likeness, string> = {
+  name: "Same name",
+  legal_suffix: "Same name but for the legal suffix",
+  alias: "Known by the other's name",
+  web_domain: "Same web domain",
+  city: "Same city",
+  country: "Same country",
+};
+
 const pairQuery = z.object({
   /** Gives the pairs that were marked "not a duplicate" in place of the open ones. */
   isDistinct: z.boolean().default(false),

@@ -26,6 +26,13 @@ export interface Contact {
   lastUpdated: string | null;
 }
 
+/** Staff's marks on a contact's address. No client sees them. */
+interface Ticks {
+  /** ISO 8601, in UTC. */
+  emailVerifiedAt?: string | null;
+  isActioned?: boolean;
+}
+
 /** What is known of an investor within one asset class. */
 export interface ClassProfile extends Mandated {
   text: string | null;
@@ -67,7 +74,7 @@ export interface Investor extends Mandated {
   /** ISO 8601, in UTC. */
   lastUpdated: string;
   assetClasses: ClassProfiles;
-  contacts: (Contact & { id: string })[];
+  contacts: (Contact & Ticks & { id: string })[];
 }
 
 // The rules of each field. They also give a value its one stored spelling, so that writing it again changes nothing.
@@ -170,7 +177,9 @@ export const classPatches: z.ZodType<ClassPatches, ClassPatches> = z.strictObjec
   Object.fromEntries(ASSET_CLASS_KEYS.map((key) => [key, classPatch(key).nullish()])),
 );
 
-export const contactPatch = contactFields.extend({ id: field.id }).partial();
+export const contactPatch = contactFields
+  .extend({ id: field.id, emailVerifiedAt: lastUpdated, isActioned: z.boolean() })
+  .partial();
 
 /** For the contact with its `id`, else its email, else its name. */
 export type ContactPatch = z.infer<typeof contactPatch>;
@@ -190,6 +199,13 @@ export const investorPatch = investorFields
     /** Contacts that the patch does not name are removed. */
     hasAllContacts: z.boolean(),
     isArchived: z.boolean(),
+    /** What else a new investor is known by, as an export writes it. */
+    otherIdentities: z.array(
+      field
+        .text(1_000)
+        .check(isStorable)
+        .regex(/^(source|name):[^:]+:[^:]+$/, "Write each as source:NAME:ID."),
+    ),
   })
   .partial()
   .refine(({ source, externalId }) => !externalId || source, {

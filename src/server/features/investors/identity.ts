@@ -31,6 +31,13 @@ export const isSourceKey = (key: string): boolean => key.startsWith('["source"')
 /** The two parts of a key: a source and its id, or a folded name and place. */
 export const partsOfKey = (key: string) => (JSON.parse(key) as string[]).slice(1) as [string, string];
 
+/** A key as a file has it: `source:ncua:1024`, or `name:alder trust:us/tx/austin`. */
+export const keyAsText = (key: string): string =>
+  (JSON.parse(key) as string[]).map((part) => part.replace(/[%:]/g, encodeURIComponent)).join(":");
+
+export const keyFromText = (text: string): string =>
+  JSON.stringify(text.split(":").map((part) => part.replace(/%25|%3A/g, decodeURIComponent)));
+
 /** Refuses a patch that names no investor. */
 export function identityOf(patch: InvestorPatch): Identity {
   if (patch.id) return { key: patch.id, id: patch.id };

@@ -37,7 +37,9 @@ export class KnownInvestors {
     for (const investor of await readInvestors(db, [...keysById.keys()])) {
       if (!investor.mergedInto) known.remember(investor, keysById.get(investor.id) ?? []);
     }
-    for (const { id, keys, isMerged } of rows) if (isMerged) known.#keysOfMerged.set(id, keys);
+    // An export carries no merged duplicates over, but it does their source ids.
+    for (const { id, keys, isMerged } of rows)
+      if (isMerged || keys.filter(isSourceKey).length > 1) known.#keysOfMerged.set(id, keys);
     return known;
   }
 
@@ -45,6 +47,10 @@ export class KnownInvestors {
     const investor = this.#byId.get(id ?? this.#bearerOf(key) ?? this.#owners.get(key) ?? "");
     if (id && !investor) throw invalidField("id", "This investor could not be found.");
     return investor;
+  }
+
+  isTaken(key: string): boolean {
+    return this.#owners.has(key);
   }
 
   /** The identities of an investor that duplicates were merged into. Any other investor gives none. */

@@ -9,8 +9,14 @@ import { dated, mergeFields } from "./merge-fields.ts";
 
 type StoredContact = Investor["contacts"][number];
 
+const UNCHECKED: Pick<StoredContact, "deliverability" | "emailVerifiedAt" | "isActioned"> = {
+  deliverability: null,
+  emailVerifiedAt: null,
+  isActioned: false,
+};
+
 const nameKey = ({ name = "" }: ContactPatch) => foldForIdentity(name);
-const contactKey = (contact: ContactPatch) => contact.email ?? nameKey(contact);
+export const contactKey = (contact: ContactPatch) => contact.email ?? nameKey(contact);
 
 /** Known contacts keep their ids and order, and new ones follow. */
 export function mergeContacts(
@@ -31,11 +37,16 @@ export function mergeContacts(
     patchesById.set(contact.id, earlier ? mergeFields({ ...patch, ...earlier }, patch) : patch);
   }
 
-  return [...contacts.values()].flatMap((contact) => {
+  const merged = [...contacts.values()].flatMap((contact) => {
     const patch = patchesById.get(contact.id);
     if (patch) return mergeContact(contact, patch, now);
     return hasAllContacts ? [] : contact;
   });
+  // Only a change by id can make two alike, and no file could then tell them apart.
+  if (patches.some(({ id }) => id) && new Set(merged.map(contactKey)).size < merged.length) {
+    throw invalidField("contacts", "Two contacts have the same email address, or the same name and no address.");
+  }
+  return merged;
 }
 
 /** The contacts of two records of one firm. A person in both keeps the first's details, with the second's for gaps. */
@@ -57,8 +68,8 @@ export function uniteContacts(kept: StoredContact[], others: StoredContact[]) {
 
 function mergeContact(stored: StoredContact, { lastUpdated, ...patch }: ContactPatch, now: string): StoredContact {
   const merged = mergeFields(stored, patch);
-  // What a check found of one address says nothing of the next.
-  if (merged.email !== stored.email) merged.deliverability = patch.deliverability ?? null;
+  // What a check found of one address, or staff ticked, says nothing of the next.
+  if (merged.email !== stored.email) Object.assign(merged, mergeFields(UNCHECKED, patch));
   return dated(stored, merged, lastUpdated, now);
 }
 
@@ -97,7 +108,7 @@ function newContact({ id, name }: ContactPatch, index: number, now: string): Sto
     tel: null,
     linkedin: null,
     biography: null,
-    deliverability: null,
+    ...UNCHECKED,
     lastUpdated: now,
   };
 }

@@ -5,7 +5,7 @@ import type { Database } from "#server/platform/database/database.ts";
 import { type InvestorPatch, investorPatch } from "#shared/api/investor-record.ts";
 import { invalidField, Refusal } from "#shared/api/refusal.ts";
 
-import { type Identity, identityOf, nameIdentity, sourceKey } from "./identity.ts";
+import { type Identity, identityOf, keyFromText, nameIdentity, sourceKey } from "./identity.ts";
 import { keepCorrections } from "./keep-corrections.ts";
 import { KnownInvestors } from "./known-investors.ts";
 import { mergeInvestor } from "./merge-investor.ts";
@@ -43,10 +43,14 @@ export async function planInvestors(
   const checked = patches.map((patch) => orInvalid(() => validate(patch)));
   const known = await KnownInvestors.load(
     db,
-    checked.flatMap((each) => ("identity" in each ? each.identity : [])),
+    checked.flatMap((each) =>
+      "identity" in each ? [each.identity, ...otherKeys(each.patch).map((key) => ({ key }))] : [],
+    ),
   );
   return checked.map((each) => ("identity" in each ? orInvalid(() => plan(known, each, now.toISOString())) : each));
 }
+
+const otherKeys = ({ otherIdentities = [] }: InvestorPatch) => otherIdentities.map(keyFromText);
 
 const compiledPatch = z.compile(investorPatch);
 
@@ -65,7 +69,9 @@ function plan(known: KnownInvestors, { patch, identity }: Addressed, now: string
       outcome: "created",
       before,
       after: mergeInvestor(before, patch, now),
-      newIdentities: key ? [key] : [],
+      newIdentities: otherKeys(patch)
+        .filter((other) => !known.isTaken(other))
+        .concat(key ?? []),
     });
   }
 

@@ -1,10 +1,10 @@
-import { getTableColumns, gt, isNotNull, type SQL, sql } from "drizzle-orm";
+import { and, getTableColumns, gt, isNotNull, type SQL, sql } from "drizzle-orm";
 
 import { type Database, isAnyOf, onlyRow } from "#server/platform/database/database.ts";
 import type { Investor } from "#shared/api/investor-record.ts";
 
 import { rowsAsJson } from "./json-rows.ts";
-import { contacts, investors } from "./tables.ts";
+import { contacts, investors, revisions } from "./tables.ts";
 
 export interface StoredInvestor extends Investor {
   isArchived: boolean;
@@ -19,7 +19,7 @@ const PAGE_SIZE = 500;
 
 const { archivedAt, firstVersion, foldedName, foldedPlace, latestUpdate, ...investorColumns } =
   getTableColumns(investors);
-const { investorId, position, emailVerifiedAt, isActioned, foldedText, ...contactColumns } = getTableColumns(contacts);
+const { investorId, position, foldedText, ...contactColumns } = getTableColumns(contacts);
 
 const WHOLE_INVESTOR = {
   ...investorColumns,
@@ -59,4 +59,14 @@ export async function* readChangedInvestors(db: Database, afterVersion: number):
     if (!last) return;
     isUnread = sql`(${order}) > (${last.version}, ${last.id})`;
   }
+}
+
+/** The ids of the investors that were deleted after a version. */
+export async function readRemovedIds(db: Database, afterVersion: number): Promise<string[]> {
+  const { version, removedIds } = revisions;
+  const rows = await db
+    .select({ removedIds })
+    .from(revisions)
+    .where(and(gt(version, afterVersion), isNotNull(removedIds)));
+  return rows.flatMap((row) => row.removedIds ?? []);
 }

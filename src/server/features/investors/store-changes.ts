@@ -62,23 +62,16 @@ async function storeContacts(tx: Transaction, changes: Change[]) {
             ...contact,
             investorId: after.id,
             position,
-            isActioned: false,
             foldedText: fold(`${contact.name} ${contact.email ?? ""}`),
           },
     ),
   );
   if (rows.length === 0) return;
-  // Staff's ticks are about one address, and go with it.
-  const hasSameEmail = sql`${contacts.email} is not distinct from excluded.email`;
-  const ticks = {
-    emailVerifiedAt: sql`case when ${hasSameEmail} then ${contacts.emailVerifiedAt} end`,
-    isActioned: sql`${contacts.isActioned} and ${hasSameEmail}`,
-  };
   const { id, ...changeable } = insertedValues(contacts);
   await tx
     .insert(contacts)
     .select(rowsFromJson(contacts, rows))
-    .onConflictDoUpdate({ target: contacts.id, set: { ...changeable, ...ticks } });
+    .onConflictDoUpdate({ target: contacts.id, set: changeable });
 }
 
 async function storeIdentities(tx: Transaction, changes: Change[]) {

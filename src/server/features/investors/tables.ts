@@ -62,6 +62,7 @@ export const investors = pgTable(
   },
   (table) => [
     index().on(table.version, table.id),
+    index().on(table.firstVersion),
     index().on(table.foldedName, table.foldedPlace),
     index()
       .on(table.mergedInto)
@@ -132,6 +133,8 @@ export const revisions = pgTable(
     fileName: text(),
     /** Shared by the many revisions of one import, so that it can be undone as a whole. */
     importId: uuid(),
+    /** The investors that it deleted, which only an undo does. */
+    removedIds: uuid().array(),
   },
   (table) => [index().on(table.importId)],
 );

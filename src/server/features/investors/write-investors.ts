@@ -1,12 +1,12 @@
 import { isDeepStrictEqual } from "node:util";
 
-import type { Database, Transaction } from "#server/platform/database/database.ts";
+import { type Database, isAnyOf, type Transaction } from "#server/platform/database/database.ts";
 import type { InvestorPatch } from "#shared/api/investor-record.ts";
 
 import { lockDataVersion } from "./data-version.ts";
 import { type PatchResult, planInvestors } from "./plan-investors.ts";
 import { type Change, storeChanges } from "./store-changes.ts";
-import { dataVersion, revisions } from "./tables.ts";
+import { dataVersion, investors, revisions } from "./tables.ts";
 
 /** Who or which file the history names. */
 export type Author = Pick<typeof revisions.$inferInsert, "userId" | "fileName" | "importId">;
@@ -41,6 +41,7 @@ export async function storeRevision(
   await tx.update(dataVersion).set({ version });
   await tx.insert(revisions).values(revision);
   await storeChanges(tx, changes, madeAt);
+  if (revision.removedIds) await tx.delete(investors).where(isAnyOf(investors.id, revision.removedIds));
 }
 
 /** One change for each investor, however many patches were for it. */

@@ -1,6 +1,6 @@
 import { setImmediate as yieldToOthers, setTimeout as wait } from "node:timers/promises";
 
-import { readChangedInvestors, readDataVersion } from "#server/features/investors/public.ts";
+import { readChangedInvestors, readDataVersion, readRemovedIds } from "#server/features/investors/public.ts";
 import type { Platform } from "#server/platform/platform.ts";
 
 import type { InvestorIndex } from "./index/investor-index.ts";
@@ -23,6 +23,7 @@ export async function followChanges({ db, reportError }: Platform, index: Invest
       }
       await yieldToOthers();
     }
+    for (const id of await readRemovedIds(db, version)) index.remove(id);
     version = reached;
   }
 

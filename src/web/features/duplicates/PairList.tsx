@@ -3,7 +3,7 @@ import { keepPreviousData, useQuery } from "@tanstack/react-query";
 import { Link } from "@tanstack/react-router";
 import { CopyCheck, CopyX, ScanSearch } from "lucide-react";
 
-import type { Likeness, SuggestedPair } from "#shared/api/duplicates.ts";
+import { LIKENESS_LABELS, type SuggestedPair } from "#shared/api/duplicates.ts";
 import type { ListedRecord } from "#shared/api/editor.ts";
 import { countOf } from "#shared/rules/amounts.ts";
 import { RecordFacts, RecordLink } from "#web/features/editor/public.ts";
@@ -17,15 +17,6 @@ import { DistinctButton } from "./DistinctButton.tsx";
 import { mergePath } from "./merge-path.ts";
 
 const POLL_MS = 1_000;
-
-const REASONS: Record<Likeness, string> = {
-  name: "Same name",
-  legal_suffix: "Same name but for the legal suffix",
-  alias: "Known by the other's name",
-  web_domain: "Same web domain",
-  city: "Same city",
-  country: "Same country",
-};
 
 const investorCell = (record: ListedRecord) => (
   <>
@@ -43,7 +34,7 @@ const columnsFor = (isDistinct: boolean): Column<SuggestedPair, "likeness">[] =>
       <Group gap={4}>
         {reasons.map((reason) => (
           <Badge key={reason} miw="max-content">
-            {REASONS[reason]}
+            {LIKENESS_LABELS[reason]}
           </Badge>
         ))}
       </Group>

@@ -1,4 +1,5 @@
-import { Button, Code, Text } from "@mantine/core";
+import { Button, Text } from "@mantine/core";
+import { Link } from "@tanstack/react-router";
 import { Database, EyeOff, FolderOpen, FolderX, SearchX, Star } from "lucide-react";
 import type { ComponentProps } from "react";
 
@@ -11,16 +12,16 @@ import { useCriteria } from "./criteria.ts";
 import { useSearch } from "./use-search.ts";
 
 function NoInvestors() {
+  const { isStaff } = useUser();
+  const importLink = (
+    <Button component={Link} to="/tools/imports">
+      Import investors
+    </Button>
+  );
   return (
-    <EmptyState icon={Database} title="No investors yet">
-      {useUser().isStaff ? (
-        <>
-          Import a CSV or Excel file of investors on the portal's server:
-          <Code block my="sm" bg="white" bd="var(--line)">
-            investor-portal import FILE
-          </Code>
-          Add <Code>--help</Code> to see how to match its columns.
-        </>
+    <EmptyState icon={Database} title="No investors yet" action={isStaff && importLink}>
+      {isStaff ? (
+        "Load them from a CSV or Excel file. You will see what it holds before anything is written."
       ) : (
         <>
           The portal has none in the types, countries and asset classes of your account. To widen them, contact{" "}

@@ -8,6 +8,7 @@ const PAGES = [
   { label: "Analytics", to: "/utility" },
   { label: "Investors", to: "/tools/investors" },
   { label: "Duplicates", to: "/tools/duplicates" },
+  { label: "Import and Export", to: "/tools/imports" },
 ];
 
 export const Route = createFileRoute("/_user/_staff")({
