@@ -248,9 +248,37 @@ CREATE TABLE "import_batches" (
 	CONSTRAINT "import_batches_import_id_position_pk" PRIMARY KEY("import_id","position")
 );
 --> statement-breakpoint
+CREATE TABLE "import_drafts" (
+	"import_id" uuid PRIMARY KEY NOT NULL,
+	"file_key" text,
+	"invalid_rows_key" text,
+	"sheets" jsonb NOT NULL,
+	"source" text DEFAULT '' NOT NULL,
+	"run_id" uuid,
+	"run_at" timestamp (3) with time zone,
+	"progress" jsonb,
+	"fault" jsonb,
+	"dry_run" jsonb
+);
+--> statement-breakpoint
+CREATE TABLE "import_entries" (
+	"import_id" uuid NOT NULL,
+	"kind" text NOT NULL,
+	"position" integer NOT NULL,
+	"entries" jsonb NOT NULL,
+	CONSTRAINT "import_entries_import_id_kind_position_pk" PRIMARY KEY("import_id","kind","position")
+);
+--> statement-breakpoint
+CREATE TABLE "import_sources" (
+	"name" text PRIMARY KEY NOT NULL,
+	"reading" jsonb NOT NULL,
+	"columns" text[] NOT NULL
+);
+--> statement-breakpoint
 CREATE TABLE "imports" (
 	"id" uuid PRIMARY KEY DEFAULT gen_random_uuid() NOT NULL,
 	"file_name" text NOT NULL,
+	"user_id" uuid,
 	"options" jsonb NOT NULL,
 	"created_at" timestamp (3) with time zone NOT NULL,
 	"started_at" timestamp (3) with time zone,
@@ -260,7 +288,10 @@ CREATE TABLE "imports" (
 	"updated" integer DEFAULT 0 NOT NULL,
 	"unchanged" integer DEFAULT 0 NOT NULL,
 	"skipped_rows" integer DEFAULT 0 NOT NULL,
-	"refused" jsonb DEFAULT '[]'::jsonb NOT NULL
+	"refused" jsonb DEFAULT '[]'::jsonb NOT NULL,
+	"undo" jsonb,
+	"undone_by" uuid,
+	"undone_at" timestamp (3) with time zone
 );
 --> statement-breakpoint
 CREATE TABLE "contacts" (
@@ -335,7 +366,8 @@ CREATE TABLE "revisions" (
 	"made_at" timestamp (3) with time zone NOT NULL,
 	"user_id" uuid,
 	"file_name" text,
-	"import_id" uuid
+	"import_id" uuid,
+	"removed_ids" uuid[]
 );
 --> statement-breakpoint
 CREATE TABLE "list_shares" (
@@ -499,6 +531,10 @@ ALTER TABLE "invitees" ADD CONSTRAINT "invitees_client_id_clients_id_fk" FOREIGN
 ALTER TABLE "invitees" ADD CONSTRAINT "invitees_guest_id_guests_id_fk" FOREIGN KEY ("guest_id") REFERENCES "public"."guests"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "magic_links" ADD CONSTRAINT "magic_links_guest_id_guests_id_fk" FOREIGN KEY ("guest_id") REFERENCES "public"."guests"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "import_batches" ADD CONSTRAINT "import_batches_import_id_imports_id_fk" FOREIGN KEY ("import_id") REFERENCES "public"."imports"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "import_drafts" ADD CONSTRAINT "import_drafts_import_id_imports_id_fk" FOREIGN KEY ("import_id") REFERENCES "public"."imports"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "import_entries" ADD CONSTRAINT "import_entries_import_id_imports_id_fk" FOREIGN KEY ("import_id") REFERENCES "public"."imports"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "imports" ADD CONSTRAINT "imports_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE set null ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "imports" ADD CONSTRAINT "imports_undone_by_users_id_fk" FOREIGN KEY ("undone_by") REFERENCES "public"."users"("id") ON DELETE set null ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "contacts" ADD CONSTRAINT "contacts_investor_id_investors_id_fk" FOREIGN KEY ("investor_id") REFERENCES "public"."investors"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "investor_identities" ADD CONSTRAINT "investor_identities_investor_id_investors_id_fk" FOREIGN KEY ("investor_id") REFERENCES "public"."investors"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "investor_changes" ADD CONSTRAINT "investor_changes_investor_id_investors_id_fk" FOREIGN KEY ("investor_id") REFERENCES "public"."investors"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
@@ -562,6 +598,7 @@ CREATE INDEX "contacts_by_name" ON "contacts" USING btree ("name" collate "und-x
 CREATE INDEX "investor_identities_investor_id_index" ON "investor_identities" USING btree ("investor_id");--> statement-breakpoint
 CREATE INDEX "investor_changes_version_index" ON "investor_changes" USING btree ("version");--> statement-breakpoint
 CREATE INDEX "investors_version_id_index" ON "investors" USING btree ("version","id");--> statement-breakpoint
+CREATE INDEX "investors_first_version_index" ON "investors" USING btree ("first_version");--> statement-breakpoint
 CREATE INDEX "investors_folded_name_folded_place_index" ON "investors" USING btree ("folded_name","folded_place");--> statement-breakpoint
 CREATE INDEX "investors_merged_into_index" ON "investors" USING btree ("merged_into") WHERE "investors"."merged_into" is not null;--> statement-breakpoint
 CREATE INDEX "investors_by_name" ON "investors" USING btree ("name" collate "und-x-icu","id");--> statement-breakpoint

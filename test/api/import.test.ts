@@ -4,11 +4,13 @@ import { expect } from "vitest";
 
 import { generateInvestors } from "#dev/sample/generate-investors.ts";
 import { writeInvestorsCsv } from "#dev/sample/write-csv.ts";
-import { type GivenImportOptions, importFile, type Progress } from "#server/features/imports/public.ts";
+import { importFile } from "#server/features/imports/public.ts";
 import { importBatches, imports } from "#server/features/imports/tables.ts";
 import { readChangedInvestors, readDataVersion } from "#server/features/investors/public.ts";
 import { createPlatform, type Platform } from "#server/platform/platform.ts";
 import { readSettings } from "#server/platform/settings.ts";
+import type { Progress } from "#shared/api/import-findings.ts";
+import type { GivenImportOptions } from "#shared/api/import-options.ts";
 import { scratchFolder } from "#test/support/database.ts";
 import { test as base } from "#test/support/portal.ts";
 

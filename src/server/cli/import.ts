@@ -1,18 +1,11 @@
 import { Command, InvalidArgumentError, Option } from "commander";
 
+import { type Progress, STAGE_LABELS } from "#shared/api/import-findings.ts";
+import { AMOUNT_UNITS, DATE_ORDERS, DECIMAL_MARKS, type GivenImportOptions } from "#shared/api/import-options.ts";
 import { IMPORT_FIELDS } from "#shared/reference/import-fields.ts";
 import { countOf, formatCount } from "#shared/rules/amounts.ts";
 
-import {
-  AMOUNT_UNITS,
-  DATE_ORDERS,
-  DECIMAL_MARKS,
-  describeReport,
-  type GivenImportOptions,
-  importFile,
-  parseImportOptions,
-  type Progress,
-} from "../features/imports/public.ts";
+import { describeReport, importFile, parseImportOptions } from "../features/imports/public.ts";
 import { withPlatform } from "./with-platform.ts";
 
 type Flags = GivenImportOptions & { source?: string; json?: boolean };
@@ -69,18 +62,12 @@ function addPair(text: string, pairs: Record<string, string> = {}): Record<strin
 
 function parseRange(text: string): Flags["rows"] {
   const [, from, to] = /^(\d+)-(\d*)$/.exec(text) ?? [];
+  if (!from) throw new InvalidArgumentError("Write it as FROM-TO, such as 8-164.");
   return { from: Number(from), to: to ? Number(to) : undefined };
 }
 
-const STAGES = {
-  resuming: "Finishing an earlier import",
-  reading: "Reading rows",
-  checking: "Checking rows",
-  writing: "Writing investors",
-};
-
 function showProgress({ stage, done, total }: Progress): void {
-  showStatus(`${STAGES[stage]}: ${formatCount(done)}${total ? ` of ${formatCount(total)}` : ""}`);
+  showStatus(`${STAGE_LABELS[stage]}: ${formatCount(done)}${total ? ` of ${formatCount(total)}` : ""}`);
 }
 
 /** Rewrites one line of a terminal. A log or a pipe gets nothing. */

@@ -3,6 +3,7 @@ import { program } from "commander";
 
 import manifest from "../../../package.json" with { type: "json" };
 import { createAdminCommand } from "./create-admin.ts";
+import { exportCommand } from "./export.ts";
 import { exitWithFailure } from "./failure.ts";
 import { importCommand } from "./import.ts";
 import { passwordLinkCommand } from "./password-link.ts";
@@ -16,5 +17,6 @@ await program
   .addCommand(createAdminCommand)
   .addCommand(passwordLinkCommand)
   .addCommand(importCommand)
+  .addCommand(exportCommand)
   .parseAsync()
   .catch(exitWithFailure);

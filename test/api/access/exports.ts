@@ -1,3 +1,3 @@
 import type { Access } from "#test/support/access.ts";
 
-export const exports: Access<"exports"> = {};
+export const exports: Access<"exports"> = { investors: "staff" };

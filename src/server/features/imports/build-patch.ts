@@ -7,7 +7,7 @@ import type { Mapping } from "./map-columns.ts";
 import type { Values } from "./parse-rows.ts";
 
 /** These say which record is meant, or it cannot be without them. */
-const NEVER_ERASED = new Set(["name", "source", "externalId", "country", "contactName"]);
+const NEVER_ERASED = new Set(["name", "source", "externalId", "otherIdentities", "country", "contactName"]);
 
 export const IDENTIFYING_FIELDS = ["source", "externalId", "name", "country", "state", "city"];
 
@@ -27,9 +27,10 @@ export function patchBuilder({ columns }: Mapping, replace: boolean) {
 
   function propertiesOf(fields: ImportField[], values: Values): object {
     const properties: Record<string, Value | null> = {};
-    for (const { key, property } of fields) {
+    for (const { key, kind, property } of fields) {
       const value = values[key];
-      if (value !== undefined || (replace && !NEVER_ERASED.has(key))) properties[property] = value ?? null;
+      if (value !== undefined || (replace && !NEVER_ERASED.has(key)))
+        properties[property] = value ?? (kind === "flag" ? false : null);
     }
     return properties;
   }

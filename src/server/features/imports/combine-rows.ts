@@ -7,6 +7,7 @@ import type { Findings } from "./findings.ts";
 import { addTo } from "./group-rows.ts";
 import { headerOf, type Mapping } from "./map-columns.ts";
 import type { ParsedRow, Values } from "./parse-rows.ts";
+import { WAY_OUT } from "./ways-out.ts";
 
 /** All that a file says of one investor. */
 export interface FileRecord {
@@ -24,7 +25,7 @@ export function combineRows(group: ParsedRow[], mapping: Mapping, findings: Find
   function combine(part: "investor" | "contact", sharing: ParsedRow[]): Values {
     const { values, dispute } = latestValues(sharing, part);
     if (!dispute) return values;
-    const wayOut = mapping.period ? "They are for the same period." : "If they are periods, give --latest-by.";
+    const wayOut = mapping.period ? "They are for the same period." : WAY_OUT.latestBy;
     for (const { number } of sharing)
       findings.reject(number, headerOf(mapping, dispute.key), `${dispute.message} ${wayOut}`);
     return values;

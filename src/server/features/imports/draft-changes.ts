@@ -1,23 +1,26 @@
-import { planInvestors, type StoredInvestor } from "#server/features/investors/public.ts";
-import type { Database } from "#server/platform/database/database.ts";
+import type { PatchResult, StoredInvestor } from "#server/features/investors/public.ts";
+import type { ImportOptions } from "#shared/api/import-options.ts";
+import type { InvestorPatch } from "#shared/api/investor-record.ts";
 
 import { identifyingPatch, patchBuilder } from "./build-patch.ts";
 import { combineRows } from "./combine-rows.ts";
 import { headerOf } from "./map-columns.ts";
-import type { ImportOptions } from "./options.ts";
 import type { ParsedRow } from "./parse-rows.ts";
 import type { Table } from "./read-table.ts";
 
+/** Asks the writer what it would do. It is all that checking a file needs of the database. */
+export type Planner = (patches: InvestorPatch[]) => Promise<PatchResult[]>;
+
 /** A patch for each investor that has a valid row. */
 export async function draftChanges(
-  db: Database,
+  plan: Planner,
   groups: ParsedRow[][],
   { mapping, findings }: Table,
   { replace }: ImportOptions,
 ) {
   const buildPatch = patchBuilder(mapping, replace);
   const dependsOnStored = replace || groups.some((group) => group.some(hasNamelessContact));
-  const stored = dependsOnStored ? await findStored(db, groups) : [];
+  const stored = dependsOnStored ? await findStored(plan, groups) : [];
   return groups.flatMap((group, index) => {
     for (const { number } of namelessStrangers(group, stored[index])) {
       findings.reject(number, headerOf(mapping, "contactName"), "A new contact needs a name.");
@@ -27,11 +30,8 @@ export async function draftChanges(
   });
 }
 
-async function findStored(db: Database, groups: ParsedRow[][]): Promise<(StoredInvestor | undefined)[]> {
-  const results = await planInvestors(
-    db,
-    groups.map(([first]) => identifyingPatch(first?.investor ?? {})),
-  );
+async function findStored(plan: Planner, groups: ParsedRow[][]): Promise<(StoredInvestor | undefined)[]> {
+  const results = await plan(groups.map(([first]) => identifyingPatch(first?.investor ?? {})));
   return results.map((result) => (result.outcome === "invalid" ? undefined : result.before));
 }
 

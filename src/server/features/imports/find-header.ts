@@ -1,21 +1,25 @@
 import { isFilled, type Row, type Sheet } from "#server/platform/spreadsheets/sheet.ts";
+import type { ImportOptions } from "#shared/api/import-options.ts";
 import { invalid } from "#shared/api/refusal.ts";
 
-import { guessField, headerKey } from "./headers.ts";
-import type { ImportOptions } from "./options.ts";
+import { wordKey } from "./cells/words.ts";
+import { guessField } from "./headers.ts";
 
-const ROWS_SEARCHED = 100;
+export const ROWS_SEARCHED = 100;
 
 /** The row that the options name, else the first that names the most columns sought, else the first of the widest. */
-export function findHeader(sheet: Sheet, { headerRow, rows, map }: ImportOptions): Row {
-  const sought = new Set(Object.values(map).map(headerKey));
+export function findHeader(
+  sheet: Sheet,
+  { headerRow, rows, map }: Pick<ImportOptions, "headerRow" | "rows" | "map">,
+): Row {
+  const sought = new Set(Object.values(map).map(wordKey));
   const candidates = [];
   for (const row of sheet.rows()) {
     if (row.number === headerRow) return row;
     if (headerRow !== undefined) continue;
     if (candidates.length === ROWS_SEARCHED || (candidates.length > 0 && rows && row.number > rows.from)) break;
     const filled = row.cells.filter(isFilled);
-    const known = filled.filter((cell) => (sought.size > 0 ? sought.has(headerKey(cell)) : guessField(cell)));
+    const known = filled.filter((cell) => (sought.size > 0 ? sought.has(wordKey(cell)) : guessField(cell)));
     candidates.push({ row, known: new Set(known).size, width: filled.length });
   }
 

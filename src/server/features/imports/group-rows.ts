@@ -23,7 +23,7 @@ type Fault = Omit<Rejection, "row">;
 export function rowGrouper(mapping: Mapping, findings: Findings) {
   const columns = mapping.columns
     .filter(({ field }) => IDENTIFYING_FIELDS.includes(field.key))
-    .map((column) => ({ ...column, read: cellReader(column.field, PLAIN_SPELLING) }));
+    .map((column) => ({ ...column, read: cellReader(column.field, PLAIN_SPELLING, mapping.meanings) }));
   const groupByKey = new Map<string, Group>();
   const groupByRow = new Map<number, Group | Fault>();
   let previous: Row | undefined;

@@ -7,14 +7,6 @@ import { splitHeader } from "./cells/denomination.ts";
 import { quoted } from "./cells/problem.ts";
 import { listSome } from "./findings.ts";
 
-export const headerText = (cell: Cell): string =>
-  cellText(cell)
-    .replace(/[\s\p{Cc}]+/gu, " ")
-    .trim();
-
-/** A header as it is compared: case and runs of white space never matter. */
-export const headerKey = (cell: Cell): string => headerText(cell).normalize().toLowerCase();
-
 const lettersOf = (text: string) => foldedWords(text).join("");
 
 const FIELD_BY_HEADER = new Map(

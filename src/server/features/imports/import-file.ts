@@ -1,15 +1,21 @@
+import { randomUUID } from "node:crypto";
 import { basename } from "node:path";
+import { setImmediate } from "node:timers/promises";
 
+import { planInvestors } from "#server/features/investors/public.ts";
 import type { Platform } from "#server/platform/platform.ts";
 import { readSheetsFromFile } from "#server/platform/spreadsheets/read-sheets.ts";
+import type { Progress } from "#shared/api/import-findings.ts";
+import { type GivenImportOptions, type ImportOptions } from "#shared/api/import-options.ts";
 
 import type { Rejection } from "./findings.ts";
-import { type GivenImportOptions, type ImportOptions, parseImportOptions } from "./options.ts";
+import { parseImportOptions } from "./options.ts";
+import { pack } from "./packing.ts";
 import { planImport } from "./plan-import.ts";
-import type { OnProgress, Progress } from "./progress.ts";
+import type { OnProgress } from "./progress.ts";
 import { readTable } from "./read-table.ts";
 import { startImport } from "./start-import.ts";
-import type { Import } from "./tables.ts";
+import { type Import, importBatches, imports } from "./tables.ts";
 import { writeImport, writeStartedImports } from "./write-import.ts";
 
 /** Counts are of investors. */
@@ -50,12 +56,22 @@ export async function importFile(
 /** Apart from the writing, so that the file's memory is free by then. */
 async function checkAndStart(platform: Platform, path: string, options: ImportOptions, onProgress?: OnProgress) {
   const table = await readTable(await readSheetsFromFile(path), options, onProgress);
-  const plan = await planImport(platform.db, table, options);
-  const { rejected, warnings } = table.findings;
-  const report: ImportReport = { written: false, ...plan.counts, rejected, warnings };
+  const { db } = platform;
+  const batches = [];
+  for await (const planned of planImport((patches) => planInvestors(db, patches), table, options)) {
+    if (!options.dryRun) batches.push(pack(planned));
+  }
+  const { counts, rejected, warnings } = table.findings;
+  const report: ImportReport = { written: false, ...counts, rejected, warnings };
   if (options.dryRun) return { report };
   if (rejected.length > 0 && !options.skipInvalid) return { report: { ...report, created: 0, updated: 0, located: 0 } };
 
-  const file = { fileName: basename(path), options, skippedRows: rejected.length };
-  return { report, importId: await startImport(platform, plan, file) };
+  const importId = randomUUID();
+  await db.insert(imports).values({ id: importId, fileName: basename(path), options });
+  for (const [position, packedChanges] of (await Promise.all(batches)).entries()) {
+    if (packedChanges) await db.insert(importBatches).values({ importId, position, packedChanges });
+    await setImmediate();
+  }
+  await startImport(platform, importId, { ...counts, skippedRows: rejected.length });
+  return { report, importId };
 }

@@ -1,12 +1,14 @@
 import type { Cell, Row } from "#server/platform/spreadsheets/sheet.ts";
+import type { ImportOptions } from "#shared/api/import-options.ts";
 import { invalid } from "#shared/api/refusal.ts";
 import { IMPORT_FIELDS, type ImportField } from "#shared/reference/import-fields.ts";
 
 import { blankTest } from "./cells/blanks.ts";
 import { quoted } from "./cells/problem.ts";
+import { plainText, wordKey } from "./cells/words.ts";
 import { guessMapping } from "./guess-mapping.ts";
-import { describeHeader, headerKey, headerText } from "./headers.ts";
-import type { ImportOptions } from "./options.ts";
+import { describeHeader } from "./headers.ts";
+import { WAY_OUT } from "./ways-out.ts";
 
 export interface Column {
   header: string;
@@ -24,6 +26,7 @@ export interface Mapping {
   header: Row;
   columns: FieldColumn[];
   name: FieldColumn;
+  meanings: ImportOptions["meanings"];
   /** The column of --latest-by. */
   period?: Column;
   /** A column that names the currency of each row's amounts, which are then not taken for dollars unchecked. */
@@ -32,11 +35,15 @@ export interface Mapping {
 
 const CURRENCY_HEADER = /^(?:aum[ _]?)?(?:currency|ccy)(?:[ _]?code)?$/;
 
-export function mapColumns(header: Row, { map, set, latestBy, blank }: ImportOptions): Mapping {
+export const findCurrencyColumn = ({ cells }: Row): number =>
+  cells.findIndex((cell) => CURRENCY_HEADER.test(wordKey(cell)));
+
+export function mapColumns(header: Row, options: ImportOptions): Mapping {
+  const { map, set, meanings, latestBy, currencyColumn, blank } = options;
   const isBlank = blankTest(blank);
   const unlessBlank = (cell: Cell = "") => (cell === "" || isBlank(cell) ? undefined : cell);
   const columnAt = (position: number): Column => ({
-    header: headerText(header.cells[position] ?? "") || `#${position + 1}`,
+    header: plainText(header.cells[position] ?? "") || `#${position + 1}`,
     position,
     cellOf: ({ cells }) => unlessBlank(cells[position]),
   });
@@ -52,10 +59,12 @@ export function mapColumns(header: Row, { map, set, latestBy, blank }: ImportOpt
     return position === undefined ? [] : [{ field, ...columnAt(position) }];
   });
 
-  const currency = guessed ? header.cells.findIndex((cell) => CURRENCY_HEADER.test(headerKey(cell))) : -1;
+  const guessedCurrency = guessed ? findCurrencyColumn(header) : -1;
+  const currency = currencyColumn === undefined ? guessedCurrency : positionOf(currencyColumn, header);
   return {
     header,
     columns,
+    meanings,
     name: requireIdentity(columns, header),
     period: latestBy === undefined ? undefined : columnAt(positionOf(latestBy, header)),
     currency: currency === -1 ? undefined : columnAt(currency),
@@ -63,7 +72,7 @@ export function mapColumns(header: Row, { map, set, latestBy, blank }: ImportOpt
 }
 
 function positionOf(name: string, header: Row): number {
-  const positions = header.cells.flatMap((cell, position) => (headerKey(cell) === headerKey(name) ? position : []));
+  const positions = header.cells.flatMap((cell, position) => (wordKey(cell) === wordKey(name) ? position : []));
   if (positions.length > 1) {
     const numbers = positions.map((position) => `"#${position + 1}"`).join(" or ");
     throw invalid(
@@ -82,11 +91,11 @@ function requireIdentity(columns: FieldColumn[], header: Row): FieldColumn {
   const [name, externalId, source, country] = ["name", "externalId", "source", "country"].map((key) =>
     columns.find(({ field }) => field.key === key),
   );
-  if (!name) throw invalid(`No column holds the investors' names. Give --map name=COLUMN. ${describeHeader(header)}`);
-  if (externalId && !source) throw invalid(`Say whose ids ${quoted(externalId.header)} holds, with --source NAME.`);
-  if (!externalId && !country) {
-    throw invalid("No column holds the country. Give --map country=COLUMN, or one for all, such as --set country=US.");
+  if (!name) throw invalid(`No column holds the investors' names. ${WAY_OUT.name} ${describeHeader(header)}`);
+  if (externalId && !source) {
+    throw invalid(`The ids in ${quoted(externalId.header)} need their source. ${WAY_OUT.source}`);
   }
+  if (!externalId && !country) throw invalid(`No column holds the country. ${WAY_OUT.country}`);
   return name;
 }
 

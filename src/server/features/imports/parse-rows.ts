@@ -2,7 +2,7 @@ import { type Cell, isFilled, type Row, type Sheet } from "#server/platform/spre
 import { invalid } from "#shared/api/refusal.ts";
 
 import { parsePeriod } from "./cells/periods.ts";
-import { Problem, quoted } from "./cells/problem.ts";
+import { Problem, quoted, UnknownWords } from "./cells/problem.ts";
 import { cellReader, type Value } from "./cells/read-cell.ts";
 import type { Findings } from "./findings.ts";
 import { headerOf, type Mapping } from "./map-columns.ts";
@@ -32,7 +32,7 @@ export async function* parseRows(
 ): AsyncGenerator<ParsedRow> {
   const readers = mapping.columns.map((column) => ({
     column,
-    read: rememberingLast(cellReader(column.field, spellingOf(column))),
+    read: rememberingLast(cellReader(column.field, spellingOf(column), mapping.meanings)),
   }));
 
   function readValues(row: Row): Pick<ParsedRow, "investor" | "contact"> {
@@ -43,6 +43,8 @@ export async function* parseRows(
       if (cell === undefined) continue;
       const { field, header, position } = column;
       const value = read(cell);
+      if (value === undefined) continue;
+      if (value instanceof UnknownWords) findings.countUnknown(field.key, value.words);
       if (!(value instanceof Problem)) (field.owner === "contact" ? contact : investor)[field.key] = value;
       else if (position === undefined) throw invalid(`${header}: ${value.message}`);
       else findings.reject(row.number, header, value.message);

@@ -1,38 +1,32 @@
-import { type PatchResult, planInvestors, type StoredInvestor } from "#server/features/investors/public.ts";
-import type { Database } from "#server/platform/database/database.ts";
+import type { PatchResult, StoredInvestor } from "#server/features/investors/public.ts";
+import type { ImportOptions } from "#shared/api/import-options.ts";
 import type { InvestorPatch } from "#shared/api/investor-record.ts";
 
 import { quoted } from "./cells/problem.ts";
-import { draftChanges } from "./draft-changes.ts";
+import { draftChanges, type Planner } from "./draft-changes.ts";
 import type { Findings } from "./findings.ts";
 import { headerOf } from "./map-columns.ts";
-import type { ImportOptions } from "./options.ts";
-import { pack, type PlannedChange } from "./packing.ts";
+import type { PlannedChange } from "./packing.ts";
 import type { Table } from "./read-table.ts";
 
 /** The embedded database answers nobody else while it works on a batch. */
 const BATCH_SIZE = 100;
 
-export interface Plan {
-  counts: Record<"created" | "updated" | "unchanged" | "located", number>;
-  /** The changes to make, packed. A dry run keeps none. */
-  batches: string[];
-}
+export type Planned = PlannedChange & Exclude<PatchResult, { outcome: "invalid" }>;
 
-/** Asks the writer what it would do with each investor, and rejects the rows of those that it would refuse. */
-export async function planImport(db: Database, table: Table, options: ImportOptions): Promise<Plan> {
+/**
+ * Asks the writer what it would do with each investor, a batch at a time. It counts the outcomes among the findings,
+ * and rejects the rows of those that the writer would refuse.
+ */
+export async function* planImport(plan: Planner, table: Table, options: ImportOptions): AsyncGenerator<Planned[]> {
   const { mapping, findings } = table;
-  const counts = { created: 0, updated: 0, unchanged: 0, located: 0 };
-  const batches: Promise<string>[] = [];
+  const { counts } = findings;
 
   for await (const groups of inBatches(table.groups)) {
-    const drafts = await draftChanges(db, groups, table, options);
-    const plan = counts.updated + counts.unchanged === 0 ? planAsNew : planInvestors;
-    const results = await plan(
-      db,
-      drafts.map(({ patch }) => patch),
-    );
-    const changes: PlannedChange[] = [];
+    const drafts = await draftChanges(plan, groups, table, options);
+    const patches = drafts.map(({ patch }) => patch);
+    const results = await (counts.updated + counts.unchanged === 0 ? planAsNew(plan, patches) : plan(patches));
+    const planned: Planned[] = [];
     for (const [index, { group, row, patch }] of drafts.entries()) {
       const result = results[index];
       if (result?.outcome === "invalid") {
@@ -40,13 +34,12 @@ export async function planImport(db: Database, table: Table, options: ImportOpti
       } else if (result) {
         counts[result.outcome]++;
         if (isLocated(result.after)) counts.located++;
-        if (result.outcome !== "unchanged") changes.push({ row, patch });
         warnOfGaps(result.after, row, findings);
+        planned.push({ row, patch, ...result });
       }
     }
-    if (changes.length > 0 && !options.dryRun) batches.push(pack(changes));
+    yield planned;
   }
-  return { counts, batches: await Promise.all(batches) };
 }
 
 async function* inBatches<Item>(items: AsyncIterable<Item>): AsyncGenerator<Item[]> {
@@ -56,17 +49,17 @@ async function* inBatches<Item>(items: AsyncIterable<Item>): AsyncGenerator<Item
 }
 
 /**
- * Plans new investors without their contacts and class profiles. Those are most of the work, each of their cells has
+ * Plans new investors without contacts, prose and class profiles. Those are most of the work, each of their cells has
  * passed its rule, and nothing is stored to compare them with. If one proves not to be new, all are planned in full.
  */
-async function planAsNew(db: Database, patches: InvestorPatch[]): Promise<PatchResult[]> {
-  const outlines = patches.map(({ contacts, assetClasses = {}, ...fields }) => ({
+async function planAsNew(plan: Planner, patches: InvestorPatch[]): Promise<PatchResult[]> {
+  const outlines = patches.map(({ contacts, summary, background, portfolio, assetClasses = {}, ...fields }) => ({
     ...fields,
     assetClasses: Object.fromEntries(Object.keys(assetClasses).map((key) => [key, {}])),
   }));
-  const results = await planInvestors(db, outlines);
+  const results = await plan(outlines);
   const areAllNew = results.every((result) => result.outcome === "invalid" || !result.before);
-  return areAllNew ? results : planInvestors(db, patches);
+  return areAllNew ? results : plan(patches);
 }
 
 const isLocated = ({ locationPrecision }: StoredInvestor) =>

@@ -1,11 +1,6 @@
 import { setImmediate } from "node:timers/promises";
 
-export interface Progress {
-  /** Reading and checking count rows, and the others count investors. */
-  stage: "reading" | "checking" | "writing" | "resuming";
-  done: number;
-  total?: number;
-}
+import type { Progress } from "#shared/api/import-findings.ts";
 
 export type OnProgress = (progress: Progress) => void;
 

@@ -1,6 +1,7 @@
+export { IDENTIFYING_FIELDS } from "./build-patch.ts";
+export { writeNames, writeText } from "./cells/texts.ts";
 export { describeReport } from "./describe-report.ts";
 export { guessField } from "./headers.ts";
 export { importFile } from "./import-file.ts";
-export { AMOUNT_UNITS, DATE_ORDERS, DECIMAL_MARKS, type GivenImportOptions, parseImportOptions } from "./options.ts";
-export type { Progress } from "./progress.ts";
 export { importJobs } from "./jobs.ts";
+export { parseImportOptions } from "./options.ts";

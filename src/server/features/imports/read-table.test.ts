@@ -2,11 +2,12 @@ import fc from "fast-check";
 import { expect, test } from "vitest";
 
 import { readSheets } from "#server/platform/spreadsheets/read-sheets.ts";
+import { type GivenImportOptions } from "#shared/api/import-options.ts";
 import { Refusal } from "#shared/api/refusal.ts";
 import { IMPORT_FIELDS } from "#shared/reference/import-fields.ts";
 import { workbook } from "#test/support/workbook.ts";
 
-import { type GivenImportOptions, parseImportOptions } from "./options.ts";
+import { parseImportOptions } from "./options.ts";
 import { readTable } from "./read-table.ts";
 
 async function read(file: string | Buffer, given: GivenImportOptions = {}) {

@@ -1,4 +1,5 @@
 import { isFilled, type Row, type Sheet, tooManyRows } from "#server/platform/spreadsheets/sheet.ts";
+import type { ImportOptions } from "#shared/api/import-options.ts";
 import { invalid } from "#shared/api/refusal.ts";
 import { LIMITS } from "#shared/rules/limits.ts";
 
@@ -8,13 +9,14 @@ import { findHeader } from "./find-header.ts";
 import { Findings } from "./findings.ts";
 import { rowGrouper } from "./group-rows.ts";
 import { mapColumns, type Mapping } from "./map-columns.ts";
-import type { ImportOptions } from "./options.ts";
 import { type ParsedRow, parseRows } from "./parse-rows.ts";
 import { type OnProgress, paced } from "./progress.ts";
 import { spellingSettler } from "./spellings/settle-spellings.ts";
 import { tableRows } from "./table-rows.ts";
+import { WAY_OUT } from "./ways-out.ts";
 
 export interface Table {
+  sheet: Sheet;
   mapping: Mapping;
   /** The rows of each investor, parsed as they are asked for. The findings are whole only after the last. */
   groups: AsyncIterable<ParsedRow[]>;
@@ -37,7 +39,7 @@ export async function readTable(sheets: Sheet[], options: ImportOptions, onProgr
     spellings.see(row);
     grouper.see(row);
   }
-  if (total === 0 && options.rows) throw invalid("No investor is within --rows. Number them as a spreadsheet does.");
+  if (total === 0 && options.rows) throw invalid(`No investor is in the rows chosen. ${WAY_OUT.rows}`);
 
   const passOver = ({ number, cells }: Row) =>
     findings.warn(
@@ -48,7 +50,7 @@ export async function readTable(sheets: Sheet[], options: ImportOptions, onProgr
     onProgress?.({ stage: "checking", done, total }),
   );
   const rows = parseRows(secondPass, sheet, mapping, spellings.settle(), findings);
-  return { mapping, groups: grouper.group(rows), findings };
+  return { sheet, mapping, groups: grouper.group(rows), findings };
 }
 
 function warnOfUnreadColumns({ header, columns, period }: Mapping, findings: Findings): void {

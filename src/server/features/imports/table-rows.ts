@@ -1,9 +1,10 @@
+import { findCountry } from "#server/features/places/public.ts";
 import { cellText, isFilled, type Row, type Sheet } from "#server/platform/spreadsheets/sheet.ts";
+import type { ImportOptions } from "#shared/api/import-options.ts";
 
 import { splitAmount, splitHeader } from "./cells/denomination.ts";
-import { headerKey } from "./headers.ts";
+import { wordKey } from "./cells/words.ts";
 import type { Mapping } from "./map-columns.ts";
-import type { ImportOptions } from "./options.ts";
 
 const MOST_SUBHEADINGS = 5;
 
@@ -33,7 +34,8 @@ export function* tableRows(
     if (row.number <= mapping.header.number || row.number < from) continue;
     if (row.number > to) break;
     const texts = row.cells.filter(isFilled).map(cellText);
-    if (isNote(texts) || isTotal(texts) || isHeaderAgain(row, mapping) || holdsNoValue(row, mapping)) passOver(row);
+    const isRemark = (isNote(texts) || isTotal(texts)) && !namesCountry(row, mapping);
+    if (isRemark || isHeaderAgain(row, mapping) || holdsNoValue(row, mapping)) passOver(row);
     else if (texts.length === 1 && !hasOneColumn) undecided.push(row);
     else {
       yield* undecided;
@@ -68,11 +70,19 @@ const isNote = ([first = "", ...others]: string[]) => NOTE.test(first) || (other
 const isTotal = ([first = "", ...others]: string[]) =>
   TOTAL.test(first) && others.every((text) => !/\p{L}/u.test(text) || splitAmount(text));
 
+/** A firm may be called "Source: Capital", but no note fills the table's width and has a country in its place. */
+function namesCountry(row: Row, { header, columns }: Mapping): boolean {
+  const position = columns.find(({ field }) => field.key === "country")?.position;
+  return (
+    row.cells.length === header.cells.length && findCountry(cellText(row.cells[position ?? -1] ?? "")) !== undefined
+  );
+}
+
 const isSentence = (text: string) => text.endsWith(".") && text.split(/\s\p{Ll}/u).length > 4;
 
 function isHeaderAgain(row: Row, { header, name }: Mapping): boolean {
-  if (headerKey(name.cellOf(row) ?? "") !== headerKey(name.header)) return false;
-  return row.cells.every((cell, position) => headerKey(cell) === headerKey(header.cells[position] ?? ""));
+  if (wordKey(name.cellOf(row) ?? "") !== wordKey(name.header)) return false;
+  return row.cells.every((cell, position) => wordKey(cell) === wordKey(header.cells[position] ?? ""));
 }
 
 /** Each column that is read is blank, or holds only a unit, such as `($'000)`. */

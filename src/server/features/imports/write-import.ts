@@ -58,7 +58,7 @@ async function writeNextBatch(tx: Transaction, id: string): Promise<Import> {
 
   const changes = unpack(batch.packedChanges);
   const patches = changes.map(({ patch }) => patch);
-  const results = await writeInvestors(tx, patches, { importId: id, fileName: state.fileName });
+  const results = await writeInvestors(tx, patches, { importId: id, fileName: state.fileName, userId: state.userId });
   for (const [index, { row }] of changes.entries()) {
     const result = results[index];
     if (result?.outcome === "invalid") state.refused.push({ row, column: null, message: result.message });

@@ -1,7 +1,8 @@
 /** Puts right what people type and some programs write: a space before an opening quote, and `"Nahe" Bank` unquoted. */
 export function mendQuotes(text: string, separator: string): string {
   const ends = `\\u${separator.charCodeAt(0).toString(16).padStart(4, "0")}\\r\\n`;
-  const quotedCell = new RegExp(`(?<![^${ends}])( *)("[^"]*"(?:"[^"]*")*)([^${ends}]*)`, "g");
+  // The text may end inside a cell, as a file is read in pieces.
+  const quotedCell = new RegExp(`(?<![^${ends}])( *)((?:"[^"]*(?:"|$))+)([^${ends}]*)`, "g");
   const spansCells = new RegExp(`[${ends}]`);
   const pieces: string[] = [];
   let copied = 0;

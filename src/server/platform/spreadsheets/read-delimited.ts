@@ -1,6 +1,6 @@
 import { TextDecoder } from "@exodus/bytes/encoding.js";
 import { ensureString } from "ensure-string";
-import { isUtf8 } from "node:buffer";
+import { StringDecoder } from "node:string_decoder";
 import Papa from "papaparse";
 
 import { invalid } from "#shared/api/refusal.ts";
@@ -9,14 +9,13 @@ import { LIMITS } from "#shared/rules/limits.ts";
 import { unescapeFormula } from "../csv.ts";
 import { findSeparator } from "./find-separator.ts";
 import { mendQuotes } from "./mend-quotes.ts";
+import { firstBytes, type Pieces, piecesOf } from "./pieces.ts";
 import { isFilled, requireSizeInLimits, type Row, type Sheet, tooManyBytes, tooManyRows } from "./sheet.ts";
 
 // ensureString uses the global decoder, and Node 20's garbles Windows-1252.
 globalThis.TextDecoder = TextDecoder;
 
 const SAMPLE_LENGTH = 2 ** 17;
-/** Larger pieces outlive the quick garbage collections, and pile up until a full one. */
-const PIECE_LENGTH = 2 ** 15;
 const LONGEST_ROW = 2 ** 24;
 /** Empty rows count towards no other limit, but take time too. */
 const LAST_ROW = 3 * LIMITS.importRows;
@@ -32,23 +31,44 @@ interface Dialect {
   newline: "\r" | "\n";
 }
 
-export function readDelimited(bytes: Buffer): Sheet {
-  // Held as UTF-8 and decoded in pieces: as one string, a large file would take twice its size again.
-  const utf8 = isUtf8(bytes) ? bytes : Buffer.from(ensureString(bytes));
-  const sample = utf8.toString("utf8", 0, SAMPLE_LENGTH);
+export function readDelimited(pieces: Pieces): Sheet {
+  // Only a file in another encoding is ever held whole.
+  const utf8 = isUtf8(pieces) ? pieces : piecesOf(Buffer.from(ensureString(firstBytes(pieces))));
+  const sample = firstBytes(utf8, SAMPLE_LENGTH).toString();
   if (NOT_A_TABLE.test(sample)) throw invalid("This file is not a table. Save it as CSV in UTF-8, or as .xlsx.");
 
   const [preamble = "", separator = findSeparator(sample)] = PREAMBLE.exec(sample) ?? [];
   // Cells are trimmed, so "\n" also serves where some or all lines end in "\r\n".
   const newline = Papa.parse(sample, { preview: 1 }).meta.linebreak === "\r" ? "\r" : "\n";
-  const table = utf8.subarray(Buffer.byteLength(preamble));
-  return { name: "CSV", separator, rows: () => parseRows(table, { delimiter: separator, newline }) };
+  const dialect = { delimiter: separator, newline } as const;
+  return { name: "CSV", separator, rows: () => parseRows(decode(utf8, preamble), dialect) };
 }
 
-function* parseRows(utf8: Buffer, dialect: Dialect): Generator<Row> {
+function isUtf8(pieces: Pieces): boolean {
+  const strict = new TextDecoder("utf-8", { fatal: true });
+  try {
+    for (const piece of pieces()) strict.decode(piece, { stream: true });
+    strict.decode();
+    return true;
+  } catch (error) {
+    if (error instanceof TypeError) return false;
+    throw error;
+  }
+}
+
+function* decode(utf8: Pieces, preamble: string): Generator<string> {
+  const decoder = new StringDecoder();
+  let skipped = preamble.length;
+  for (const piece of utf8()) {
+    yield decoder.write(piece).slice(skipped);
+    skipped = 0;
+  }
+}
+
+function* parseRows(texts: Iterable<string>, dialect: Dialect): Generator<Row> {
   let number = 0;
   let filledRows = 0;
-  for (const { data, errors } of parseInPieces(utf8, dialect)) {
+  for (const { data, errors } of parseInPieces(texts, dialect)) {
     if (++number > LAST_ROW) throw tooManyRows();
     if (errors.length > 0) {
       throw invalid(`A quotation mark in row ${number} opens a cell and is not closed. Close it, or delete it.`);
@@ -61,22 +81,29 @@ function* parseRows(utf8: Buffer, dialect: Dialect): Generator<Row> {
   }
 }
 
-function* parseInPieces(utf8: Buffer, dialect: Dialect): Generator<Papa.ParseStepResult<string[]>> {
-  let unfinishedRow = "";
-  for (let start = 0; start < utf8.length;) {
-    const end = utf8.indexOf(dialect.newline, start + PIECE_LENGTH + unfinishedRow.length) + 1 || utf8.length;
-    if (end - start > LONGEST_ROW) {
+function* parseInPieces(texts: Iterable<string>, dialect: Dialect): Generator<Papa.ParseStepResult<string[]>> {
+  let [unfinishedRow, unread] = ["", ""];
+  for (const text of texts) {
+    unread += text;
+    if (unread.length > LONGEST_ROW) {
       throw tooManyBytes("A row", LONGEST_ROW, "Look for a quotation mark that is not closed, or lost line breaks.");
     }
-    const isLast = end === utf8.length;
-    const piece = mendQuotes(unfinishedRow + utf8.toString("utf8", start, end), dialect.delimiter);
-    const rows: Papa.ParseStepResult<string[]>[] = [];
-    Papa.parse<string[]>(isLast ? piece + dialect.newline : piece, { ...dialect, step: (row) => rows.push(row) });
+    // A long row is parsed again only once its text has doubled.
+    if (unread.length < unfinishedRow.length || !text.includes(dialect.newline)) continue;
+    const end = unread.lastIndexOf(dialect.newline) + 1;
+    const { piece, rows } = parsePiece(unfinishedRow + unread.slice(0, end), dialect);
 
     // A piece ends at a line break, so its last row is empty or was cut inside a cell.
-    if (!isLast) rows.pop();
+    rows.pop();
     yield* rows;
-    unfinishedRow = piece.slice(rows.at(-1)?.meta.cursor);
-    start = end;
+    [unfinishedRow, unread] = [piece.slice(rows.at(-1)?.meta.cursor), unread.slice(end)];
   }
+  yield* parsePiece(unfinishedRow + unread + dialect.newline, dialect).rows;
+}
+
+function parsePiece(text: string, dialect: Dialect) {
+  const piece = mendQuotes(text, dialect.delimiter);
+  const rows: Papa.ParseStepResult<string[]>[] = [];
+  Papa.parse<string[]>(piece, { ...dialect, step: (row) => rows.push(row) });
+  return { piece, rows };
 }

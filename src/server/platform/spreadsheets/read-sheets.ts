@@ -1,8 +1,9 @@
-import { readFile, stat } from "node:fs/promises";
+import { access, constants, stat } from "node:fs/promises";
 
 import { invalid } from "#shared/api/refusal.ts";
 import { LIMITS } from "#shared/rules/limits.ts";
 
+import { firstBytes, type Pieces, piecesOf, piecesOfFile } from "./pieces.ts";
 import { readDelimited } from "./read-delimited.ts";
 import { readWorkbook } from "./read-workbook.ts";
 import { type Sheet, tooManyBytes } from "./sheet.ts";
@@ -11,14 +12,19 @@ const ZIP_SIGNATURE = "504b0304";
 const OLD_OFFICE_SIGNATURE = "d0cf11e0";
 
 /** The sheets that hold anything, of an .xlsx workbook or a CSV or TSV file. The content decides which, not the name. */
-export async function readSheets(bytes: Buffer): Promise<Sheet[]> {
-  const signature = bytes.toString("hex", 0, 4);
+export const readSheets = (bytes: Buffer): Promise<Sheet[]> => readPieces(piecesOf(bytes));
+
+async function readPieces(pieces: Pieces): Promise<Sheet[]> {
+  const signature = firstBytes(pieces, 4).toString("hex");
   if (signature === OLD_OFFICE_SIGNATURE) {
     throw invalid(
       "This is an old .xls workbook, or one with a password. Save it as .xlsx with no password, or as CSV.",
     );
   }
-  const sheets = signature === ZIP_SIGNATURE ? await readWorkbook(bytes) : [readDelimited(bytes)];
+  const sheets =
+    signature === ZIP_SIGNATURE
+      ? await readWorkbook(firstBytes(pieces, LIMITS.importWorkbookBytes + 1))
+      : [readDelimited(pieces)];
   return sheets.filter((sheet) => {
     const [firstRow] = sheet.rows();
     return firstRow !== undefined;
@@ -35,5 +41,6 @@ export async function readSheetsFromFile(path: string): Promise<Sheet[]> {
     throw invalid(`${path} is ${kind}. Save the table as a CSV or .xlsx file, and name that file.`);
   }
   if (file.size > LIMITS.importCsvBytes) throw tooManyBytes("A file", LIMITS.importCsvBytes, "Split it into several.");
-  return readSheets(await readFile(path).catch(unreadable));
+  await access(path, constants.R_OK).catch(unreadable);
+  return readPieces(piecesOfFile(path, file));
 }

@@ -2,14 +2,15 @@ import readXlsxFile, { type CellValue } from "read-excel-file/universal";
 
 import { invalid, Refusal } from "#shared/api/refusal.ts";
 
+import { withErrorsAsText } from "./error-cells.ts";
 import { type Cell, isFilled, type Sheet } from "./sheet.ts";
 import { requireWorkbookInLimits } from "./workbook-limits.ts";
 
 export async function readWorkbook(bytes: Buffer): Promise<Sheet[]> {
   try {
-    await requireWorkbookInLimits(bytes);
+    const { hasErrorCells } = await requireWorkbookInLimits(bytes);
     // Unlike the library's Node.js entry, this one goes by the archive's directory, which is what was measured.
-    const sheets = await readXlsxFile(bytes);
+    const sheets = await readXlsxFile(hasErrorCells ? await withErrorsAsText(bytes) : bytes);
     return sheets.map(({ sheet: name, data }) => ({
       name,
       *rows() {

@@ -4,6 +4,7 @@ import { tooLarge } from "#shared/api/refusal.ts";
 import { formatCount } from "#shared/rules/amounts.ts";
 import { LIMITS } from "#shared/rules/limits.ts";
 
+import { ERROR_CELL_TYPE } from "./error-cells.ts";
 import { requireSizeInLimits, tooManyBytes } from "./sheet.ts";
 
 /** More than a workbook within the limits can fill. */
@@ -15,7 +16,7 @@ const ADDRESSED_TAG = /<(?:\w+:)?(?:row\s[^<>]*?\br=["'](\d+)|c\s[^<>]*?\br=["']
 const LONGEST_TAG = 1_000;
 
 /** A small archive can unpack to any size, so a workbook is measured as a stream before it is held in memory. */
-export async function requireWorkbookInLimits(bytes: Buffer): Promise<void> {
+export async function requireWorkbookInLimits(bytes: Buffer): Promise<{ hasErrorCells: boolean }> {
   if (bytes.length > LIMITS.importWorkbookBytes) throw tooManyBytes("A workbook", LIMITS.importWorkbookBytes);
 
   // A part that outgrows its declared size fails as it is read, so the declared sizes can be believed.
@@ -25,12 +26,14 @@ export async function requireWorkbookInLimits(bytes: Buffer): Promise<void> {
   if (parts.reduce((sum, part) => sum + part.uncompressedSize, 0) > LIMITS.importUnpackedBytes) {
     throw tooManyBytes("Unpacked, a workbook", LIMITS.importUnpackedBytes);
   }
-  for (const part of parts) await requireSpanInLimits(await archive.openReadStreamPromise(part));
+  const sheets = [];
+  for (const part of parts) sheets.push(await requireSpanInLimits(await archive.openReadStreamPromise(part)));
+  return { hasErrorCells: sheets.some(({ hasErrorCells }) => hasErrorCells) };
 }
 
 /** The reader fills in every cell up to the furthest one, so one stray cell could take all memory. */
-async function requireSpanInLimits(xml: AsyncIterable<Buffer>): Promise<void> {
-  let [rows, columns, text] = [0, 0, ""];
+async function requireSpanInLimits(xml: AsyncIterable<Buffer>) {
+  let [rows, columns, text, hasErrorCells] = [0, 0, "", false];
   for await (const chunk of xml) {
     text = text.slice(-LONGEST_TAG) + chunk.toString("latin1");
     for (const [, row = "0", cellColumn = "", cellRow = "0"] of text.matchAll(ADDRESSED_TAG)) {
@@ -38,12 +41,14 @@ async function requireSpanInLimits(xml: AsyncIterable<Buffer>): Promise<void> {
       columns = Math.max(columns, columnNumber(cellColumn));
     }
     requireSizeInLimits(rows, columns);
+    hasErrorCells ||= text.search(ERROR_CELL_TYPE) !== -1;
   }
   if (rows * columns > MAX_SPANNED_CELLS) {
     throw tooLarge(
       `A sheet may span at most ${formatCount(MAX_SPANNED_CELLS)} cells. Delete what lies far from its table, or save it as CSV.`,
     );
   }
+  return { hasErrorCells };
 }
 
 /** A is 1, and AA is 27. */

@@ -1,5 +1,6 @@
 import { type Cell, cellText } from "#server/platform/spreadsheets/sheet.ts";
 
+import { WAY_OUT } from "../ways-out.ts";
 import { type Denomination, splitAmount } from "./denomination.ts";
 import { parseNumber, timesPowerOfTen } from "./numbers.ts";
 import { Problem } from "./problem.ts";
@@ -19,13 +20,12 @@ export function readAmount(cell: Cell, spelling: Spelling): number | Problem {
   const number = typeof cell === "number" ? cell : written && parseNumber(written.number, spelling.decimal);
   const power = written?.power ?? spelling.power;
   if (!written || number === undefined || power === undefined) {
-    const wayOut = `Write one number with a decimal ${spelling.decimal}, or give it to --blank if it means no value.`;
-    return new Problem(cell, `is not an amount. ${wayOut}`);
+    return new Problem(cell, `is not an amount. Write one number with a decimal ${spelling.decimal}. ${WAY_OUT.blank}`);
   }
 
   const currency = currencyWithin(written, spelling);
   const millions = timesPowerOfTen(number, power - MILLIONS);
   if (spelling.usdRate !== undefined && currency !== "USD")
     return Number((millions * spelling.usdRate).toPrecision(15));
-  return isDollars(currency) ? millions : new Problem(cell, "is not in US dollars. Give its rate with --usd-rate.");
+  return isDollars(currency) ? millions : new Problem(cell, `is not in US dollars. ${WAY_OUT.usdRate}`);
 }

@@ -1,8 +1,7 @@
 import type { Cell } from "#server/platform/spreadsheets/sheet.ts";
+import type { DateOrder } from "#shared/api/import-options.ts";
 import { DAY, MINUTE, utcDay } from "#shared/rules/dates.ts";
 import { fold } from "#shared/rules/folding.ts";
-
-import type { DateOrder } from "../options.ts";
 
 export interface WrittenDate {
   /** YYYY-MM-DD, as written, whatever the time zone. */
@@ -34,7 +33,8 @@ const EXCEL_SERIAL = /^\d{5}(?:\.\d+)?$/;
 export function parseDate(cell: Cell, order: DateOrder): WrittenDate | undefined {
   const text = cell instanceof Date ? cell.toISOString() : String(cell);
   if (text.length > LONGEST_DATE) return undefined;
-  if (isCanonical(text)) return { day: text.slice(0, 10), moment: text };
+  const canonical = typeof cell === "string" && canonicalMoment(text);
+  if (canonical) return { day: canonical.slice(0, 10), moment: canonical };
   if (EXCEL_SERIAL.test(text)) {
     return parseDate(new Date(EXCEL_EPOCH + Math.round((Number(text) * DAY) / 1000) * 1000), order);
   }
@@ -44,8 +44,11 @@ export function parseDate(cell: Cell, order: DateOrder): WrittenDate | undefined
   return { day: utcDay(midnight), moment: new Date(midnight.getTime() + sinceMidnight(time?.groups)).toISOString() };
 }
 
-/** As the portal itself writes a moment. A large export has one in every row. */
-const isCanonical = (text: string) => /^(?:19|2[01])\d\d-.*Z$/.test(text) && new Date(text).toJSON() === text;
+/** A day or a moment as the portal itself writes it, in any year that it can store. */
+function canonicalMoment(text: string): string | undefined {
+  const moment = text.length === 10 ? `${text}T00:00:00.000Z` : text;
+  return /^[12]\d{3}-.*Z$/.test(moment) && new Date(moment).toJSON() === moment ? moment : undefined;
+}
 
 function parseDay(text: string, order: DateOrder): Date | undefined {
   const parts = (fold(text.replace(/^(\d{4})(\d\d)(\d\d)$/, "$1 $2 $3")).match(/\d+|[a-z]+/g) ?? []).filter(

@@ -1,4 +1,4 @@
-import type { DecimalMark } from "../options.ts";
+import type { DecimalMark } from "#shared/api/import-options.ts";
 
 /** Thousands come in threes, or in India's twos before the last three, all with the same mark. */
 const spelling = (group: string, decimal: string) =>

@@ -1,7 +1,7 @@
 import { type Cell, cellText } from "#server/platform/spreadsheets/sheet.ts";
+import type { DateOrder } from "#shared/api/import-options.ts";
 import { DAY } from "#shared/rules/dates.ts";
 
-import type { DateOrder } from "../options.ts";
 import { fullYear, parseDate } from "./dates.ts";
 
 const YEAR = String.raw`(?:FY|CY)?\s?'?(?<year>\d{4}|\d\d)`;

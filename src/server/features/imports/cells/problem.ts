@@ -17,3 +17,18 @@ export class Problem {
     this.message = `${quoted(cell)} ${complaint}`;
   }
 }
+
+/** Words that name none of a field's choices. Each can be given a meaning. */
+export class UnknownWords extends Problem {
+  words: Cell[];
+
+  constructor(cell: Cell, complaint: string) {
+    super(cell, complaint);
+    this.words = [cell];
+  }
+
+  with(others: UnknownWords[]): this {
+    this.words = [this, ...others].flatMap(({ words }) => words);
+    return this;
+  }
+}

@@ -1,42 +1,47 @@
-import type * as z from "zod";
+import * as z from "zod";
 
-import { findCountry } from "#server/features/places/public.ts";
 import { type Cell, cellText } from "#server/platform/spreadsheets/sheet.ts";
+import type { ImportOptions } from "#shared/api/import-options.ts";
 import { classFields, contactFields, investorFields } from "#shared/api/investor-record.ts";
 import type { ImportField } from "#shared/reference/import-fields.ts";
 
 import { readAmount } from "./amounts.ts";
-import { choiceReader, choicesReader } from "./choices.ts";
+import { choiceReader, readChoices, readCountry, withMeanings } from "./choices.ts";
 import { parseDate } from "./dates.ts";
 import { parseDegrees } from "./numbers.ts";
 import { Problem } from "./problem.ts";
 import type { Spelling } from "./spelling.ts";
+import { readId, readNames, readText } from "./texts.ts";
 
-export type Value = string | number | string[];
+export type Value = string | number | boolean | string[];
 
-type CellReader = (cell: Cell) => Value | Problem;
+type CellReader = (cell: Cell) => Value | undefined | Problem;
 
 /** Reads a field's cells that are not blank. The record's own rule is applied here too, so that a fault names its row. */
-export function cellReader(field: ImportField, spelling: Spelling): CellReader {
-  const parse = parserOf(field, spelling);
+export function cellReader(field: ImportField, spelling: Spelling, meanings: ImportOptions["meanings"]): CellReader {
+  const parse = parserOf(field, spelling, meanings[field.key]);
   const rule = ruleOf(field);
   return (cell) => {
     const value = parse(cell);
-    if (value instanceof Problem || !rule) return value;
+    if (value === undefined || value instanceof Problem || !rule) return value;
     const { data, error } = rule.safeParse(value);
     return error ? new Problem(cell, `is not valid. ${error.issues[0]?.message}`) : (data ?? value);
   };
 }
 
-function parserOf({ key, kind, options = [] }: ImportField, spelling: Spelling): CellReader {
+function parserOf(field: ImportField, spelling: Spelling, meanings?: Record<string, string>): CellReader {
+  const { key, kind, options = [] } = field;
+  const readChoice = withMeanings(kind === "country" ? readCountry : choiceReader(options), meanings);
+  const readChoiceAs = (convert: (choice: string) => Value) => (cell: Cell) => {
+    const choice = readChoice(cell);
+    return typeof choice === "string" ? convert(choice) : choice;
+  };
+
   switch (kind) {
     case "text":
       return key === "externalId" ? readId : readText;
     case "names":
-      return (cell) =>
-        cellText(cell)
-          .split(";")
-          .filter((name) => name.trim());
+      return readNames;
     case "amount":
       return (cell) => readAmount(cell, spelling);
     case "degrees":
@@ -47,38 +52,23 @@ function parserOf({ key, kind, options = [] }: ImportField, spelling: Spelling):
         parseDate(cell, spelling.dateOrder)?.[kind] ??
         new Problem(cell, "is not a date as this column writes them. Write it as YYYY-MM-DD.");
     case "country":
-      return (cell) =>
-        findCountry(cellText(cell))?.key ?? new Problem(cell, "is not a country. Use its ISO code or English name.");
     case "choice":
-      return choiceReader(options);
+      return readChoice;
     case "choices":
-      return choicesReader(options);
-    case "code": {
-      const readChoice = choiceReader(options);
-      return (cell) => {
-        const code = readChoice(cell);
-        return code instanceof Problem ? code : Number(code);
-      };
-    }
+      return (cell) => readChoices(cell, readChoice);
+    case "code":
+      return readChoiceAs(Number);
+    case "flag":
+      return readChoiceAs((choice) => choice === "true");
   }
 }
-
-/** Excel saves a long id or phone number to CSV like this. Two such ids would merge strangers. */
-const ROUNDED_NUMBER = /^\d[.,]\d{1,5}E\+\d\d$/;
-
-function readText(cell: Cell): string | Problem {
-  const text = cellText(cell);
-  return ROUNDED_NUMBER.test(text)
-    ? new Problem(cell, "has lost digits in a spreadsheet. Format the column as text, and save it again.")
-    : text;
-}
-
-/** Data tools write 12 as 12.0 once a column has a gap. It is still the same id. */
-const readId = (cell: Cell) => readText(cellText(cell).replace(/^(\d+)\.0$/, "$1"));
 
 type Rules = Partial<Record<string, z.ZodType<Value | null>>>;
 
 const RULES: Partial<Record<string, Rules>> = { investor: investorFields.shape, contact: contactFields.shape };
 const CLASS_RULES: Rules = classFields.shape;
 
-const ruleOf = ({ owner, property }: ImportField) => (RULES[owner] ?? CLASS_RULES)[property];
+function ruleOf({ owner, property }: ImportField) {
+  const rule = (RULES[owner] ?? CLASS_RULES)[property];
+  return rule && z.compile(rule);
+}

@@ -1,4 +1,5 @@
-import type { DateOrder, DecimalMark } from "../options.ts";
+import type { DateOrder, DecimalMark } from "#shared/api/import-options.ts";
+
 import type { Denomination } from "./denomination.ts";
 
 /** How one column writes its amounts and dates. */

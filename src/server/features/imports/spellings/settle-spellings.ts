@@ -1,9 +1,10 @@
 import type { Row, Sheet } from "#server/platform/spreadsheets/sheet.ts";
+import { DATE_ORDERS, type ImportOptions } from "#shared/api/import-options.ts";
 
 import { parseDate } from "../cells/dates.ts";
 import { PLAIN_SPELLING, type Spelling } from "../cells/spelling.ts";
 import type { Column, Mapping } from "../map-columns.ts";
-import { DATE_ORDERS, type ImportOptions } from "../options.ts";
+import { WAY_OUT } from "../ways-out.ts";
 import { surveyAmounts } from "./survey-amounts.ts";
 import { refusalAt, type Survey } from "./survey.ts";
 import { TwoReadings } from "./two-readings.ts";
@@ -35,7 +36,7 @@ const STARTS_WITH_DAY_OR_MONTH = /^\D*\d\d?\D/;
 
 function surveyDates(column: Column, { dateOrder }: ImportOptions): Survey {
   const readings = new TwoReadings(DATE_ORDERS, (sighting) =>
-    refusalAt(column, sighting, "could start with the day or the month. Give --date-order dmy or mdy."),
+    refusalAt(column, sighting, `could start with the day or the month. ${WAY_OUT.dateOrder}`),
   );
   return {
     column,

@@ -1,4 +1,5 @@
 import { cellText, type Sheet } from "#server/platform/spreadsheets/sheet.ts";
+import { DECIMAL_MARKS, type ImportOptions } from "#shared/api/import-options.ts";
 import { invalid } from "#shared/api/refusal.ts";
 
 import { currencyWithin, isDollars } from "../cells/amounts.ts";
@@ -6,12 +7,12 @@ import { powerOfUnit, splitAmount, splitHeader } from "../cells/denomination.ts"
 import { parseNumber } from "../cells/numbers.ts";
 import { quoted } from "../cells/problem.ts";
 import type { Column, Mapping } from "../map-columns.ts";
-import { DECIMAL_MARKS, type ImportOptions } from "../options.ts";
 import { subheadings } from "../table-rows.ts";
+import { WAY_OUT } from "../ways-out.ts";
 import { refusalAt, type Survey } from "./survey.ts";
 import { TwoReadings } from "./two-readings.ts";
 
-const NEEDS_RATE = "not US dollars. Give its rate with --usd-rate.";
+const NEEDS_RATE = `not US dollars. ${WAY_OUT.usdRate}`;
 
 /** The surveys that settle the decimal mark, unit and currency of each column of amounts. */
 export function surveyAmounts(sheet: Sheet, mapping: Mapping, { aumUnit, decimal, usdRate }: ImportOptions): Survey[] {
@@ -29,7 +30,7 @@ export function surveyAmounts(sheet: Sheet, mapping: Mapping, { aumUnit, decimal
     }
     const power = aumUnit ? powerOfUnit(aumUnit) : heading.power;
     const readings = new TwoReadings(DECIMAL_MARKS, (sighting) =>
-      refusalAt(column, sighting, "could have a decimal or a thousands mark. Give --decimal point or comma."),
+      refusalAt(column, sighting, `could have a decimal or a thousands mark. ${WAY_OUT.decimal}`),
     );
     return {
       column,
@@ -37,7 +38,7 @@ export function surveyAmounts(sheet: Sheet, mapping: Mapping, { aumUnit, decimal
         const amount = splitAmount(cellText(sighting.cell));
         if (!amount) return;
         if ((amount.power ?? power) === undefined) {
-          throw refusalAt(column, sighting, "has no unit. Give --aum-unit units, thousands, millions or billions.");
+          throw refusalAt(column, sighting, `has no unit. ${WAY_OUT.aumUnit}`);
         }
         const currency = currencyWithin(amount, heading);
         if (usdRate !== undefined && currency && currency !== "USD") seeConverted(currency);
@@ -71,6 +72,6 @@ function oneCurrencyOnly(): (currency: string) => void {
     first ??= currency;
     if (currency === first) return;
     const both = `${quoted(first)} and ${quoted(currency)}`;
-    throw invalid(`The file has amounts in both ${both}, and --usd-rate is one rate. Split the file by currency.`);
+    throw invalid(`The file has amounts in both ${both}. ${WAY_OUT.oneCurrency}`);
   };
 }

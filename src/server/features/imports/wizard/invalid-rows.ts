@@ -1,0 +1,38 @@
+import { writeFile } from "node:fs/promises";
+
+import { type CsvRow, writeCsv } from "#server/platform/csv.ts";
+import { cellText } from "#server/platform/spreadsheets/sheet.ts";
+import type { Entry } from "#shared/api/import-findings.ts";
+
+import { plainText } from "../cells/words.ts";
+import type { Table } from "../read-table.ts";
+import { inTheWizard } from "../ways-out.ts";
+import { shortened } from "./columns.ts";
+
+const ROWS_AT_ONCE = 500;
+
+/** Writes the rejected rows whole behind their reasons, so that they can be corrected and imported. Gives their list. */
+export async function writeInvalidRows({ sheet, mapping, findings }: Table, path: string): Promise<Entry[]> {
+  const rejections = new Map(findings.rejected.map((rejection) => [rejection.row, rejection]));
+  const entries: Entry[] = [];
+
+  function* batches(): Generator<CsvRow[]> {
+    const batch: CsvRow[] = [];
+    for (const row of sheet.rows()) {
+      const rejection = rejections.get(row.number);
+      if (!rejection) continue;
+      const [column, reason] = [rejection.column, inTheWizard(rejection.message).message];
+      const name = shortened(plainText(mapping.name.cellOf(row) ?? ""));
+      // Copied, as a cell's text would keep the whole piece of the file that it was cut from.
+      entries.push({ row: row.number, name: structuredClone(name), column, reason });
+      batch.push([row.number, column, reason, ...row.cells.map(cellText)]);
+      if (batch.length === ROWS_AT_ONCE) yield batch.splice(0);
+      if (entries.length === rejections.size) break;
+    }
+    yield batch;
+  }
+
+  const header = ["Row", "Faulty column", "Reason", ...mapping.header.cells.map(cellText)];
+  if (rejections.size > 0) await writeFile(path, writeCsv(header, batches()));
+  return entries;
+}

@@ -1,0 +1,68 @@
+import { and, eq } from "drizzle-orm";
+import { chunk } from "es-toolkit";
+import { setImmediate } from "node:timers/promises";
+
+import { planInvestors } from "#server/features/investors/public.ts";
+import type { Database } from "#server/platform/database/database.ts";
+import type { Progress } from "#shared/api/import-findings.ts";
+import type { InvestorPatch } from "#shared/api/investor-record.ts";
+
+import { ENTRIES_AT_ONCE } from "../entries.ts";
+import { importBatches, importDrafts, importEntries } from "../tables.ts";
+import type { NewFirm } from "./describe-planned.ts";
+import { findDuplicates } from "./find-duplicates.ts";
+
+/** What a dry run has found since it last told. */
+interface Instalment {
+  progress?: Progress;
+  firms?: NewFirm[];
+  batch?: Omit<typeof importBatches.$inferInsert, "importId">;
+  lists?: Omit<typeof importEntries.$inferInsert, "importId">[];
+}
+
+export type Run = ReturnType<typeof openRun>;
+
+/** The main thread's side of one dry run. Its `signal` also fires once the draft is changed or discarded. */
+export function openRun(db: Database, importId: string, runId: string, stopping: AbortSignal) {
+  const superseded = new AbortController();
+  const newFirms: NewFirm[] = [];
+  const stillCounts = and(eq(importDrafts.importId, importId), eq(importDrafts.runId, runId));
+
+  async function update(within: Database, fields: Partial<typeof importDrafts.$inferSelect>): Promise<void> {
+    const [own] = await within
+      .update(importDrafts)
+      .set(fields)
+      .where(stillCounts)
+      .returning({ id: importDrafts.importId });
+    if (!own) superseded.abort();
+  }
+
+  const store = ({ progress, batch, lists = [], firms = [] }: Instalment) =>
+    db.transaction(async (tx) => {
+      await update(tx, { runId, progress });
+      if (superseded.signal.aborted) return;
+      newFirms.push(...firms);
+      if (batch) await tx.insert(importBatches).values({ importId, ...batch });
+      if (lists.length > 0) await tx.insert(importEntries).values(lists.map((list) => ({ importId, ...list })));
+    });
+
+  return {
+    signal: AbortSignal.any([stopping, superseded.signal]),
+    isSuperseded: () => superseded.signal.aborted,
+    /** What the dry run's thread may call. */
+    host: {
+      store,
+      plan: (patches: InvestorPatch[]) => planInvestors(db, patches),
+    },
+    /** Gives how many there are. */
+    async listDuplicates(): Promise<number> {
+      const found = await findDuplicates(db, newFirms);
+      for (const [index, entries] of chunk(found, ENTRIES_AT_ONCE).entries()) {
+        await store({ lists: [{ kind: "duplicates", position: index * ENTRIES_AT_ONCE, entries }] });
+        await setImmediate();
+      }
+      return found.length;
+    },
+    finish: (outcome: Parameters<typeof update>[1]) => update(db, { ...outcome, runId: null, progress: null }),
+  };
+}

@@ -1,0 +1,110 @@
+import { Checkbox, Select, type SelectProps, SimpleGrid, TagsInput } from "@mantine/core";
+import { useQuery } from "@tanstack/react-query";
+
+import type { FileColumn } from "#shared/api/imports.ts";
+import { api } from "#web/lib/api.ts";
+import { Loaded } from "#web/ui/Loaded.tsx";
+import { SectionCard } from "#web/ui/SectionCard.tsx";
+
+import { OptionalNumber } from "./OptionalNumber.tsx";
+import { type StepProps, useReadingForm } from "./step.ts";
+import { StepForm } from "./StepForm.tsx";
+
+const UNITS = [
+  { value: "units", label: "Whole units" },
+  { value: "thousands", label: "Thousands" },
+  { value: "millions", label: "Millions" },
+  { value: "billions", label: "Billions" },
+];
+const DECIMAL_MARKS = [
+  { value: "point", label: "Point: 1,234.5" },
+  { value: "comma", label: "Comma: 1.234,5" },
+];
+const DATE_ORDERS = [
+  { value: "dmy", label: "Day first: 31/12/2026" },
+  { value: "mdy", label: "Month first: 12/31/2026" },
+];
+
+const THREE_ACROSS = { base: 1, sm: 3 };
+
+export function UnitsStep(props: StepProps) {
+  const query = useQuery(api.imports.columns.queryOptions({ input: { id: props.id }, gcTime: 0 }));
+  return <Loaded query={query}>{({ columns }) => <UnitsForm {...props} columns={columns} />}</Loaded>;
+}
+
+function UnitsForm({ columns, ...step }: StepProps & { columns: FileColumn[] }) {
+  const form = useReadingForm(step, "values");
+  const { values, errors, setValues, getInputProps } = form.fields;
+  const amounts = columns.find(({ reference }) => reference === values.map.aum);
+  const anyColumn = columns.map(({ reference }) => reference);
+  const optional = (key: "aumUnit" | "currencyColumn" | "decimal" | "dateOrder" | "latestBy"): SelectProps => ({
+    clearable: true,
+    clearButtonProps: { "aria-label": "Clear" },
+    value: values[key] ?? null,
+    onChange: (value) => setValues({ [key]: value ?? undefined }),
+  });
+
+  return (
+    <StepForm form={form} onBack={() => step.goTo("columns")}>
+      <SectionCard
+        title="Amounts"
+        description={amounts?.samples[0] && `"${amounts.header}" begins with ${amounts.samples.join("  ·  ")}`}
+      >
+        <SimpleGrid cols={THREE_ACROSS}>
+          <Select
+            label="Unit"
+            description="A cell's own, as in $1.2bn, wins"
+            placeholder="As the header says"
+            data={UNITS}
+            {...optional("aumUnit")}
+          />
+          <OptionalNumber
+            label="Currency rate"
+            description="US dollars for one unit of the file's currency"
+            placeholder="The file is in US dollars"
+            defaultValue={values.usdRate}
+            error={errors.usdRate}
+            onChange={(usdRate) => setValues({ usdRate })}
+          />
+          <Select
+            label="Currency column"
+            description="Checked, so that no currencies are mixed"
+            placeholder="None"
+            searchable
+            data={anyColumn}
+            {...optional("currencyColumn")}
+          />
+        </SimpleGrid>
+      </SectionCard>
+      <SectionCard title="Spelling" description="Needed only where the file could be read in two ways.">
+        <SimpleGrid cols={THREE_ACROSS}>
+          <Select
+            label="Decimal mark"
+            placeholder="Found from the cells"
+            data={DECIMAL_MARKS}
+            {...optional("decimal")}
+          />
+          <Select label="Dates" placeholder="Found from the cells" data={DATE_ORDERS} {...optional("dateOrder")} />
+          <TagsInput label="Words for no value" placeholder="Besides -, * and N/A" {...getInputProps("blank")} />
+        </SimpleGrid>
+      </SectionCard>
+      <SectionCard title="Rows">
+        <SimpleGrid cols={THREE_ACROSS}>
+          <Select
+            label="Period column"
+            description="With a row for each year, the latest value is taken"
+            placeholder="None"
+            searchable
+            data={anyColumn}
+            {...optional("latestBy")}
+          />
+        </SimpleGrid>
+        <Checkbox
+          label="The file is the whole truth for its investors"
+          description="A blank cell in a column that is read erases the stored value. If the file has contacts, those that it lacks are removed."
+          {...getInputProps("replace", { type: "checkbox" })}
+        />
+      </SectionCard>
+    </StepForm>
+  );
+}
