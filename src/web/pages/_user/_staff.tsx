@@ -9,6 +9,7 @@ const PAGES = [
   { label: "Investors", to: "/tools/investors" },
   { label: "Duplicates", to: "/tools/duplicates" },
   { label: "Import and Export", to: "/tools/imports" },
+  { label: "Requests", to: "/tools/requests" },
 ];
 
 export const Route = createFileRoute("/_user/_staff")({
