@@ -4,7 +4,7 @@ import { ASSET_CLASS_KEYS } from "../reference/asset-classes.ts";
 import { REQUEST_KIND_KEYS, REQUEST_STATE_KEYS } from "../reference/requests.ts";
 import { LIMITS } from "../rules/limits.ts";
 import { call } from "./call.ts";
-import { done, id, longText, moment, name, sortedPaging, text } from "./fields.ts";
+import { done, id, longText, moment, name, paging, sortedPaging, text } from "./fields.ts";
 
 const kind = z.enum(REQUEST_KIND_KEYS);
 const state = z.enum(REQUEST_STATE_KEYS);
@@ -48,6 +48,11 @@ const wholeRequest = queuedRequest.extend({
 
 export type WholeRequest = z.infer<typeof wholeRequest>;
 
+/** What its asker sees of a request. */
+const ownRequest = wholeRequest.omit({ client: true, asker: true, owner: true, staff: true });
+
+export type OwnRequest = z.infer<typeof ownRequest>;
+
 export const QUEUE_SORTS = ["createdAt", "client"] as const;
 
 export const queueFilters = z.object({
@@ -67,12 +72,9 @@ export const requestChange = z.object({ requestId: id, state: state.optional(), 
 
 export type RequestChange = z.infer<typeof requestChange>;
 
-/** The asker reads a reply in a notification, so it is short. */
-const REPLY_LENGTH = 2_000;
-
 export const newReply = z.object({
-  content: text(REPLY_LENGTH).min(1, "Enter a reply."),
-  /** A published provider folder, which the reply shares to the asker's client. A target list needs one. */
+  content: longText.min(1, "Enter a reply."),
+  /** A published provider folder, which the reply shares to the asker's client. */
   favouriteFolderId: id.nullable().default(null),
 });
 
@@ -89,6 +91,9 @@ export const requests = {
     .output(done),
   deepDive: call("POST", "/api/investors/{uuid}/requestDeepDive").input(aboutInvestor).output(done),
   targetList: call("POST", "/api/investors/{uuid}/requestCampaignTargetList").input(textAboutInvestor).output(done),
+  own: call("GET", "/api/me/requests")
+    .input(z.object(paging))
+    .output(z.object({ requests: z.array(ownRequest), total: z.int() })),
 
   /** A row has only the start of its `content`. */
   list: call("GET", "/api/requests")

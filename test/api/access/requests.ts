@@ -7,6 +7,7 @@ export const requests: Access<"requests"> = {
   subscription: "discoveryUser",
   deepDive: "discoveryUser",
   targetList: "discoveryUser",
+  own: "discoveryUser",
   list: "staff",
   get: "staff",
   change: "staff",

@@ -39,7 +39,10 @@ export function selectRequests(
     .where(condition);
 }
 
-const dated = <Row extends { createdAt: Date }>(row: Row) => ({ ...row, createdAt: row.createdAt.toISOString() });
+export const dated = <Row extends { createdAt: Date }>(row: Row) => ({
+  ...row,
+  createdAt: row.createdAt.toISOString(),
+});
 
 export async function listQueue(db: Database, reader: User, query: QueueQuery) {
   const searched = [requests.content, requests.askerName, investors.name, clients.name];

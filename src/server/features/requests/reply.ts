@@ -1,45 +1,55 @@
-import { and, eq, sql } from "drizzle-orm";
+import { and, eq, isNull, sql } from "drizzle-orm";
 
-import type { UserContext } from "#server/features/auth/public.ts";
-import { findUserById } from "#server/features/clients/public.ts";
 import { users } from "#server/features/clients/tables.ts";
-import { isVisible, visibilityOf } from "#server/features/investors/public.ts";
-import { investors } from "#server/features/investors/tables.ts";
+import { type Actor, lockLists, requireList, shareList } from "#server/features/lists/public.ts";
+import { listShares } from "#server/features/lists/tables.ts";
 import { notify } from "#server/features/notifications/public.ts";
 import type { Transaction } from "#server/platform/database/database.ts";
-import { notFound } from "#shared/api/refusal.ts";
+import { invalidField, notFound } from "#shared/api/refusal.ts";
 import type { NewReply } from "#shared/api/requests.ts";
 import { requestKindLabel } from "#shared/reference/requests.ts";
 
 import { replies, requests } from "./tables.ts";
 
-export function replyTo({ db, user }: UserContext, requestId: string, reply: NewReply): Promise<void> {
-  return db.transaction(async (tx) => {
+export function replyTo(actor: Actor, requestId: string, { content, favouriteFolderId }: NewReply): Promise<void> {
+  return actor.db.transaction(async (tx) => {
     const [request] = await tx
       .update(requests)
-      .set({ state: "closed", ownerId: sql`coalesce(${requests.ownerId}, ${user.id})` })
+      .set({ state: "closed", ownerId: sql`coalesce(${requests.ownerId}, ${actor.user.id})` })
       .where(eq(requests.id, requestId))
       .returning();
     if (!request) throw notFound("request");
-    await tx.insert(replies).values({ requestId, authorName: user.name, content: reply.content });
-    await tellAsker(tx, request, reply);
+    const { kind, clientId, askerId } = request;
+
+    const favouriteFolderName =
+      favouriteFolderId && (await shareFolder({ ...actor, db: tx }, favouriteFolderId, clientId));
+    await tx.insert(replies).values({ requestId, authorName: actor.user.name, content, favouriteFolderName });
+
+    if (!askerId) return;
+    const asked = kind === "feedback" ? kind : `${requestKindLabel(kind).toLowerCase()} request`;
+    // An asker who was moved may now be at a rival, and is told nothing.
+    await notify(tx, [eq(users.id, askerId), eq(users.clientId, clientId)], {
+      message: `${actor.user.client.name} replied to your ${asked}`,
+      content,
+      target: "/requests",
+    });
   });
 }
 
-/** An asker who has left the client is told nothing, and none is told of an investor that it may no longer see. */
-async function tellAsker(tx: Transaction, request: typeof requests.$inferSelect, reply: NewReply): Promise<void> {
-  const asker = request.askerId ? await findUserById(tx, request.askerId) : undefined;
-  if (asker?.clientId !== request.clientId) return;
-  const [investor] = await tx
-    .select({ id: investors.id, name: investors.name })
-    .from(requests)
-    .innerJoin(investors, eq(investors.id, requests.investorId))
-    .where(and(eq(requests.id, request.id), isVisible(visibilityOf(asker.client))));
+/** Adds a client to those that a provider folder is shared to. Gives the folder's name. */
+async function shareFolder(actor: Actor & { db: Transaction }, id: string, clientId: string): Promise<string> {
+  const { db: tx, user } = actor;
+  await lockLists(tx, user, [id]);
+  const { name, isProvider, isPublic } = await requireList(tx, user, "favourite folder", id);
+  if (!isProvider || !isPublic) throw invalidField("favouriteFolderId", "Choose a shared folder that is published.");
+  // Staff who asked have every provider folder already.
+  if (clientId === user.clientId) return name;
 
-  const asked = request.kind === "feedback" ? "feedback" : `${requestKindLabel(request.kind).toLowerCase()} request`;
-  await notify(tx, [eq(users.id, asker.id)], {
-    message: `Reply to your ${asked}${investor ? ` on ${investor.name}` : ""}`,
-    content: reply.content,
-    target: investor ? `/home/${investor.id}` : "/home",
-  });
+  const shares = await tx
+    .select()
+    .from(listShares)
+    .where(and(eq(listShares.listId, id), isNull(listShares.userId)));
+  const recipientIds = [clientId, ...shares.map((share) => share.clientId)];
+  await shareList(actor, "favourite folder", { id, to: "client", recipientIds });
+  return name;
 }

@@ -2,6 +2,7 @@ import { discoveryUser, staff } from "#server/features/auth/public.ts";
 import { assetClassLabel } from "#shared/reference/asset-classes.ts";
 
 import { changeRequest } from "./change-request.ts";
+import { listOwnRequests } from "./own-requests.ts";
 import { listQueue, readRequest } from "./read-queue.ts";
 import { replyTo } from "./reply.ts";
 import { submitRequest } from "./submit-request.ts";
@@ -17,6 +18,7 @@ export const requestRoutes = {
   subscription: asking.subscription.handler(({ input: { uuid, assetClass }, context }) =>
     submitRequest(context, "subscription", { uuid, topic: assetClass && assetClassLabel(assetClass) }),
   ),
+  own: asking.own.handler(({ input, context: { db, user } }) => listOwnRequests(db, user, input)),
 
   list: staff.requests.list.handler(({ input, context: { db, user } }) => listQueue(db, user, input)),
   get: staff.requests.get.handler(({ input, context: { db, user } }) => readRequest(db, user, input.requestId)),

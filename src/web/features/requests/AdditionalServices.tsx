@@ -1,5 +1,6 @@
 import { Button, Menu, Text } from "@mantine/core";
-import { ChevronDown } from "lucide-react";
+import { Link } from "@tanstack/react-router";
+import { ChevronDown, Inbox } from "lucide-react";
 import { useRef, useState } from "react";
 
 import type { Profile } from "#shared/api/profiles.ts";
@@ -45,6 +46,10 @@ export function AdditionalServices({ profile }: { profile: Profile }) {
               </Menu.Item>
             );
           })}
+          <Menu.Divider />
+          <Menu.Item component={Link} to="/requests" leftSection={<Inbox size={15} aria-hidden />}>
+            Your requests
+          </Menu.Item>
         </Menu.Dropdown>
       </Menu>
       {chosen && <ServiceDialog service={chosen} profile={profile} onClose={() => setChosen(undefined)} />}

@@ -1,4 +1,5 @@
-import { Button, Group, Text, Textarea } from "@mantine/core";
+import { Button, Group, Select, type SelectProps, Text, Textarea } from "@mantine/core";
+import { useQuery } from "@tanstack/react-query";
 
 import { newReply, type WholeRequest } from "#shared/api/requests.ts";
 import { api } from "#web/lib/api.ts";
@@ -19,6 +20,12 @@ export function ReplyForm({ request, onSent }: { request: WholeRequest; onSent: 
   return (
     <Form onSubmit={submit}>
       <Textarea label="Reply" autosize minRows={3} maxRows={10} {...fields.getInputProps("content")} />
+      {request.kind === "target_list" && (
+        <FolderField
+          {...fields.getInputProps("favouriteFolderId")}
+          label={`Folder to share with ${request.client.name}`}
+        />
+      )}
       <Group justify="space-between" wrap="nowrap">
         <Text size="xs" c="dimmed">
           A reply notifies {request.asker.name} and closes the request.
@@ -28,5 +35,25 @@ export function ReplyForm({ request, onSent }: { request: WholeRequest; onSent: 
         </Button>
       </Group>
     </Form>
+  );
+}
+
+function FolderField(field: SelectProps) {
+  const { data } = useQuery(
+    api.favouriteFolders.summaries.queryOptions({
+      meta: { failure: "A problem occurred and the folders could not be loaded." },
+    }),
+  );
+  const published = data?.folders.filter(({ isJPFolder, isPublic }) => isJPFolder && isPublic) ?? [];
+  return (
+    <Select
+      description="Gather the list in a shared folder under Favourites, publish it, and choose it here."
+      placeholder="No folder"
+      nothingFoundMessage="No published shared folder"
+      searchable
+      comboboxProps={{ withinPortal: false }}
+      data={published.map(({ id, name }) => ({ value: id, label: name }))}
+      {...field}
+    />
   );
 }

@@ -1,4 +1,4 @@
-import { Anchor, Divider, NativeSelect, Paper, SimpleGrid, Stack, Text } from "@mantine/core";
+import { Anchor, Divider, NativeSelect, SimpleGrid, Stack, Text } from "@mantine/core";
 import { useMutation, useQuery } from "@tanstack/react-query";
 
 import { requestChange, type WholeRequest } from "#shared/api/requests.ts";
@@ -10,6 +10,7 @@ import { profilePath } from "#web/lib/profile-path.ts";
 import { Dialog } from "#web/ui/Dialog.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 
+import { Exchange } from "../Exchange.tsx";
 import { ReplyForm } from "./ReplyForm.tsx";
 
 export function RequestDialog({ requestId, onClose }: { requestId: string; onClose: () => void }) {
@@ -20,6 +21,7 @@ export function RequestDialog({ requestId, onClose }: { requestId: string; onClo
       <Loaded query={query}>
         {(request) => (
           <Stack style={{ overflowWrap: "anywhere" }}>
+            <Origin request={request} />
             <Exchange request={request} />
             <StateAndOwner request={request} />
             <Divider />
@@ -31,45 +33,22 @@ export function RequestDialog({ requestId, onClose }: { requestId: string; onClo
   );
 }
 
-function Exchange({ request }: { request: WholeRequest }) {
-  const { investor, asker, client, createdAt, topic, content, replies } = request;
+function Origin({ request: { investor, asker, client, createdAt } }: { request: WholeRequest }) {
   return (
-    <>
-      <div>
-        {investor && (
-          <Anchor href={profilePath(investor.id)} target="_blank" size="lg" fw={600}>
-            {investor.name}
-          </Anchor>
-        )}
-        <Text c="dimmed">
-          From{" "}
-          <Anchor href={mailLink(asker.email)} underline="always">
-            {asker.name}
-          </Anchor>
-          , {client.name}, on {formatDate(createdAt)}
-        </Text>
-      </div>
-      {(topic || content) && <Message heading={topic} content={content} ground="gray.0" />}
-      {replies.map((reply) => (
-        <Message
-          key={reply.id}
-          heading={`${reply.authorName} replied on ${formatDate(reply.createdAt)}`}
-          content={reply.content}
-          footnote={reply.favouriteFolderName && `Shared the folder “${reply.favouriteFolderName}”.`}
-          ground="brand.0"
-        />
-      ))}
-    </>
-  );
-}
-
-function Message(props: { heading: string; content: string; footnote?: string | null; ground: string }) {
-  return (
-    <Paper bg={props.ground} p="sm">
-      <Text fw={600}>{props.heading}</Text>
-      <Text style={{ whiteSpace: "pre-wrap" }}>{props.content}</Text>
-      <Text c="dimmed">{props.footnote}</Text>
-    </Paper>
+    <div>
+      {investor && (
+        <Anchor href={profilePath(investor.id)} target="_blank" size="lg" fw={600}>
+          {investor.name}
+        </Anchor>
+      )}
+      <Text c="dimmed">
+        From{" "}
+        <Anchor href={mailLink(asker.email)} underline="always">
+          {asker.name}
+        </Anchor>
+        , {client.name}, on {formatDate(createdAt)}
+      </Text>
+    </div>
   );
 }
 

@@ -1,12 +1,13 @@
-import { Anchor, Badge, Box, Text } from "@mantine/core";
+import { Anchor, Box, Text } from "@mantine/core";
 import { Link } from "@tanstack/react-router";
 
 import type { QueuedRequest, QueueQuery } from "#shared/api/requests.ts";
-import { requestKindLabel, type RequestState, requestStateLabel } from "#shared/reference/requests.ts";
+import { requestKindLabel } from "#shared/reference/requests.ts";
 import type { Column } from "#web/ui/DataTable.tsx";
 import { RelativeDate } from "#web/ui/RelativeDate.tsx";
 
-const STATE_COLOURS: Record<RequestState, string> = { new: "brand", in_progress: "yellow", closed: "gray" };
+import { StateBadge } from "../StateBadge.tsx";
+
 const WRAPPING = { whiteSpace: "normal", overflowWrap: "anywhere" } as const;
 
 export const QUEUE_COLUMNS: Column<QueuedRequest, QueueQuery["sort"]>[] = [
@@ -14,15 +15,7 @@ export const QUEUE_COLUMNS: Column<QueuedRequest, QueueQuery["sort"]>[] = [
   { title: "From", sort: "client", width: 240, cell: (request) => <Asker {...request} /> },
   { title: "Received", sort: "createdAt", width: 130, cell: ({ createdAt }) => <RelativeDate moment={createdAt} /> },
   { title: "Owner", width: 160, cell: ({ owner }) => owner?.name ?? <Text c="dimmed">No owner</Text> },
-  {
-    title: "State",
-    width: 130,
-    cell: ({ state }) => (
-      <Badge color={STATE_COLOURS[state]} miw="max-content">
-        {requestStateLabel(state)}
-      </Badge>
-    ),
-  },
+  { title: "State", width: 130, cell: ({ state }) => <StateBadge state={state} /> },
 ];
 
 function Subject({ id, kind, investor, topic, content }: QueuedRequest) {
