@@ -8,7 +8,7 @@ import { api } from "#web/lib/api.ts";
 import { useConfig } from "#web/lib/config.ts";
 import { toast } from "#web/lib/toast.tsx";
 
-const LOOK = { variant: "default", px: "sm", leftSection: <Download size={15} aria-hidden />, children: "PDF" };
+const LOOK = { variant: "default", leftSection: <Download size={15} aria-hidden />, children: "PDF" };
 
 /** Safari blocks a window that opens after a call, so the allowance is asked for first and this is a plain link. */
 export function PdfButton({ investorId }: { investorId: string }) {

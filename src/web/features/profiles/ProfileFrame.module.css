@@ -26,14 +26,15 @@
 }
 
 .heading {
-  display: grid;
-  grid-template-columns: minmax(0, 1fr);
+  display: flex;
+  flex-wrap: wrap;
   align-items: center;
-  gap: 16px 24px;
+  justify-content: space-between;
+  gap: 16px;
+}
 
-  @media (width >= 56em) {
-    grid-template-columns: minmax(0, 1fr) auto;
-  }
+.actions > :is(a, button) {
+  padding-inline: 10px;
 }
 
 .tabs {
@@ -66,6 +67,13 @@
   &[aria-selected="true"] {
     border-color: currentColor;
     color: var(--colour-action);
+  }
+}
+
+/* The four tabs fit a phone only without their counts. */
+@media (width < 30em) {
+  .count {
+    display: none;
   }
 }
 

@@ -25,12 +25,20 @@ export function ProfileFrame<Key extends string>({
 }: ProfileFrameProps<Key>) {
   return (
     <main className={classes.page}>
-      <Tabs unstyled keepMounted={false} value={tab} onChange={(key) => key !== tab && onTabChange(key as Key)}>
+      <Tabs
+        unstyled
+        classNames={{ tabSection: classes.count }}
+        keepMounted={false}
+        value={tab}
+        onChange={(key) => key !== tab && onTabChange(key as Key)}
+      >
         <div className={classes.band}>
           <div className={classes.width}>
             <div className={classes.heading}>
               {heading}
-              <Group gap="xs">{actions}</Group>
+              <Group gap="xs" className={classes.actions}>
+                {actions}
+              </Group>
             </div>
             <Tabs.List className={classes.tabs}>
               {tabs.map(({ key, label, count }) => (

@@ -24,7 +24,7 @@ export function AdditionalServices({ profile }: { profile: Profile }) {
     <>
       <Menu position="bottom-end" width={230} shadow="md" withinPortal={false} withInitialFocusPlaceholder={false}>
         <Menu.Target>
-          <Button ref={button} px="sm" rightSection={<ChevronDown size={15} aria-hidden />}>
+          <Button ref={button} rightSection={<ChevronDown size={15} aria-hidden />}>
             Additional Services
           </Button>
         </Menu.Target>
