@@ -9,13 +9,11 @@ export default function ({ caller, investors }: Scene): Probes {
   const classCount = ({ assetClasses }: (typeof investors)[number]) => Object.keys(assetClasses).length;
 
   return {
-    hiddenPdfs: ({ visible }) => investors.filter(({ id }) => visible.every((seen) => seen.id !== id)).map(pdfOf),
-    // One PDF keeps the test quick, and the investor in most classes has most to lock.
-    visiblePdf: ({ visible }) =>
-      visible
-        .toSorted((a, b) => classCount(b) - classCount(a))
-        .slice(0, 1)
-        .map(pdfOf),
+    pdfs({ visible, secrets }) {
+      // One visible PDF keeps the test quick, and the investor in most classes has most to lock.
+      const fullest = visible.toSorted((a, b) => classCount(b) - classCount(a)).slice(0, 1);
+      return [...fullest, ...investors.filter(({ id }) => secrets.includes(id))].map(pdfOf);
+    },
     vCards: () =>
       investors.flatMap(({ id, contacts }) =>
         contacts.slice(0, 1).map(async (contact) => {

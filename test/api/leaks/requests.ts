@@ -5,9 +5,9 @@ export default async function ({ caller: { requests }, investors }: Scene): Prom
   return {
     own: () => requests.own({}),
     // A request answers with nothing, but taking one about a hidden investor would tell that it exists.
-    deepDive: ({ secrets }) =>
-      investors
-        .filter(({ id }) => secrets.includes(id))
-        .map(({ id }) => requests.deepDive({ uuid: id }).then(() => id)),
+    deepDive({ visible, secrets }) {
+      const tried = [...visible.slice(0, 1), ...investors.filter(({ id }) => secrets.includes(id))];
+      return tried.map(({ id }) => requests.deepDive({ uuid: id }).then(() => id));
+    },
   };
 }
