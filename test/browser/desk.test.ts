@@ -41,6 +41,11 @@ test("a client's Request Update leads to an edit, a reply, and a notification th
   await expect(mia.getByLabel("Email")).toBeFocused();
   await mia.getByLabel("Email").fill("mia@alder.example");
 
+  await editor.getByLabel("Closing date").press("Backspace");
+  await button(editor, "Save").click();
+  await expect(editor.getByText("Enter the whole date, or clear it.")).toBeVisible();
+  await editor.getByLabel("Closing date").fill(ALDER.mandateCloses);
+
   await editor.getByRole("button", { name: /^Hedge Fund/ }).click();
   await editor.getByLabel("Usual ticket").fill("");
   await editor.getByLabel("Usual ticket").pressSequentially("1,250.50");
@@ -126,9 +131,13 @@ test("on a phone, one suggested pair is set aside and another merged, whose old 
   const duplicate = await portal.investor({ name: `${ALDER.name}, Inc.`, city: "Austin", aum: 125_000 });
   const page = await open("/tools/duplicates", { as: await portal.staff(), ...PHONE });
 
-  await page.getByRole("row", { name: "Birch AG" }).getByRole("button", { name: "Not a duplicate" }).click();
+  await page
+    .getByRole("listitem")
+    .filter({ hasText: "Birch AG" })
+    .getByRole("button", { name: "Not a duplicate" })
+    .click();
   await expect(page.getByText("1 pair", { exact: true })).toBeVisible();
-  await expect(page.getByRole("row", { name: ALDER.name })).toContainText("Same name but for the legal suffix");
+  await expect(page.getByRole("listitem")).toContainText("Same name but for the legal suffix");
   await expectAccessible(page);
   await button(page, "Dismiss").click();
 

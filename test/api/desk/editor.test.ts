@@ -7,6 +7,7 @@ import { differencesBetween } from "#shared/rules/differences.ts";
 import { ALDER } from "#test/support/alder.ts";
 import { anyPatch } from "#test/support/investor-patches.ts";
 import { test } from "#test/support/portal.ts";
+import { draftOf, editOf } from "#web/features/editor/form/draft.ts";
 
 test("an edit changes what it names, and the history tells who changed what, in words", async ({ portal }) => {
   await writeInvestors(portal.db, [ALDER], { fileName: "plans.csv" });
@@ -64,6 +65,14 @@ test("each entry of a history holds the differences that its change made, on any
     { differences: made[1] },
     { differences: made[2] },
   ]);
+});
+
+test("a form that is saved as it was opened changes nothing", async ({ portal }) => {
+  const { editor } = await portal.staff();
+  for (const stored of await portal.investors([ALDER, ...fc.sample(anyPatch, 25)])) {
+    const draft = draftOf(stored);
+    expect(await editor.save({ ...editOf(draft, draft), id: stored.id, version: stored.version })).toEqual(stored);
+  }
 });
 
 test("of several who save one version at once, one wins and the others get a conflict", async ({ portal }) => {

@@ -2,11 +2,16 @@ export { absorbInvestor } from "./absorb-investor.ts";
 export { rewind } from "./changed-parts.ts";
 export { lockDataVersion, readDataVersion } from "./data-version.ts";
 export { identityOf, isSourceKey, keyAsText, partsOfKey } from "./identity.ts";
-export { rowsAsJson } from "./json-rows.ts";
 export { type Candidate, lookUpInvestors } from "./look-up-investors.ts";
 export { contactKey, uniteContacts } from "./merge-contacts.ts";
 export { type PatchResult, planInvestors } from "./plan-investors.ts";
-export { readChangedInvestors, readInvestors, readRemovedIds, type StoredInvestor } from "./read-investors.ts";
+export {
+  readChangedFields,
+  readChangedInvestors,
+  readInvestors,
+  readRemovedIds,
+  type StoredInvestor,
+} from "./read-investors.ts";
 export { refuseNamesake } from "./refuse-namesake.ts";
 export { readSourceIds, requireRecord, requireUnchanged } from "./require-record.ts";
 export { onlyOneMeant, requireVisibleInvestor } from "./require-visible-investor.ts";

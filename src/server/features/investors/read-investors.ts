@@ -1,4 +1,4 @@
-import { and, getTableColumns, gt, isNotNull, type SQL, sql } from "drizzle-orm";
+import { type Column, and, getTableColumns, gt, isNotNull, type SQL, sql } from "drizzle-orm";
 
 import { type Database, isAnyOf, onlyRow } from "#server/platform/database/database.ts";
 import type { Investor } from "#shared/api/investor-record.ts";
@@ -28,14 +28,19 @@ const WHOLE_INVESTOR = {
     contactColumns,
     sql`from ${contacts} where ${investorId} = ${investors.id} order by ${position}`,
   ),
-} satisfies Record<keyof StoredInvestor, unknown>;
+};
 
-export async function selectInvestors(db: Database, clauses: SQL): Promise<StoredInvestor[]> {
-  const { rows } = await db.execute<{ found: StoredInvestor[] }>(
-    sql`select ${rowsAsJson(WHOLE_INVESTOR, sql`from ${investors} ${clauses}`)} as found`,
+type Fields<Row> = Record<keyof Row, Column | SQL>;
+
+async function selectFields<Row>(db: Database, fields: Fields<Row>, clauses: SQL): Promise<Row[]> {
+  const { rows } = await db.execute<{ found: Row[] }>(
+    sql`select ${rowsAsJson(fields, sql`from ${investors} ${clauses}`)} as found`,
   );
   return onlyRow(rows).found;
 }
+
+export const selectInvestors = (db: Database, clauses: SQL) =>
+  selectFields<StoredInvestor>(db, WHOLE_INVESTOR, clauses);
 
 /** Whole investors in the order of the ids, whoever may see them. An unknown id is passed over. */
 export async function readInvestors(db: Database, ids: readonly string[]): Promise<StoredInvestor[]> {
@@ -49,11 +54,19 @@ export async function readInvestors(db: Database, ids: readonly string[]): Promi
  * Pages of the investors that changed after a version, archived ones too, oldest change first. One that changes
  * meanwhile comes again, so a reader that gets to the end is up to date with the last `version` that it saw.
  */
-export async function* readChangedInvestors(db: Database, afterVersion: number): AsyncGenerator<StoredInvestor[]> {
+export const readChangedInvestors = (db: Database, afterVersion: number) =>
+  readChangedFields<StoredInvestor>(db, WHOLE_INVESTOR, afterVersion);
+
+/** The same pages, with only some fields. */
+export async function* readChangedFields<Row extends { id: string; version: number }>(
+  db: Database,
+  fields: Fields<Row>,
+  afterVersion: number,
+): AsyncGenerator<Row[]> {
   const order = sql`${investors.version}, ${investors.id}`;
   let isUnread = gt(investors.version, afterVersion);
   for (;;) {
-    const page = await selectInvestors(db, sql`where ${isUnread} order by ${order} limit ${PAGE_SIZE}`);
+    const page = await selectFields(db, fields, sql`where ${isUnread} order by ${order} limit ${PAGE_SIZE}`);
     const last = page[PAGE_SIZE - 1];
     if (page.length > 0) yield page;
     if (!last) return;

@@ -1,9 +1,10 @@
 import { Button, Card, Group, SimpleGrid, Stack, Text } from "@mantine/core";
 import { useDisclosure, useMap } from "@mantine/hooks";
 import { Link } from "@tanstack/react-router";
+import { partition } from "es-toolkit";
 import { ArrowLeftRight } from "lucide-react";
 
-import type { Comparison } from "#shared/api/duplicates.ts";
+import type { Comparison, MergeChoice } from "#shared/api/duplicates.ts";
 import type { InvestorRecord } from "#shared/api/editor.ts";
 import { countOf } from "#shared/rules/amounts.ts";
 import { formatDate } from "#shared/rules/dates.ts";
@@ -20,6 +21,17 @@ export function MergeForm({ comparison, onDone }: { comparison: Comparison; onDo
   const take = choices.filter(({ path, isSuggested }) => chosen.get(path) ?? isSuggested).map(({ path }) => path);
   const [isAsking, asking] = useDisclosure();
 
+  const [contested, oneSided] = partition(choices, ({ before, after }) => before !== null && after !== null);
+  const sideBySide = (differences: MergeChoice[]) =>
+    differences.length > 0 && (
+      <SideBySide
+        titles={["Record to keep", "Duplicate"]}
+        differences={differences}
+        isTaken={(path) => take.includes(path)}
+        onChange={(path, isTaken) => chosen.set(path, isTaken)}
+      />
+    );
+
   return (
     <Stack>
       <SimpleGrid cols={{ base: 1, sm: 2 }}>
@@ -27,7 +39,7 @@ export function MergeForm({ comparison, onDone }: { comparison: Comparison; onDo
         <Side title="Duplicate" record={duplicate} />
       </SimpleGrid>
       <SectionCard
-        title={choices.length > 0 ? "Choose where they differ" : "No field differs"}
+        title={contested.length > 0 ? "Choose where they differ" : "They disagree on nothing"}
         description={`The merged investor has the names and asset classes of both, and ${countOf(contactCount, "contact")}.`}
         action={
           <Button
@@ -42,13 +54,14 @@ export function MergeForm({ comparison, onDone }: { comparison: Comparison; onDo
           </Button>
         }
       >
-        {choices.length > 0 && (
-          <SideBySide
-            titles={["Record to keep", "Duplicate"]}
-            differences={choices}
-            isTaken={(path) => take.includes(path)}
-            onChange={(path, isTaken) => chosen.set(path, isTaken)}
-          />
+        {sideBySide(contested)}
+        {oneSided.length > 0 && (
+          <details>
+            <Text component="summary" py={4} style={{ cursor: "pointer" }}>
+              {countOf(oneSided.length, "field")} that only one of the two has, and that the merged investor keeps
+            </Text>
+            {sideBySide(oneSided)}
+          </details>
         )}
         <Group justify="flex-end" gap="xs">
           <DistinctButton variant="default" firstId={kept.id} secondId={duplicate.id} isDistinct onDone={onDone} />

@@ -1,64 +1,17 @@
-import { Badge, Button, Group, Loader, SegmentedControl, Stack, Text } from "@mantine/core";
+import { Box, Card, Group, Loader, SegmentedControl, Stack, Text } from "@mantine/core";
 import { keepPreviousData, useQuery } from "@tanstack/react-query";
-import { Link } from "@tanstack/react-router";
 import { CopyCheck, CopyX, ScanSearch } from "lucide-react";
 
-import { LIKENESS_LABELS, type SuggestedPair } from "#shared/api/duplicates.ts";
-import type { ListedRecord } from "#shared/api/editor.ts";
 import { countOf } from "#shared/rules/amounts.ts";
-import { RecordFacts, RecordLink } from "#web/features/editor/public.ts";
 import { api } from "#web/lib/api.ts";
 import { ROWS_PER_PAGE } from "#web/lib/table-view.ts";
-import { type Column, DataTable } from "#web/ui/DataTable.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
+import { Pager } from "#web/ui/Pager.tsx";
 
-import { DistinctButton } from "./DistinctButton.tsx";
-import { mergePath } from "./merge-path.ts";
+import { PairRow } from "./PairRow.tsx";
 
 const POLL_MS = 1_000;
-
-const investorCell = (record: ListedRecord) => (
-  <>
-    <RecordLink {...record} />
-    <RecordFacts record={record} />
-  </>
-);
-
-const columnsFor = (isDistinct: boolean): Column<SuggestedPair, "likeness">[] => [
-  { title: "Investor", cell: ({ first }) => investorCell(first) },
-  { title: "Looks like", cell: ({ second }) => investorCell(second) },
-  {
-    title: "Why",
-    cell: ({ reasons }) => (
-      <Group gap={4}>
-        {reasons.map((reason) => (
-          <Badge key={reason} miw="max-content">
-            {LIKENESS_LABELS[reason]}
-          </Badge>
-        ))}
-      </Group>
-    ),
-  },
-  {
-    title: "Actions",
-    kind: "buttons",
-    cell: ({ first, second }) => (
-      <Group gap="xs" wrap="nowrap" w="max-content" ml="auto">
-        <DistinctButton
-          size="compact-sm"
-          variant="subtle"
-          firstId={first.id}
-          secondId={second.id}
-          isDistinct={!isDistinct}
-        />
-        <Button component={Link} to={mergePath(first, second)} variant="default" size="compact-sm">
-          Compare
-        </Button>
-      </Group>
-    ),
-  },
-];
 
 interface View {
   dismissed?: true;
@@ -93,18 +46,15 @@ export function PairList({ view, onChange }: { view: View; onChange: (view: View
       </Group>
       <Loaded query={list}>
         {({ pairs, total, isSearching }) => (
-          <DataTable
-            label="Pairs of investors"
-            columns={columnsFor(dismissed)}
-            rows={pairs}
-            rowKey={({ first, second }) => first.id + second.id}
-            paging={{
-              view: { page, sort: "likeness", order: "desc" },
-              total,
-              onChange: (to) => onChange({ ...view, page: to.page }),
-            }}
-            empty={<NoPairs isDistinct={dismissed} isSearching={isSearching} />}
-          />
+          <Card p={0}>
+            <Box component="ul" aria-label="Pairs of investors" m={0} p={0}>
+              {pairs.map((pair) => (
+                <PairRow key={pair.first.id + pair.second.id} pair={pair} isDistinct={dismissed} />
+              ))}
+            </Box>
+            {total === 0 && <NoPairs isDistinct={dismissed} isSearching={isSearching} />}
+            <Pager page={page} total={total} onChange={(to) => onChange({ ...view, page: to })} />
+          </Card>
         )}
       </Loaded>
     </Stack>

@@ -31,7 +31,7 @@ export function History({ id, page, onPage }: { id: string; page: number; onPage
     <Loaded query={history}>
       {({ entries, total }) => (
         <Card p={0}>
-          <Timeline role="list" p="lg" bulletSize={26} lineWidth={1}>
+          <Timeline role="list" m="lg" bulletSize={26} lineWidth={1}>
             {entries.map(({ version, at, action, userName, fileName, mergedName, differences }) => {
               const { Icon, words } = ACTIONS[action];
               return (

@@ -9,7 +9,7 @@ import {
   type TextInputProps,
 } from "@mantine/core";
 import { get } from "es-toolkit/compat";
-import { createContext, use } from "react";
+import { createContext, type SyntheticEvent, use } from "react";
 
 import { FIELD_LABELS } from "#shared/reference/field-labels.ts";
 import type { Option } from "#shared/reference/options.ts";
@@ -57,6 +57,17 @@ export function TextField({ name, ...input }: Named<TextInputProps>) {
       onChange={({ target }) => set(target.value || blank)}
     />
   );
+}
+
+/** A half-typed date reads as empty, and need not fire a change. It is held as "", which the schema refuses. */
+function DayField({ name }: Named) {
+  const { value, set, props } = useField<string | null>(name);
+  function read({ currentTarget: input }: SyntheticEvent<HTMLInputElement>): void {
+    const typed = input.value || (input.validity.badInput ? "" : null);
+    if (typed !== value) set(typed);
+  }
+  const error = props.error && "Enter the whole date, or clear it.";
+  return <TextInput type="date" {...props} error={error} value={value ?? ""} onChange={read} onKeyUp={read} />;
 }
 
 export function ProseField({ name, className = classes.wide }: Named<{ className?: string }>) {
@@ -141,7 +152,7 @@ export function MandateFields() {
   return (
     <div className={classes.mandate}>
       <ProseField name="mandate" className="" />
-      <TextField name="mandateCloses" type="date" />
+      <DayField name="mandateCloses" />
     </div>
   );
 }
