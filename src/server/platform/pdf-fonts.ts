@@ -6,8 +6,6 @@ import { join } from "node:path";
 
 const require = createRequire(import.meta.url);
 
-const inter = (weight: string) => require.resolve(`@expo-google-fonts/inter/${weight}/Inter_${weight}.ttf`);
-
 function noto(entry: string, family: string) {
   const file = (weight: string) => join(entry, `../../fonts/${family}-${weight}.otf`);
   return { normal: file("Regular"), bold: file("Bold") };
@@ -15,7 +13,10 @@ function noto(entry: string, family: string) {
 
 /** The files of the fonts that PDFs embed. */
 export const PDF_FONTS = {
-  western: { normal: inter("400Regular"), bold: inter("600SemiBold") },
+  western: {
+    normal: require.resolve("@expo-google-fonts/inter/400Regular/Inter_400Regular.ttf"),
+    bold: require.resolve("@expo-google-fonts/inter/600SemiBold/Inter_600SemiBold.ttf"),
+  },
   chinese: noto(require.resolve("@embedpdf/fonts-sc"), "NotoSansHans"),
   japanese: noto(require.resolve("@embedpdf/fonts-jp"), "NotoSansJP"),
   korean: noto(require.resolve("@embedpdf/fonts-kr"), "NotoSansKR"),

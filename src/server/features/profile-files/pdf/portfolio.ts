@@ -16,7 +16,7 @@ function classRow(section: ClassSection): Content {
     label,
     text(options.map((option) => option.label).join(", ")),
   ]);
-  const details = facts([...figures, ...preferences], 120);
+  const details = facts([...figures, ...preferences], 120).map((fact) => ({ stack: [fact], unbreakable: true }));
   const prose = text(section.text ?? "Invests in this asset class.", { marginBottom: details.length > 0 ? 6 : 0 });
   return row([title(section.label)], [prose, ...details]);
 }
