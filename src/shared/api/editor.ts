@@ -3,7 +3,7 @@ import * as z from "zod";
 import { LIMITS } from "../rules/limits.ts";
 import { call } from "./call.ts";
 import { id, moment, paging, sortedPaging, text } from "./fields.ts";
-import { classPatches, contactPatch, hasWholePoint, type Investor, investorFields } from "./investor-record.ts";
+import { classPatches, contactFields, hasWholePoint, type Investor, investorFields } from "./investor-record.ts";
 
 export interface InvestorRecord extends Investor {
   isArchived: boolean;
@@ -26,7 +26,10 @@ export const difference = z.object({
 
 const editableFields = investorFields
   .omit({ source: true, externalId: true, lastUpdated: true })
-  .extend({ assetClasses: classPatches, contacts: z.array(contactPatch.omit({ lastUpdated: true })) })
+  .extend({
+    assetClasses: classPatches,
+    contacts: z.array(contactFields.omit({ lastUpdated: true }).extend({ id }).partial()),
+  })
   .partial();
 
 /** A field that is left out is kept, and null erases it. `assetClasses` and `contacts` name all that are to stay. */
@@ -61,7 +64,7 @@ export type ListedRecord = z.infer<typeof listedRecord>;
 const historyEntry = z.object({
   version: z.int(),
   at: moment,
-  action: z.enum(["created", "changed", "checked", "archived", "restored", "merged"]),
+  action: z.enum(["created", "changed", "checked", "archived", "restored", "merged", "undone"]),
   userName: z.string().nullable(),
   fileName: z.string().nullable(),
   /** The duplicate that a merge took in. */

@@ -100,6 +100,9 @@ test("a refused edit names its fields and changes nothing", async ({ portal }) =
   expect(await refusedAt({ state: "Narnia" })).toEqual(["state"]);
   expect(await refusedAt({ contacts: [{ name: "A", email: "a" }] })).toEqual(["contacts.0.email"]);
   expect(await refusedAt({ contacts: [{ id: other!.contacts[0]!.id }] })).toEqual(["contacts.0.id"]);
+  expect(await refusedAt({ contacts: [{ name: "Bo" }, { name: "BO" }] })).toEqual(["contacts.1.email"]);
+  const { id: danaId, email } = stored!.contacts[0]!;
+  expect(await refusedAt({ contacts: [{ id: danaId }, { name: "Bo", email }] })).toEqual(["contacts.1.email"]);
   expect(await editor.get({ id })).toEqual(stored);
 });
 

@@ -1,5 +1,6 @@
 import type { UserContext } from "#server/features/auth/public.ts";
 import {
+  contactKey,
   refuseNamesake,
   requireUnchanged,
   type StoredInvestor,
@@ -7,12 +8,29 @@ import {
 } from "#server/features/investors/public.ts";
 import { onlyRow } from "#server/platform/database/database.ts";
 import type { InvestorEdit, SeenInvestor } from "#shared/api/editor.ts";
-import type { InvestorPatch } from "#shared/api/investor-record.ts";
+import type { ContactPatch, InvestorPatch } from "#shared/api/investor-record.ts";
 import { conflict, invalidField } from "#shared/api/refusal.ts";
 
 type Editor = Pick<UserContext, "db" | "user">;
 
-async function write({ db, user }: Editor, patch: InvestorPatch) {
+/** The writer would take two such entries for one person, as it must in a file, and the first would be lost. */
+function refuseRepeatedContact(patches: ContactPatch[], stored: ContactPatch[]): void {
+  const storedById = new Map(stored.map((contact) => [contact.id, contact]));
+  const seen = new Set<string>();
+  for (const [place, patch] of patches.entries()) {
+    const contact = { ...storedById.get(patch.id), ...patch };
+    if (seen.has(contactKey(contact))) {
+      const message = contact.email
+        ? "Another contact has this address."
+        : "Give an address, as another contact has this name.";
+      throw invalidField(`contacts.${place}.email`, message);
+    }
+    seen.add(contactKey(contact));
+  }
+}
+
+async function write({ db, user }: Editor, patch: InvestorPatch, stored?: StoredInvestor) {
+  refuseRepeatedContact(patch.contacts ?? [], stored?.contacts ?? []);
   const result = onlyRow(await writeInvestors(db, [patch], { userId: user.id }));
   if (result.outcome === "invalid") throw invalidField(result.field, result.message);
   return result;
@@ -37,7 +55,7 @@ export function changeRecord(
   return db.transaction(async (tx) => {
     const before = await requireUnchanged(tx, { id: patch.id, version });
     const whole = { hasAllClasses: Boolean(patch.assetClasses), hasAllContacts: Boolean(patch.contacts) };
-    const { after } = await write({ db: tx, user }, { ...patch, ...whole, id: before.id });
+    const { after } = await write({ db: tx, user }, { ...patch, ...whole, id: before.id }, before);
     await refuseNamesake(tx, before, after);
     return after;
   });

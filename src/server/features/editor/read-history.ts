@@ -1,4 +1,4 @@
-import { desc, eq } from "drizzle-orm";
+import { desc, eq, isNotNull } from "drizzle-orm";
 
 import { users } from "#server/features/clients/tables.ts";
 import { requireRecord, rewind, type StoredInvestor } from "#server/features/investors/public.ts";
@@ -30,7 +30,12 @@ export function readHistory(db: Database, { id, offset, limit }: HistoryQuery) {
 
 async function latestChanges(tx: Transaction, investor: StoredInvestor, count: number): Promise<HistoryEntry[]> {
   const rows = await tx
-    .select({ ...AUTHOR, before: investorChanges.before, after: investorChanges.after })
+    .select({
+      ...AUTHOR,
+      before: investorChanges.before,
+      after: investorChanges.after,
+      isUndo: isNotNull(revisions.removedIds),
+    })
     .from(investorChanges)
     .innerJoin(revisions, eq(revisions.version, investorChanges.version))
     .leftJoin(users, eq(users.id, revisions.userId))
@@ -44,13 +49,13 @@ async function latestChanges(tx: Transaction, investor: StoredInvestor, count: n
     .where(eq(investors.mergedInto, investor.id));
 
   let latter = investor;
-  return rows.map(({ before, after, at, ...author }) => {
+  return rows.map(({ before, after, isUndo, at, ...author }) => {
     const former = rewind(latter, { before, after });
     const differences = differencesBetween(former, latter);
     const mergedName = duplicates.find(({ version }) => version === author.version)?.name ?? null;
     const action = mergedName ? "merged" : actionOf(former, latter, differences.length > 0);
     latter = former;
-    return { ...author, at: at.toISOString(), action, mergedName, differences };
+    return { ...author, at: at.toISOString(), action: isUndo ? "undone" : action, mergedName, differences };
   });
 }
 

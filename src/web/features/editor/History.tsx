@@ -1,6 +1,6 @@
 import { Card, Text, Timeline } from "@mantine/core";
 import { keepPreviousData, useQuery } from "@tanstack/react-query";
-import { Archive, ArchiveRestore, Check, Merge, Pencil, Plus } from "lucide-react";
+import { Archive, ArchiveRestore, Check, Merge, Pencil, Plus, Undo2 } from "lucide-react";
 
 import { formatTimestamp } from "#shared/rules/dates.ts";
 import { api } from "#web/lib/api.ts";
@@ -17,6 +17,7 @@ const ACTIONS = {
   archived: { Icon: Archive, words: "archived the record" },
   restored: { Icon: ArchiveRestore, words: "restored the record" },
   merged: { Icon: Merge, words: "merged in its duplicate" },
+  undone: { Icon: Undo2, words: "put the record back" },
 };
 
 export function History({ id, page, onPage }: { id: string; page: number; onPage: (page: number) => unknown }) {
@@ -37,9 +38,9 @@ export function History({ id, page, onPage }: { id: string; page: number; onPage
               return (
                 <Timeline.Item key={version} role="listitem" bullet={<Icon size={13} aria-hidden />}>
                   <Text>
-                    {fileName && "The file "}
+                    {fileName && action !== "undone" && "The import of "}
                     <b>{fileName ?? userName ?? "A former user"}</b>
-                    {fileName && userName && `, imported by ${userName},`} {words} <b>{mergedName}</b>
+                    {fileName && userName && ` by ${userName}`} {words} <b>{mergedName}</b>
                   </Text>
                   <Text size="xs" c="dimmed" mb={4}>
                     <time dateTime={at}>{formatTimestamp(at)} UTC</time>

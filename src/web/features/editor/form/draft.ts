@@ -53,7 +53,7 @@ export function draftOf(investor: Investor | undefined): Draft {
       (profile, key) =>
         profile && { ...profile, preferences: { ...blankClass(key).preferences, ...profile.preferences } },
     ),
-    contacts: investor.contacts.map((contact) => omit(contact, ["lastUpdated"])),
+    contacts: investor.contacts.map((contact) => omit(contact, ["lastUpdated", "emailVerifiedAt", "isActioned"])),
   };
 }
 
