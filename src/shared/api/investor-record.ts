@@ -3,13 +3,25 @@ import * as z from "zod";
 import { ASSET_CLASS_KEYS, type AssetClass } from "../reference/asset-classes.ts";
 import { COUNTRIES } from "../reference/countries.ts";
 import { INVESTOR_TYPES } from "../reference/investor-types.ts";
-import { keysOf, type Option } from "../reference/options.ts";
 import { PREFERENCE_LISTS } from "../reference/preferences.ts";
 import { DELIVERABILITY_LABELS } from "../rules/deliverability.ts";
 import { LIMITS } from "../rules/limits.ts";
-import { webLink } from "../rules/links.ts";
 import type { Mandated } from "../rules/mandates.ts";
 import * as field from "./fields.ts";
+import {
+  amount,
+  isStorable,
+  lastUpdated,
+  longText,
+  mandated,
+  name,
+  numberFrom,
+  oneOf,
+  orUnknown,
+  shortText,
+  someOf,
+  webAddress,
+} from "./investor-field-rules.ts";
 
 // What the portal stores of an investor. Amounts are US dollars in millions, and null means unknown.
 
@@ -77,51 +89,6 @@ export interface Investor extends Mandated {
   contacts: (Contact & Ticks & { id: string })[];
 }
 
-// The rules of each field. They also give a value its one stored spelling, so that writing it again changes nothing.
-
-const isStorable = z.refine<string>(
-  (text) => !text.includes("\0") && !/\p{Surrogate}/u.test(text),
-  "This text holds a character that cannot be stored.",
-);
-const isWebAddress = z.refine<string>(
-  (text) => text === "" || webLink(text) !== undefined,
-  "Enter an http or https address, such as www.example.com.",
-);
-const isInOurEra = z.refine<string>((date) => /^[12]/.test(date), "Enter a year from 1000 to 2999.");
-
-const orUnknown = (text: z.ZodString) =>
-  text
-    .check(isStorable)
-    .transform((value) => value || null)
-    .nullable();
-
-const numberFrom = (min: number, max: number, message: string) =>
-  z
-    .number(message)
-    .min(min, message)
-    .max(max, message)
-    .overwrite((value) => (value === 0 ? 0 : value)) // JSON has no minus zero.
-    .nullable();
-
-const oneOf = (options: readonly Option[], what: string) => z.enum(keysOf(options), `This is not a known ${what}.`);
-
-const someOf = (options: readonly Option[]) =>
-  z.array(oneOf(options, "preference")).overwrite((keys) => keysOf(options).filter((key) => keys.includes(key)));
-
-const onOneLine = (text: string) => text.replace(/\s{2,}|[^\S ]/g, " ").normalize();
-
-const name = field.name.overwrite(onOneLine).check(isStorable);
-const shortText = orUnknown(field.text(LIMITS.nameLength).overwrite(onOneLine));
-const longText = orUnknown(field.longText.overwrite((text) => text.replace(/\r\n?/g, "\n")));
-const webAddress = orUnknown(field.text(2_048).check(isWebAddress));
-const amount = numberFrom(0, Number.MAX_SAFE_INTEGER, "Enter an amount of zero or more.");
-const mandated = { mandate: longText, mandateCloses: field.day.check(isInOurEra).nullable() };
-const lastUpdated = z
-  .union([field.day, z.iso.datetime({ offset: true })], "Enter a date as YYYY-MM-DD.")
-  .check(isInOurEra)
-  .transform((date) => new Date(date).toISOString())
-  .nullable();
-
 export const investorFields = z.strictObject({
   name,
   source: orUnknown(field.text(LIMITS.nameLength).toLowerCase()),
@@ -177,7 +144,7 @@ export const classPatches: z.ZodType<ClassPatches, ClassPatches> = z.strictObjec
   Object.fromEntries(ASSET_CLASS_KEYS.map((key) => [key, classPatch(key).nullish()])),
 );
 
-export const contactPatch = contactFields
+const contactPatch = contactFields
   .extend({ id: field.id, emailVerifiedAt: lastUpdated, isActioned: z.boolean() })
   .partial();
 
