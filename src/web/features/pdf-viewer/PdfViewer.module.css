@@ -63,10 +63,16 @@
   border-radius: var(--mantine-radius-lg);
   background: var(--colour-card);
   touch-action: manipulation;
+}
 
-  /* A phone's keyboard would cover it at the foot of the screen. */
-  &:has(.query) {
-    inset: 12px 0 auto;
+/* The search gets a strip above the pages, where it covers no match and no phone's keyboard covers it. */
+.stage:has(.query) {
+  .tools {
+    inset: 6px 0 auto;
+  }
+
+  .pages {
+    top: 58px;
   }
 }
 

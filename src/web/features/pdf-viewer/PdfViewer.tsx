@@ -3,6 +3,7 @@ import { useQuery } from "@tanstack/react-query";
 import { ArrowLeft, Download } from "lucide-react";
 import { lazy, type ReactNode, Suspense, useId } from "react";
 
+import { useReturnFocus } from "#web/lib/use-return-focus.ts";
 import { HeaderButton } from "#web/ui/HeaderBar.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { LoadingScreen } from "#web/ui/LoadingScreen.tsx";
@@ -25,6 +26,7 @@ interface PdfViewerProps extends Following {
 
 /** Shows a PDF over the whole page. Render it only while it is open. */
 export function PdfViewer({ name, load, downloadLink, notice, onClose, ...following }: PdfViewerProps) {
+  useReturnFocus();
   const file = useQuery({
     queryKey: ["pdf", useId(), name],
     async queryFn() {
@@ -36,7 +38,7 @@ export function PdfViewer({ name, load, downloadLink, notice, onClose, ...follow
   });
 
   return (
-    <Modal.Root opened fullScreen onClose={onClose}>
+    <Modal.Root opened fullScreen returnFocus={false} onClose={onClose}>
       <Modal.Content classNames={{ content: classes.viewer }}>
         <div className={classes.bar}>
           <HeaderButton icon={ArrowLeft} label="Close the document" onClick={onClose} />

@@ -15,6 +15,8 @@ import { fitToScreen, keepFitted, zoomByGestures } from "./zoom.ts";
 /** Phones end a tab whose canvases outgrow their memory. Past this size, only the part in view is drawn sharp. */
 const CANVAS_PIXELS = 5_000_000;
 
+const ROOM_FOR_MARGINS = 768;
+
 /** PDF.js draws the pages in view and their neighbours, and frees the rest. All of it ends with `signal`. */
 export function mountViewer(
   container: HTMLDivElement,
@@ -36,7 +38,9 @@ export function mountViewer(
     annotationEditorMode: AnnotationEditorType.DISABLE,
     imageResourcesPath: `${ASSETS}/web/images/`,
     maxCanvasPixels: CANVAS_PIXELS,
-    removePageBorders: true,
+    removePageBorders: container.clientWidth < ROOM_FOR_MARGINS,
+    // The address in a watermark would become a link that covers half the page.
+    enableAutoLinking: false,
     abortSignal: signal,
   };
   const viewer = new PDFViewer(options);

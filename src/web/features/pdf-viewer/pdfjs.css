@@ -6,6 +6,8 @@
 }
 
 .pdfViewer {
+  --page-border: 0;
+  --page-margin: 0 auto 12px;
   /* Lets the last page scroll clear of the tools. */
   padding-block: 12px 72px;
 
