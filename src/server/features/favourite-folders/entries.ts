@@ -39,23 +39,21 @@ export interface NewEntry {
 
 /** An investor that is in the folder already keeps its chosen contacts. Gives how many were new. */
 export async function addEntries(tx: Transaction, folderId: string, entries: NewEntry[]): Promise<number> {
-  const size = () => tx.$count(folderEntries, eq(folderEntries.folderId, folderId));
-  const before = await size();
-  await tx
+  const added = await tx
     .insert(folderEntries)
     .select(
       sql`select ${folderId}::uuid, "investorId", coalesce("contactIds", '{}')
         from json_to_recordset(${JSON.stringify(entries)}::json) as given("investorId" uuid, "contactIds" uuid[])`,
     )
-    .onConflictDoNothing();
-  const after = await size();
-  if (after > LIMITS.listedInvestors) throw tooManyInvestors();
-  return after - before;
+    .onConflictDoNothing()
+    .returning({ id: folderEntries.investorId });
+  const size = await tx.$count(folderEntries, eq(folderEntries.folderId, folderId));
+  if (size > LIMITS.listedInvestors) throw tooManyInvestors();
+  return added.length;
 }
 
 export async function removeEntries(tx: Transaction, folderIds: string[], investorIds: string[]): Promise<number> {
   const isMeant = and(isAnyOf(folderEntries.folderId, folderIds), isAnyOf(folderEntries.investorId, investorIds));
-  const removed = await tx.$count(folderEntries, isMeant);
-  await tx.delete(folderEntries).where(isMeant);
-  return removed;
+  const removed = await tx.delete(folderEntries).where(isMeant).returning({ id: folderEntries.investorId });
+  return removed.length;
 }
