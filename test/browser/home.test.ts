@@ -96,7 +96,7 @@ test("keywords and countries are chosen by keyboard, and a late answer changes n
   const page = await open("/home", { as: await portal.clientUser() });
   const box = page.getByRole("combobox", { name: "Keyword search" });
   await button(page, "Countries in EMEA").press("Enter");
-  await expect(page.getByRole("option").first()).toHaveText("All of EMEA2");
+  await expect(page.getByRole("listbox").getByRole("option").first()).toHaveText("All of EMEA2");
   await expectAccessible(page);
   await page.keyboard.type("cote");
   await page.keyboard.press("Enter");
@@ -115,7 +115,7 @@ test("keywords and countries are chosen by keyboard, and a late answer changes n
   await box.fill("societe");
   await expectListed(page, "Société");
   await held.continue();
-  await expect(page.getByRole("option")).toContainText(["Société Lagune"]);
+  await expect(page.getByRole("listbox").getByRole("option")).toContainText(["Société Lagune"]);
   await expectAccessible(page);
   await expect(rows(page)).toHaveAttribute("href", `/home/${investors[4]!.id}/societe`);
 
