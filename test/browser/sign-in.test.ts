@@ -95,6 +95,21 @@ test("the header shows each role its own areas", async ({ portal, open }) => {
   }
 });
 
+test("on the narrowest phone the areas are in a menu, and every button fits", async ({ startPortal, open }) => {
+  const portal = await startPortal({ LEADS_URL: "https://leads.example" });
+  const viewport = { width: 320, height: 640 };
+  const page = await open("/account", { viewport, baseURL: portal.url, as: await portal.admin() });
+  await expect(page.getByRole("banner").getByRole("button", { name: "Log out" })).toBeInViewport({ ratio: 1 });
+
+  await page.getByRole("button", { name: "Menu" }).press("Enter");
+  const menu = page.getByRole("dialog", { name: "Menu" });
+  await expect(menu.getByRole("link", { name: "Product" })).toBeFocused();
+  await expectAccessible(page);
+  await menu.getByRole("link", { name: "Admin" }).press("Enter");
+  await expect(page).toHaveURL("/admin");
+  await expect(menu).toBeHidden();
+});
+
 test("a user with no area is told whom to contact, and a wrong address leads back", async ({ portal, open }) => {
   const page = await open("/no/such/page", { as: await portal.clientUser({ canViewDiscovery: false }) });
   await expect(page).toHaveTitle(/^Page not found/);

@@ -22,16 +22,12 @@
   gap: clamp(0px, 0.4vw, 4px);
 }
 
-.links {
-  overflow-x: auto;
-  scrollbar-width: none;
-}
-
 .buttons {
   margin-left: auto;
 }
 
 .links a,
+.menu a,
 .button {
   --focus-colour: white;
   position: relative;
@@ -53,6 +49,30 @@
   &:is(:hover, [aria-current], [aria-expanded="true"]) {
     background: var(--colour-circle);
     color: white;
+  }
+}
+
+.menu {
+  min-width: 12rem;
+  padding: 6px;
+  border-color: var(--colour-circle);
+  background: var(--colour-header);
+
+  a {
+    height: 44px;
+    padding-inline: 12px;
+  }
+}
+
+@media (width < 40em) {
+  .links {
+    display: none;
+  }
+}
+
+@media (width >= 40em) {
+  .narrowOnly {
+    display: none;
   }
 }
 

@@ -1,5 +1,7 @@
+import { Popover } from "@mantine/core";
+import { useDisclosure } from "@mantine/hooks";
 import { Link } from "@tanstack/react-router";
-import type { LucideIcon } from "lucide-react";
+import { type LucideIcon, Menu } from "lucide-react";
 import type { ComponentProps, ReactNode } from "react";
 
 import { Brand } from "./Brand.tsx";
@@ -12,12 +14,32 @@ export function HeaderBar({ home, links, children }: { home: string; links?: Rea
         <Brand nameClassName={links ? classes.wideOnly : undefined} />
       </Link>
       {links && (
-        <nav aria-label="Main" className={classes.links}>
-          {links}
-        </nav>
+        <>
+          <nav aria-label="Main" className={classes.links}>
+            {links}
+          </nav>
+          <LinkMenu>{links}</LinkMenu>
+        </>
       )}
       <div className={classes.buttons}>{children}</div>
     </header>
+  );
+}
+
+/** Holds the links on a screen that is too narrow for a row of them. */
+function LinkMenu({ children }: { children: ReactNode }) {
+  const [isOpen, { toggle, close }] = useDisclosure();
+  return (
+    <nav aria-label="Main" className={classes.narrowOnly}>
+      <Popover opened={isOpen} onDismiss={close} position="bottom-start" radius="lg" shadow="md" trapFocus returnFocus>
+        <Popover.Target>
+          <HeaderButton icon={Menu} label="Menu" onClick={toggle} />
+        </Popover.Target>
+        <Popover.Dropdown className={classes.menu} onClick={close}>
+          {children}
+        </Popover.Dropdown>
+      </Popover>
+    </nav>
   );
 }
 
