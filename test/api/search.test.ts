@@ -146,10 +146,17 @@ test("an unknown filter, or a query past a limit, is refused with the reason", a
   }
 });
 
-test("a city is found by its other names too", async ({ portal }) => {
+test("places without any known AUM go by their number of firms", async ({ portal }) => {
+  await portal.investors([{ country: "AT" }, { country: "DE" }, { country: "DE" }, { country: "SE", aum: 1 }]);
+  const { nodes } = await (await portal.clientUser()).search.nodes({});
+  expect(nodes.map(({ id }) => id)).toEqual(["SE", "DE", "AT"]);
+});
+
+test("a city is found by its other names, even by one that a record in another country holds", async ({ portal }) => {
   await portal.investors([
     { name: "Donau", country: "AT", city: "Wien" },
     { name: "Mur", country: "AT", city: "Graz" },
+    { name: "Branch", country: "LU", city: "Wien" },
   ]);
   const user = await portal.clientUser();
   for (const city of ["Vienna", "Wien"]) {

@@ -29,7 +29,7 @@ test("a user goes from the world to a profile, and the map and the location keep
   await expect.poll(isEuropeLarger).toBe(true);
 
   await bubble(page, "Europe").press("Enter");
-  await expect(bubble(page, "Italy: 1 investor")).toBeVisible();
+  await expect(bubble(page, "Italy: 1 investor, N/A AUM")).toBeVisible();
   await page.keyboard.press("Tab");
   await expect(bubble(page, "Switzerland: 3 investors")).toBeFocused();
   await page.keyboard.press("Enter");

@@ -39,4 +39,7 @@ export const countOf = (count: number, one: string, many = `${one}s`): string =>
 
 export const formatAmount = (amount: number | null): string => (amount === null ? "N/A" : `$${formatCount(amount)}m`);
 
+/** Unknown AUM adds nothing to a sum, so a sum of 0 says that none is known. */
+export const formatSum = (sum: number | null): string => formatAmount(sum === 0 ? null : sum);
+
 export const formatAumRange = (aum: number | null): string => aumRangeOf(aum)?.label ?? "N/A";

@@ -51,7 +51,8 @@ export function sumGroups(totals: PlaceTotal[], { keyOf, describe }: Grouping): 
 }
 
 export const GROUP_ORDERS: Record<SortMode, (a: Group, b: Group) => number> = {
-  hedgeFundAllocation: largestFirst,
+  // Some registers give no AUM at all, and their fullest places must still come first.
+  hedgeFundAllocation: (a, b) => (b.aum ?? -1) - (a.aum ?? -1) || b.count - a.count || largestFirst(a, b),
   children: (a, b) => b.count - a.count || largestFirst(a, b),
 };
 

@@ -70,8 +70,8 @@ function toBranch(index: InvestorIndex, filters: string[], assetClass: AssetClas
 export function prepareSearch(view: View, { filters, location, searchString, liveMandate }: SearchQuery): Search {
   const { index, visibility, now } = view;
   const openClasses = visibility.assetClasses ?? ASSET_CLASS_KEYS;
-  const eligible = inPersonalScope(index.rows, index.visibleTo(visibility), view.personal);
-  const located = inAll(eligible, ...index.rows.places.conditionsFor(location));
+  const located = index.rows.places.inLocation(location, index.visibleTo(visibility));
+  const eligible = inPersonalScope(index.rows, located, view.personal);
   const branches = openClasses.map((assetClass) => toBranch(index, filters, assetClass));
   // A locked class has no branch, so a search for it alone has none chosen, and matches nothing.
   const chosen = filters.some((key) => isWithin(key, "asset_class"))
@@ -81,7 +81,7 @@ export function prepareSearch(view: View, { filters, location, searchString, liv
   return {
     view,
     liveOnly: liveMandate,
-    scope: index.keywords.matching(searchString, located, openClasses),
+    scope: index.keywords.matching(searchString, eligible, openClasses),
     type: toList(index, filters, filterAt("investor_type")),
     aum: toList(index, filters, filterAt("aum")),
     branches,

@@ -1,3 +1,3 @@
 export { OnlyFor } from "./OnlyFor.tsx";
-export { loadUser, userQuery, useSignOut } from "./session.ts";
+export { loadUser, useSignOut } from "./session.ts";
 export { SignedIn, useUser } from "./SignedIn.tsx";

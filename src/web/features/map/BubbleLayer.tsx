@@ -2,7 +2,7 @@ import { keepPreviousData, useQuery } from "@tanstack/react-query";
 
 import type { Viewport } from "#shared/api/map.ts";
 import type { SearchQuery, SortMode } from "#shared/api/search.ts";
-import { countOf, formatAmount } from "#shared/rules/amounts.ts";
+import { countOf, formatSum } from "#shared/rules/amounts.ts";
 import { api } from "#web/lib/api.ts";
 
 import { countryBubbles, layOutBubbles, regionBubbles } from "./bubbles.ts";
@@ -31,7 +31,7 @@ export function BubbleLayer({ level, query, sortMode, viewport, onChoose }: Bubb
           <OpeningButton
             count={bubble.children}
             radius={bubble.radius}
-            aria-label={`${bubble.name}: ${countOf(bubble.children, "investor")}, ${formatAmount(bubble.hedgeFundAllocation)} AUM`}
+            aria-label={`${bubble.name}: ${countOf(bubble.children, "investor")}, ${formatSum(bubble.hedgeFundAllocation)} AUM`}
             onOpen={() => onChoose(bubble.location)}
           >
             <span className={classes.name}>{bubble.label}</span>

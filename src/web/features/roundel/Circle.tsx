@@ -1,7 +1,7 @@
 import { memo } from "react";
 
 import type { SearchNode, SortMode } from "#shared/api/search.ts";
-import { countOf, formatAmount, formatCount } from "#shared/rules/amounts.ts";
+import { countOf, formatCount, formatSum } from "#shared/rules/amounts.ts";
 import { profilePath } from "#web/lib/profile-path.ts";
 
 import { labelFor } from "./label.ts";
@@ -19,7 +19,7 @@ function figureOf({ children, hedgeFundAllocation: millions }: SearchNode, sized
 export function factsOf(node: SearchNode): string[] {
   return [
     node.level !== "firmName" && countOf(node.children, "firm"),
-    `AUM ${formatAmount(node.hedgeFundAllocation)}`,
+    `AUM ${formatSum(node.hedgeFundAllocation)}`,
     node.mandate && "Live mandate",
   ].filter((fact) => fact !== false);
 }

@@ -33,7 +33,6 @@ interface RoundelProps {
   nodes: SearchNode[];
   /** Whether newer nodes are on their way. */
   isOutdated: boolean;
-  level: SearchNode["level"];
   sizedBy: SortMode;
   /** Marked in the profile that a firm's circle opens. */
   keywords: string;
@@ -45,7 +44,7 @@ interface RoundelProps {
   onPoint: (name: string | undefined) => void;
 }
 
-export function Roundel({ nodes, isOutdated, level, sizedBy, keywords, hub, up, onDrill, onPoint }: RoundelProps) {
+export function Roundel({ nodes, isOutdated, sizedBy, keywords, hub, up, onDrill, onPoint }: RoundelProps) {
   const { ref, width, height } = useElementSize();
   const radius = Math.min(width, height) / 2;
   const { hubRadius, bands, spots } = useMemo(() => {
@@ -100,7 +99,7 @@ export function Roundel({ nodes, isOutdated, level, sizedBy, keywords, hub, up, 
           {pointedCircle && <Card {...pointedCircle} reach={radius} />}
         </div>
       </div>
-      <Legend level={level} sizedBy={sizedBy} />
+      <Legend nodes={nodes} sizedBy={sizedBy} />
     </div>
   );
 }

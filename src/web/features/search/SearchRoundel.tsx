@@ -31,7 +31,6 @@ export function SearchRoundel({ onPoint, onShowRow }: SearchRoundelProps) {
           <Roundel
             nodes={nodes}
             isOutdated={answer.isPlaceholderData}
-            level={level}
             sizedBy={level === "firmName" ? "hedgeFundAllocation" : sortMode}
             keywords={query.searchString}
             onPoint={onPoint}

@@ -1,7 +1,7 @@
 import { UnstyledButton } from "@mantine/core";
 import { ArrowDownWideNarrow } from "lucide-react";
 
-import { formatAmount, formatCount } from "#shared/rules/amounts.ts";
+import { formatCount, formatSum } from "#shared/rules/amounts.ts";
 
 import { useResults } from "./queries.ts";
 import classes from "./Stage.module.css";
@@ -12,7 +12,7 @@ export function SortToggle() {
   const { query, sortMode, setSearch } = useSearch();
   const results = useResults(query).data;
   const totals = [
-    { mode: "hedgeFundAllocation", label: "Total AUM", figure: results && formatAmount(results.totalAum) },
+    { mode: "hedgeFundAllocation", label: "Total AUM", figure: results && formatSum(results.totalAum) },
     { mode: "children", label: "Number of firms", figure: results && formatCount(results.total) },
   ] as const;
   return (

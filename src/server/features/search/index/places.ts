@@ -6,7 +6,7 @@ import { keysOf } from "#shared/reference/options.ts";
 import { fold } from "#shared/rules/folding.ts";
 
 import { Postings } from "./postings.ts";
-import type { Slots } from "./slots.ts";
+import { inAll, type Slots } from "./slots.ts";
 
 type Address = Readonly<Pick<Investor, "country" | "state" | "city">>;
 
@@ -47,20 +47,21 @@ export class Places {
     return this.#countries.withAny(codes);
   }
 
-  /** One for each part of the location that is set. */
-  conditionsFor({ region, country, state, city }: SearchQuery["location"]): (Slots | undefined)[] {
-    return [
+  inLocation({ region, country, state, city }: SearchQuery["location"], among: Slots): Slots {
+    const inArea = inAll(
+      among,
       region ? this.inCountries(keysOf(countriesIn(region))) : undefined,
       country ? this.inCountries([countryCodeOf(country)]) : undefined,
       state ? this.#states.withAny([fold(state)]) : undefined,
-      city ? this.#inCity({ country: countryCodeOf(country ?? ""), state, city }) : undefined,
-    ];
+    );
+    return city ? this.#inCity({ country: countryCodeOf(country ?? ""), state, city }, inArea) : inArea;
   }
 
   /** The name as typed comes first, so that a group and the search it opens always agree. */
-  #inCity(typed: Parameters<typeof storedCityName>[0]): Slots {
-    const asTyped = this.#cities.withAny([fold(typed.city)]);
-    return asTyped.isEmpty() ? this.#cities.withAny([fold(storedCityName(typed))]) : asTyped;
+  #inCity(typed: Parameters<typeof storedCityName>[0], among: Slots): Slots {
+    const named = (city: string) => inAll(among, this.#cities.withAny([fold(city)]));
+    const asTyped = named(typed.city);
+    return asTyped.isEmpty() ? named(storedCityName(typed)) : asTyped;
   }
 
   #add(spelling: string, { country, state, city }: Address): Place {
