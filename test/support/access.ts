@@ -22,6 +22,7 @@ export const RULES = {
   user: ["userOfNoArea", "discoveryUser", "dataRoomUser", "staff", "admin"],
   discoveryUser: ["discoveryUser", "staff", "admin"],
   dataRoomUser: ["dataRoomUser", "staff", "admin"],
+  userOfEitherArea: ["discoveryUser", "dataRoomUser", "staff", "admin"],
   guest: ["guest"],
   fundReader: ["guest", "dataRoomUser", "staff", "admin"],
   staff: ["staff", "admin"],

@@ -1,8 +1,8 @@
 import type { Access } from "#test/support/access.ts";
 
 export const funds: Access<"funds"> = {
-  create: "dataRoomUser",
-  rename: "dataRoomUser",
+  create: "userOfEitherArea",
+  rename: "userOfEitherArea",
   describe: "dataRoomUser",
   remove: "dataRoomUser",
   addFolder: "dataRoomUser",

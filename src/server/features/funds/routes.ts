@@ -1,16 +1,17 @@
 import { dataRoomUser } from "#server/features/auth/public.ts";
 
+import { userOfEitherArea } from "./access.ts";
 import { addFolder, orderFolders, removeFolder, updateFolder } from "./change-folders.ts";
 import { createFund, removeFund, updateFund } from "./change-fund.ts";
 import { requireOwnFolder, requireOwnFund, requireOwnManager } from "./require-fund.ts";
 
 export const fundRoutes = {
-  create: dataRoomUser.funds.create.handler(async ({ input, context: { db, user } }) => {
+  create: userOfEitherArea.funds.create.handler(async ({ input, context: { db, user } }) => {
     requireOwnManager(user, input);
     const { id, name } = await createFund(db, user.clientId, input.name);
     return { id, label: name };
   }),
-  rename: dataRoomUser.funds.rename.handler(async ({ input, context: { db, user } }) =>
+  rename: userOfEitherArea.funds.rename.handler(async ({ input, context: { db, user } }) =>
     updateFund(db, await requireOwnFund(db, user, input), { name: input.newName }),
   ),
   describe: dataRoomUser.funds.describe.handler(async ({ input, context: { db, user } }) =>

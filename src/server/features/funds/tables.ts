@@ -1,8 +1,9 @@
 import { sql } from "drizzle-orm";
-import { boolean, integer, pgTable, text, uniqueIndex, uuid } from "drizzle-orm/pg-core";
+import { boolean, integer, jsonb, pgTable, text, uniqueIndex, uuid } from "drizzle-orm/pg-core";
 
 import { clients } from "#server/features/clients/tables.ts";
 import { momentOfInsert, primaryId } from "#server/platform/database/columns.ts";
+import { type FundTerms, NO_TERMS } from "#shared/api/fund-terms.ts";
 
 export const funds = pgTable(
   "funds",
@@ -18,6 +19,8 @@ export const funds = pgTable(
     isWatermarked: boolean().notNull().default(false),
     /** What a guest must accept before any document, if anything. */
     accessTerms: text().notNull().default(""),
+    /** What the fund offers, by which investors are ranked for it. */
+    terms: jsonb().$type<FundTerms>().notNull().default(NO_TERMS),
     createdAt: momentOfInsert(),
   },
   (table) => [uniqueIndex("funds_name_unique").on(table.clientId, sql`lower(${table.name} collate "und-x-icu")`)],
