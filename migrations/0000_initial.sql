@@ -194,6 +194,7 @@ CREATE TABLE "funds" (
 	"is_listed" boolean DEFAULT false NOT NULL,
 	"is_watermarked" boolean DEFAULT false NOT NULL,
 	"access_terms" text DEFAULT '' NOT NULL,
+	"terms" jsonb DEFAULT '{"assetClass":null,"strategies":[],"sectors":[],"geography":[],"structure":null,"liquidity":null,"trackRecord":null,"size":null,"minimumTicket":null,"target":null}'::jsonb NOT NULL,
 	"created_at" timestamp (3) with time zone NOT NULL
 );
 --> statement-breakpoint

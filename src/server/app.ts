@@ -15,6 +15,7 @@ import { exportRoutes } from "./features/exports/routes.ts";
 import { favouriteFolderRoutes, folderImportCall } from "./features/favourite-folders/routes.ts";
 import { favouriteRoutes } from "./features/favourites/routes.ts";
 import { fundAccessRoutes } from "./features/fund-access/routes.ts";
+import { fundTermsRoutes } from "./features/fund-terms/routes.ts";
 import { fundRoutes } from "./features/funds/routes.ts";
 import { guestRequestRoutes } from "./features/guest-requests/routes.ts";
 import { clearLapsedGuestSignIns, mailGuest, mailMagicLink } from "./features/guests/public.ts";
@@ -81,6 +82,7 @@ export async function startApp(platform: Platform): Promise<App> {
     favourites: favouriteRoutes,
     fundAccess: fundAccessRoutes,
     funds: fundRoutes,
+    fundTerms: fundTermsRoutes,
     guestRequests: guestRequestRoutes,
     guests: guestRoutes,
     imports: importRoutes,

@@ -11,6 +11,7 @@ import { exports } from "./exports.ts";
 import { favouriteFolders } from "./favourite-folders.ts";
 import { favourites } from "./favourites.ts";
 import { fundAccess } from "./fund-access.ts";
+import { fundTerms } from "./fund-terms.ts";
 import { funds } from "./funds.ts";
 import { guestRequests } from "./guest-requests.ts";
 import { guests } from "./guests.ts";
@@ -45,6 +46,7 @@ export const contract = {
   favourites,
   fundAccess,
   funds,
+  fundTerms,
   guestRequests,
   guests,
   imports,
