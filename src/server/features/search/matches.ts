@@ -84,6 +84,10 @@ export class Matches {
     return this.#rows.at(slot);
   }
 
+  has(slot: number): boolean {
+    return this.#slots.has(slot);
+  }
+
   find(id: string): Row | undefined {
     const slot = this.#rows.slotOf(id);
     return slot !== undefined && this.#slots.has(slot) ? this.#rows.at(slot) : undefined;

@@ -43,6 +43,8 @@ export interface Search {
   branches: Branch[];
   /** Those who pass any chosen branch. */
   inBranches: Slots | undefined;
+  /** The asset classes whose mandates count in this search. */
+  liveClasses: readonly AssetClass[];
   /** Those with a live mandate that counts in this search. */
   live: Slots;
 }
@@ -77,6 +79,7 @@ export function prepareSearch(view: View, { filters, location, searchString, liv
   const chosen = filters.some((key) => isWithin(key, "asset_class"))
     ? branches.filter(({ isChosen }) => isChosen)
     : undefined;
+  const liveClasses = chosen?.map(({ assetClass }) => assetClass) ?? openClasses;
 
   return {
     view,
@@ -86,7 +89,8 @@ export function prepareSearch(view: View, { filters, location, searchString, liv
     aum: toList(index, filters, filterAt("aum")),
     branches,
     inBranches: chosen && inAny(chosen.map(({ members, lists }) => inAll(members, ...conditionsOf(lists)))),
-    live: index.mandates.liveIn(chosen?.map(({ assetClass }) => assetClass) ?? openClasses, now),
+    liveClasses,
+    live: index.mandates.liveIn(liveClasses, now),
   };
 }
 

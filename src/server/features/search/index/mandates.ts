@@ -40,6 +40,13 @@ export class Mandates {
     return inAny(sectionsFor(assetClasses).map((section) => this.#live[section]));
   }
 
+  *allLive(now: Date): Generator<{ slot: number; assetClass: AssetClass | null; closes: string | null }> {
+    for (const [slot, mandates] of this.#bySlot) {
+      for (const { section, mandateCloses } of mandates.filter((mandate) => hasLiveMandate(mandate, now)))
+        yield { slot, assetClass: section === "general" ? null : section, closes: mandateCloses };
+    }
+  }
+
   #mark(slot: number, mandates: Mandate[]): void {
     for (const section of SECTIONS) this.#live[section].remove(slot);
     for (const mandate of mandates) if (hasLiveMandate(mandate, this.#asOf)) this.#live[mandate.section].add(slot);
