@@ -84,5 +84,9 @@ test("namesakes, and an investor that has another's former name, stay apart", as
     { id: birch!.id, name: "Alder" },
     { id: cedar!.id, name: "Birch" },
   ]);
-  await expectRoundTrip(portal, await portal.staff());
+  const staff = await portal.staff();
+  const csv = await exported(staff);
+  await portal.db.delete(investors);
+  expect(await importText(portal, csv)).toMatchObject({ created: 3 });
+  expect(await exported(staff)).toBe(csv);
 });

@@ -19,7 +19,7 @@ export async function uploadImport(caller: Pick<Caller, "fetch" | "imports">, co
       const found = await caller.imports.get({ id });
       if (!found.draft?.progress && !["importing", "undoing"].includes(found.state))
         return { ...found, ...found.draft! };
-      await wait(25);
+      await wait(50);
     }
   }
 

@@ -53,7 +53,7 @@ function groupByContact(rows: ParsedRow[]): ParsedRow[][] {
 /** Each field takes its value from the latest period that has one. Two rows of that period must agree on it. */
 function latestValues(rows: ParsedRow[], part: "investor" | "contact") {
   const [latest, ...others] = rows.toSorted((a, b) => b.period - a.period);
-  const values: Values = { ...latest?.[part] };
+  let values: Values = latest?.[part] ?? {};
   const origins = new Map<string, ParsedRow>();
   for (const row of others) {
     for (const [key, value = ""] of Object.entries(row[part] ?? {})) {
@@ -64,6 +64,8 @@ function latestValues(rows: ParsedRow[], part: "investor" | "contact") {
         return { values, dispute: { key, message } };
       }
       if (origin || closesAnotherMandate(key, row, values)) continue;
+      // Copied only now, as most investors have all their values in one row.
+      if (origins.size === 0) values = { ...values };
       values[key] = value;
       origins.set(key, row);
     }

@@ -23,6 +23,9 @@ interface Request {
   options: ImportOptions;
 }
 
+/** Smaller than the command's: a search waits for as long as the server works on a batch. */
+const BATCH_SIZE = 25;
+
 const OUTCOMES = ["created", "updated", "unchanged"] as const;
 
 /** Reads and plans a file as the command does, and hands the plan and its lists to the main thread as they come. */
@@ -47,7 +50,7 @@ async function dryRun({ port, path, invalidRowsPath, options }: Request): Promis
   });
 
   let position = 0;
-  for await (const planned of planImport(host.plan, table, options)) {
+  for await (const planned of planImport(host.plan, table, options, BATCH_SIZE)) {
     const lists = OUTCOMES.flatMap((kind) =>
       numbered(kind, planned.filter(({ outcome }) => outcome === kind).map(describePlanned)),
     );

@@ -18,6 +18,8 @@ import { startImport } from "./start-import.ts";
 import { type Import, importBatches, imports } from "./tables.ts";
 import { writeImport, writeStartedImports } from "./write-import.ts";
 
+const BATCH_SIZE = 100;
+
 /** Counts are of investors. */
 export interface ImportReport {
   /** False after a dry run, which counts what would be done, and when invalid rows stopped the import. */
@@ -58,7 +60,7 @@ async function checkAndStart(platform: Platform, path: string, options: ImportOp
   const table = await readTable(await readSheetsFromFile(path), options, onProgress);
   const { db } = platform;
   const batches = [];
-  for await (const planned of planImport((patches) => planInvestors(db, patches), table, options)) {
+  for await (const planned of planImport((patches) => planInvestors(db, patches), table, options, BATCH_SIZE)) {
     if (!options.dryRun) batches.push(pack(planned));
   }
   const { counts, rejected, warnings } = table.findings;

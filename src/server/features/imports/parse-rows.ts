@@ -39,9 +39,11 @@ export async function* parseRows(
     const [investor, contact]: [Values, Values] = [{}, {}];
     let hasContact = false;
     for (const { column, read } of readers) {
+      const { field, header, position } = column;
+      // Most cells of a wide file are empty, and this is the quickest way past them.
+      if (position !== undefined && row.cells[position] === "") continue;
       const cell = column.cellOf(row);
       if (cell === undefined) continue;
-      const { field, header, position } = column;
       const value = read(cell);
       if (value === undefined) continue;
       if (value instanceof UnknownWords) findings.countUnknown(field.key, value.words);

@@ -9,20 +9,17 @@ import { headerOf } from "./map-columns.ts";
 import type { PlannedChange } from "./packing.ts";
 import type { Table } from "./read-table.ts";
 
-/** The embedded database answers nobody else while it works on a batch. */
-const BATCH_SIZE = 100;
-
 export type Planned = PlannedChange & Exclude<PatchResult, { outcome: "invalid" }>;
 
 /**
  * Asks the writer what it would do with each investor, a batch at a time. It counts the outcomes among the findings,
  * and rejects the rows of those that the writer would refuse.
  */
-export async function* planImport(plan: Planner, table: Table, options: ImportOptions): AsyncGenerator<Planned[]> {
+export async function* planImport(plan: Planner, table: Table, options: ImportOptions, batchSize: number): AsyncGenerator<Planned[]> {
   const { mapping, findings } = table;
   const { counts } = findings;
 
-  for await (const groups of inBatches(table.groups)) {
+  for await (const groups of inBatches(table.groups, batchSize)) {
     const drafts = await draftChanges(plan, groups, table, options);
     const patches = drafts.map(({ patch }) => patch);
     const results = await (counts.updated + counts.unchanged === 0 ? planAsNew(plan, patches) : plan(patches));
@@ -42,9 +39,9 @@ export async function* planImport(plan: Planner, table: Table, options: ImportOp
   }
 }
 
-async function* inBatches<Item>(items: AsyncIterable<Item>): AsyncGenerator<Item[]> {
+async function* inBatches<Item>(items: AsyncIterable<Item>, size: number): AsyncGenerator<Item[]> {
   const batch: Item[] = [];
-  for await (const item of items) if (batch.push(item) === BATCH_SIZE) yield batch.splice(0);
+  for await (const item of items) if (batch.push(item) === size) yield batch.splice(0);
   if (batch.length > 0) yield batch;
 }
 

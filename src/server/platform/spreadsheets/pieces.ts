@@ -20,10 +20,10 @@ export const piecesOfFile = (path: string, { mtimeMs }: Stats): Pieces =>
       for (;;) {
         const piece = Buffer.allocUnsafe(PIECE_BYTES);
         const length = readSync(file, piece);
-        if (fstatSync(file).mtimeMs !== mtimeMs) throw invalid("The file changed while it was being read. Try again.");
-        if (length === 0) return;
+        if (length === 0) break;
         yield piece.subarray(0, length);
       }
+      if (fstatSync(file).mtimeMs !== mtimeMs) throw invalid("The file changed while it was being read. Try again.");
     } finally {
       closeSync(file);
     }

@@ -34,7 +34,7 @@ test("any table is read back, whatever its separator, line ends and title", asyn
 test("a long file loses and repeats nothing where its pieces meet", async () => {
   const table = Array.from({ length: 9_000 }, (_, row) => [
     String(row + 1),
-    `a${"\nline".repeat(row === 70 ? 60_000 : 9)}`,
+    `a${'\n"liné"'.repeat(row === 70 ? 60_000 : 9)}`,
   ]);
   const rows = await rowsOf(Papa.unparse(table));
   expect(rows).toEqual(table.map((cells, index) => ({ number: index + 1, cells })));

@@ -73,6 +73,11 @@
   }
 }
 
+/* Keeps a focused field from under the footer. */
+html:has(.footer) {
+  scroll-padding-bottom: 120px;
+}
+
 .footer {
   position: sticky;
   bottom: 0;

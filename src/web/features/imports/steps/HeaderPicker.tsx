@@ -4,7 +4,7 @@ import type { SheetTop } from "#shared/api/imports.ts";
 
 import classes from "../imports.module.css";
 
-const COLUMNS_SHOWN = 20;
+const COLUMNS_SHOWN = 40;
 
 interface HeaderPickerProps {
   rows: SheetTop["rows"];

@@ -24,6 +24,7 @@ export function StepForm({ form, onBack, submitLabel = "Continue", canSubmit = t
         <FormError message={form.error} />
         <Group justify="flex-end" gap="xs">
           {note}
+<Group gap="xs">
           {onBack && (
             <Button variant="default" onClick={onBack}>
               Back
@@ -32,7 +33,7 @@ export function StepForm({ form, onBack, submitLabel = "Continue", canSubmit = t
           <Button type="submit" loading={form.isPending} disabled={!canSubmit}>
             {submitLabel}
           </Button>
-        </Group>
+</Group></Group>
       </div>
     </Form>
   );
