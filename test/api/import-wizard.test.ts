@@ -62,8 +62,8 @@ test("a file goes from suggestions through a dry run to the investors, and its s
     { name: "Cedar Capital LLC", duplicateOf: { id: cedar!.id } },
   ]);
   expect((await (await staff.fetch(invalidRowsLink(id))).text()).trim().split("\r\n")).toEqual([
-    "Row,Faulty column,Reason,Firm,Country,City,Kind,Assets,Website",
-    expect.stringMatching(/^7,Assets,"""lots"" is not an amount[^-]*","'=Elm",FR,Paris,thrift,lots,$/),
+    "Firm,Country,City,Kind,Assets,Website,Row,Faulty column,Reason",
+    expect.stringMatching(/^"'=Elm",FR,Paris,thrift,lots,,7,Assets,"""lots"" is not an amount[^-]*"$/),
   ]);
   expect((await staff.search.investors({})).total).toBe(3);
 

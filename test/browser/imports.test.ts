@@ -24,7 +24,9 @@ test("staff take a file through the wizard, export the result, and undo the impo
   const page = await open("/tools/imports", { as: staff });
   const next = () => page.getByRole("button", { name: "Continue" }).click();
   const drop = (content: string) =>
-    page.getByLabel("Choose files").setInputFiles({ name: "fair.csv", mimeType: "text/csv", buffer: Buffer.from(content) });
+    page
+      .getByLabel("Choose files")
+      .setInputFiles({ name: "fair.csv", mimeType: "text/csv", buffer: Buffer.from(content) });
 
   await expect(page.getByText("No imports yet")).toBeVisible();
   await drop("%PDF-1.7");

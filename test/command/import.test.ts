@@ -5,7 +5,9 @@ import { expect } from "vitest";
 import { failureNaming, test } from "#test/support/command.ts";
 import { workbook } from "#test/support/workbook.ts";
 
-test("an operator is led from a refused workbook to its import, and exports it", async ({ installation: { run, file, folder } }) => {
+test("an operator is led from a refused workbook to its import, and exports it", async ({
+  installation: { run, file, folder },
+}) => {
   const funds = [
     ["Funds of 2026"],
     ["No.", "Fund", "Size", "Land"],

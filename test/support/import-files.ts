@@ -23,11 +23,11 @@ export async function everythingStored({ db }: Portal) {
   const [keys, people] = [await db.select().from(identities), await db.select().from(contacts)];
   const all = [];
   for await (const page of readChangedInvestors(db, 0)) all.push(...page);
+  // A former name means nothing while an investor has it.
+  const inUse = new Set(all.flatMap(({ id, ...investor }) => (investor.mergedInto ? [] : identityOf(investor).key)));
   const whole = all.map(({ version, ...investor }) => ({
     ...investor,
-    keys: new Set(keys.filter(({ investorId }) => investorId === investor.id).map(({ key }) => key)).add(
-      identityOf({ ...investor, id: undefined }).key,
-    ),
+    keys: new Set(keys.flatMap(({ key, investorId }) => (investorId === investor.id && !inUse.has(key) ? key : []))),
     contacts: investor.contacts.map((contact) => {
       const { emailVerifiedAt, isActioned } = people.find(({ id }) => id === contact.id)!;
       return { ...contact, emailVerifiedAt, isActioned };

@@ -7,8 +7,8 @@ import { type Database, isAnyOf, onlyRow } from "#server/platform/database/datab
 
 import type { ExportedInvestor } from "./investors-csv.ts";
 
-/** Up to 100 sets of namesakes, so that the embedded database soon lets other requests through. */
-const PAGE = /(?:\S+ ?){1,100}/g;
+/** Up to 40 sets of namesakes, so that the embedded database soon lets other requests through. */
+const PAGE = /(?:\S+ ?){1,40}/g;
 
 /** Pages of all investors by name and place. The order is fixed first, so that a rename meanwhile drops or repeats none. */
 export async function* readAllInvestors(db: Database): AsyncGenerator<ExportedInvestor[]> {

@@ -1,6 +1,6 @@
+import { and, eq, isNull } from "drizzle-orm";
 import { randomUUID } from "node:crypto";
 import { basename } from "node:path";
-import { setImmediate } from "node:timers/promises";
 
 import { planInvestors } from "#server/features/investors/public.ts";
 import type { Platform } from "#server/platform/platform.ts";
@@ -59,21 +59,23 @@ export async function importFile(
 async function checkAndStart(platform: Platform, path: string, options: ImportOptions, onProgress?: OnProgress) {
   const table = await readTable(await readSheetsFromFile(path), options, onProgress);
   const { db } = platform;
-  const batches = [];
-  for await (const planned of planImport((patches) => planInvestors(db, patches), table, options, BATCH_SIZE)) {
-    if (!options.dryRun) batches.push(pack(planned));
-  }
-  const { counts, rejected, warnings } = table.findings;
-  const report: ImportReport = { written: false, ...counts, rejected, warnings };
-  if (options.dryRun) return { report };
-  if (rejected.length > 0 && !options.skipInvalid) return { report: { ...report, created: 0, updated: 0, located: 0 } };
-
   const importId = randomUUID();
-  await db.insert(imports).values({ id: importId, fileName: basename(path), options });
-  for (const [position, packedChanges] of (await Promise.all(batches)).entries()) {
-    if (packedChanges) await db.insert(importBatches).values({ importId, position, packedChanges });
-    await setImmediate();
+  if (!options.dryRun) await db.insert(imports).values({ id: importId, fileName: basename(path), options });
+  try {
+    let position = 0;
+    for await (const planned of planImport((patches) => planInvestors(db, patches), table, options, BATCH_SIZE)) {
+      const packedChanges = options.dryRun ? undefined : await pack(planned);
+      if (packedChanges) await db.insert(importBatches).values({ importId, position: position++, packedChanges });
+    }
+    const { counts, rejected, warnings } = table.findings;
+    const report: ImportReport = { written: false, ...counts, rejected, warnings };
+    if (options.dryRun) return { report };
+    if (rejected.length > 0 && !options.skipInvalid) {
+      return { report: { ...report, created: 0, updated: 0, located: 0 } };
+    }
+    await startImport(platform, importId, { ...counts, skippedRows: rejected.length });
+    return { report, importId };
+  } finally {
+    await db.delete(imports).where(and(eq(imports.id, importId), isNull(imports.startedAt)));
   }
-  await startImport(platform, importId, { ...counts, skippedRows: rejected.length });
-  return { report, importId };
 }

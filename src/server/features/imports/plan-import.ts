@@ -15,7 +15,12 @@ export type Planned = PlannedChange & Exclude<PatchResult, { outcome: "invalid" 
  * Asks the writer what it would do with each investor, a batch at a time. It counts the outcomes among the findings,
  * and rejects the rows of those that the writer would refuse.
  */
-export async function* planImport(plan: Planner, table: Table, options: ImportOptions, batchSize: number): AsyncGenerator<Planned[]> {
+export async function* planImport(
+  plan: Planner,
+  table: Table,
+  options: ImportOptions,
+  batchSize: number,
+): AsyncGenerator<Planned[]> {
   const { mapping, findings } = table;
   const { counts } = findings;
 

@@ -1,5 +1,5 @@
 import { and, eq, isNotNull, isNull, min } from "drizzle-orm";
-import { setImmediate } from "node:timers/promises";
+import { setImmediate, setTimeout as rest } from "node:timers/promises";
 import * as z from "zod";
 
 import { writeInvestors } from "#server/features/investors/public.ts";
@@ -9,18 +9,25 @@ import type { Job } from "#server/platform/jobs/job.ts";
 import { unpack } from "./packing.ts";
 import { type Import, importBatches, imports } from "./tables.ts";
 
-/** Takes up the imports that a process started and did not live to finish. */
+type AfterBatch = (state: Import) => Promise<void> | void;
+
+/** Writes the wizard's imports, and those that a command started and did not live to finish. */
 export const finishImports: Job = {
   name: "finish-imports",
   payload: z.object({}),
   maxAttempts: Infinity,
   async run({ db }, _, signal) {
-    await writeStartedImports(db, () => signal.throwIfAborted());
+    let resumedAt = performance.now();
+    await writeStartedImports(db, async () => {
+      // A search takes several turns of the event loop, and without a rest would wait for a batch at each.
+      await rest((performance.now() - resumedAt) / 2, undefined, { signal });
+      resumedAt = performance.now();
+    });
   },
 };
 
 /** Oldest first, so that a later file has the last word. */
-export async function writeStartedImports(db: Database, afterBatch: (state: Import) => void): Promise<Import[]> {
+export async function writeStartedImports(db: Database, afterBatch: AfterBatch): Promise<Import[]> {
   const started = await db
     .select()
     .from(imports)
@@ -31,11 +38,11 @@ export async function writeStartedImports(db: Database, afterBatch: (state: Impo
 }
 
 /** Writes what is left of an import. Any number of processes may do so at once: each batch is written by one. */
-export async function writeImport(db: Database, id: string, afterBatch: (state: Import) => void): Promise<Import> {
+export async function writeImport(db: Database, id: string, afterBatch: AfterBatch): Promise<Import> {
   for (;;) {
     const state = await db.transaction((tx) => writeNextBatch(tx, id));
     if (state.finishedAt) return state;
-    afterBatch(state);
+    await afterBatch(state);
     await setImmediate();
   }
 }

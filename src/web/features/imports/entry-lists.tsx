@@ -29,7 +29,11 @@ const named = ({ id, name, place }: Pick<Entry, "id" | "name" | "place">) => (
 const ROW: Column<Entry> = {
   title: "Row",
   width: 72,
-  cell: ({ row }) => <Text c="dimmed" className="figure">{row}</Text>,
+  cell: ({ row }) => (
+    <Text c="dimmed" className="figure">
+      {row}
+    </Text>
+  ),
 };
 const INVESTOR: Column<Entry> = { title: "Investor", cell: named };
 const REASON: Column<Entry> = {

@@ -3,10 +3,12 @@ import { expect, test } from "vitest";
 
 import { utcDay } from "#shared/rules/dates.ts";
 
+import { blankTest } from "./blanks.ts";
 import { parseDate } from "./dates.ts";
 import { splitAmount, splitHeader } from "./denomination.ts";
 import { parseDegrees, parseNumber } from "./numbers.ts";
 import { parsePeriod } from "./periods.ts";
+import { readNames, writeNames } from "./texts.ts";
 
 const anyDate = fc.date({ min: new Date("1970-01-01"), max: new Date("2060-01-01"), noInvalidDate: true });
 
@@ -104,4 +106,19 @@ test.for([
   ["31/12/2023", "01/02/2024"],
 ] as const)("the period %j comes before %j", ([earlier, later]) => {
   expect(parsePeriod(earlier, "dmy")).toBeLessThan(parsePeriod(later, "dmy")!);
+});
+
+test("any names are read back as they were written, however much they look like something else", () => {
+  const name = fc.string({
+    unit: fc.constantFrom("\\", ";", "-", "N/A", "#REF!", "1.5E+10", "a"),
+    minLength: 1,
+    maxLength: 4,
+  });
+  fc.assert(
+    fc.property(fc.array(name, { minLength: 1, maxLength: 2 }), (names) => {
+      const cell = writeNames(names);
+      expect([blankTest([])(cell), readNames(cell)]).toEqual([false, names]);
+    }),
+    { numRuns: 500 },
+  );
 });

@@ -2,10 +2,12 @@ import { isPlainObject, keyBy, pick, uniqBy } from "es-toolkit";
 import { isDeepStrictEqual } from "node:util";
 
 import { contactKey, type StoredInvestor } from "#server/features/investors/public.ts";
+import { groupBy } from "#shared/rules/collections.ts";
 
 /** Something before an import, right after it, and now. */
 export type Stages<Value> = Record<"former" | "imported" | "present", Value>;
 
+type Contacts = StoredInvestor["contacts"];
 type Fields = Record<string, unknown>;
 
 /** Half of one of these taken back would be true of no time. */
@@ -32,9 +34,15 @@ export function takeBack(stages: Stages<StoredInvestor>, usedContactIds: Set<str
   const contacts = uniqBy([...former.contacts, ...present.contacts], ({ id }) => id).flatMap(
     ({ id }) => byId.get(id) ?? [],
   );
-  // Someone whom the import removed may have been entered again since.
-  const hasDoubles = new Set(contacts.map(contactKey)).size < contacts.length;
-  return { ...present, ...fields, contacts: hasDoubles ? present.contacts : contacts };
+  return { ...present, ...fields, contacts: withoutDoubles(contacts, present.contacts) };
+}
+
+/** Someone whom the import removed, or gave another address, may have been entered again since. */
+function withoutDoubles(restored: Contacts, present: Contacts): Contacts {
+  const byKey = groupBy(restored, contactKey);
+  return restored.flatMap((contact) =>
+    byKey.get(contactKey(contact))?.length === 1 ? contact : present.filter(({ id }) => id === contact.id),
+  );
 }
 
 function takeBackValue<Value>(stages: Stages<Value>): Value {

@@ -11,9 +11,10 @@ import { shortened } from "./columns.ts";
 
 const ROWS_AT_ONCE = 500;
 
-/** Writes the rejected rows whole behind their reasons, so that they can be corrected and imported. Gives their list. */
+/** Writes the rejected rows whole with their reasons, so that they can be corrected and imported. Gives their list. */
 export async function writeInvalidRows({ sheet, mapping, findings }: Table, path: string): Promise<Entry[]> {
   const rejections = new Map(findings.rejected.map((rejection) => [rejection.row, rejection]));
+  const header = mapping.header.cells.map(cellText);
   const entries: Entry[] = [];
 
   function* batches(): Generator<CsvRow[]> {
@@ -25,14 +26,22 @@ export async function writeInvalidRows({ sheet, mapping, findings }: Table, path
       const name = shortened(plainText(mapping.name.cellOf(row) ?? ""));
       // Copied, as a cell's text would keep the whole piece of the file that it was cut from.
       entries.push({ row: row.number, name: structuredClone(name), column, reason });
-      batch.push([row.number, column, reason, ...row.cells.map(cellText)]);
+      const cells = row.cells.map(cellText);
+      batch.push([
+        ...header.map((_, position) => cells[position] ?? ""),
+        row.number,
+        column,
+        reason,
+        ...cells.slice(header.length),
+      ]);
       if (batch.length === ROWS_AT_ONCE) yield batch.splice(0);
       if (entries.length === rejections.size) break;
     }
     yield batch;
   }
 
-  const header = ["Row", "Faulty column", "Reason", ...mapping.header.cells.map(cellText)];
-  if (rejections.size > 0) await writeFile(path, writeCsv(header, batches()));
+  // The columns keep their places and their separator, which tells how the numbers are written.
+  if (rejections.size > 0)
+    await writeFile(path, writeCsv([...header, "Row", "Faulty column", "Reason"], batches(), sheet.separator));
   return entries;
 }

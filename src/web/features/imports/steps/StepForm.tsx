@@ -24,16 +24,17 @@ export function StepForm({ form, onBack, submitLabel = "Continue", canSubmit = t
         <FormError message={form.error} />
         <Group justify="flex-end" gap="xs">
           {note}
-<Group gap="xs">
-          {onBack && (
-            <Button variant="default" onClick={onBack}>
-              Back
+          <Group gap="xs">
+            {onBack && (
+              <Button variant="default" onClick={onBack}>
+                Back
+              </Button>
+            )}
+            <Button type="submit" loading={form.isPending} disabled={!canSubmit}>
+              {submitLabel}
             </Button>
-          )}
-          <Button type="submit" loading={form.isPending} disabled={!canSubmit}>
-            {submitLabel}
-          </Button>
-</Group></Group>
+          </Group>
+        </Group>
       </div>
     </Form>
   );
