@@ -29,23 +29,23 @@ async function migratedTemplate(): Promise<string> {
   return template;
 }
 
-async function onServer(url: string, statement: string): Promise<void> {
+export async function queryServer(url: string, statement: string) {
   const client = new pg.Client(url);
   await client.connect();
-  await client.query(statement).finally(() => client.end());
+  return client.query(statement).finally(() => client.end());
 }
 
 /** The settings of a new, empty portal's storage: on the server in `TEST_DATABASE_URL` if that is set, else embedded. */
 export async function createStorage(serverUrl = process.env.TEST_DATABASE_URL) {
   const DATA_DIR = await scratchFolder();
   const name = `portal_${randomUUID().replaceAll("-", "")}`;
-  if (serverUrl) await onServer(serverUrl, `create database ${name}`);
+  if (serverUrl) await queryServer(serverUrl, `create database ${name}`);
   else await cp(await migratedTemplate(), DATA_DIR, { recursive: true });
   return {
     env: { DATA_DIR, ...(serverUrl && { DATABASE_URL: new URL(name, serverUrl).href, SECRET_KEY: randomUUID() }) },
     remove: async () => {
       await rm(DATA_DIR, { recursive: true, force: true });
-      if (serverUrl) await onServer(serverUrl, `drop database ${name} with (force)`);
+      if (serverUrl) await queryServer(serverUrl, `drop database ${name} with (force)`);
     },
   };
 }
