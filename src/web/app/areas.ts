@@ -12,6 +12,7 @@ export function areasOf(user: Me): Area[] {
   const isAdmin = user.role === 1;
   return [
     user.canViewDiscovery && { label: "Product", paths: ["/home"], reloads: user.isStaff && !isAdmin },
+    user.canViewDiscovery && { label: "Fundraising", paths: ["/funds"] },
     user.canViewDap && { label: "Deal Room", paths: ["/dealroom"] },
     user.isStaff && { label: "Tools", paths: ["/tools", "/utility"] },
     isAdmin && { label: "Admin", paths: ["/admin", "/limitations", "/shared-folders", "/profile-data"] },

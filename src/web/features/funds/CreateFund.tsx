@@ -8,12 +8,13 @@ import { toast } from "#web/lib/toast.tsx";
 import { NameDialog } from "./NameDialog.tsx";
 import { dataRoomChange, useManagerPath } from "./queries.ts";
 
-export function CreateFund() {
+export function CreateFund({ onCreated }: { onCreated?: (fundId: string) => void }) {
   const manager = useManagerPath();
   const [isOpen, { open, close }] = useDisclosure();
   async function create(name: string) {
-    const { label } = await api.funds.create.call({ ...manager, name });
+    const { id, label } = await api.funds.create.call({ ...manager, name });
     toast("success", `Successfully created the fund: ${label}.`);
+    onCreated?.(id);
   }
 
   return (

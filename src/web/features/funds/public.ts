@@ -2,6 +2,7 @@ export { fundPage, OVERVIEW } from "./addresses.ts";
 export { DeleteDialog } from "./DeleteDialog.tsx";
 export { Description } from "./Description.tsx";
 export { ItemMenu } from "./ItemMenu.tsx";
+export { NameDialog } from "./NameDialog.tsx";
 export { useFund } from "./OpenFund.tsx";
 export { dataRoomChange, fundQuery, fundsQuery, useManagerPath } from "./queries.ts";
 export { Trail } from "./Trail.tsx";

@@ -1,0 +1,4 @@
+.tabs nav {
+  padding-inline: 0;
+  background: none;
+}

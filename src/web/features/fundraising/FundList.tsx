@@ -1,0 +1,39 @@
+import { Anchor, Card, Stack, Title } from "@mantine/core";
+import { useQuery } from "@tanstack/react-query";
+import { Link } from "@tanstack/react-router";
+import { Briefcase } from "lucide-react";
+
+import { EmptyState } from "#web/ui/EmptyState.tsx";
+import { Loaded } from "#web/ui/Loaded.tsx";
+
+import { describedFundsQuery } from "./queries.ts";
+
+export function FundList() {
+  const query = useQuery(describedFundsQuery);
+  return (
+    <Loaded query={query}>
+      {({ funds }) =>
+        funds.length === 0 ? (
+          <Card>
+            <EmptyState icon={Briefcase} title="No funds yet">
+              Create a fund and describe its terms. You get the investors that fit it best, and a pipeline to follow
+              each one to a commitment.
+            </EmptyState>
+          </Card>
+        ) : (
+          funds.map((fund) => (
+            <Card key={fund.id} component="article" aria-label={fund.name}>
+              <Stack>
+                <Title order={2}>
+                  <Anchor component={Link} to={`/funds/${fund.id}`} inherit>
+                    {fund.name}
+                  </Anchor>
+                </Title>
+              </Stack>
+            </Card>
+          ))
+        )
+      }
+    </Loaded>
+  );
+}

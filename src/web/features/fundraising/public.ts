@@ -1,0 +1,2 @@
+export { useCurrentFund } from "./current-fund.ts";
+export { useDescribedFunds } from "./queries.ts";
