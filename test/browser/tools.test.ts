@@ -7,7 +7,7 @@ import { openGuardedMail } from "#test/support/guarded-mail.ts";
 async function exported(page: Page): Promise<string> {
   const [download] = await Promise.all([
     page.waitForEvent("download"),
-    page.getByRole("link", { name: "Export" }).click(),
+    page.getByRole("link", { name: /^(CSV )?Export$/ }).click(),
   ]);
   return text(await download.createReadStream());
 }
