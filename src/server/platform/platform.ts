@@ -1,8 +1,7 @@
 import { EventEmitter } from "node:events";
-import { join } from "node:path";
 
 import type { Blobs } from "./blobs/blobs.ts";
-import { openDiskBlobs } from "./blobs/disk.ts";
+import { openBlobs } from "./blobs/open.ts";
 import type { Database } from "./database/database.ts";
 import { createLog, type Log } from "./log.ts";
 import { createMailer, type Mailer } from "./mail/mailer.ts";
@@ -30,7 +29,7 @@ export async function createPlatform(settings: Settings, db: Database): Promise<
     ...reporter,
     settings,
     db,
-    blobs: await openDiskBlobs(join(settings.DATA_DIR, "documents"), reporter),
+    blobs: await openBlobs(settings),
     log,
     mailer: createMailer(settings, db, secretKey, reporter),
     secretKey,

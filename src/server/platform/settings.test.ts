@@ -25,6 +25,8 @@ test.for([
   ["SECRET_KEY", { SECRET_KEY: "short" }],
   ["SMTP_URL", { HOST: "0.0.0.0" }],
   ["SMTP_URL", { PUBLIC_URL: "http://127.portal.example" }],
+  ["S3_BUCKET", { S3_ENDPOINT: "https://s3.example", S3_ACCESS_KEY_ID: "id", S3_SECRET_ACCESS_KEY: "secret" }],
+  ["S3_BUCKET", { S3_BUCKET: "s3://documents" }],
   ["LEADS_URL", { LEADS_URL: "javascript:alert(1)" }],
   ["MAP_TILE_URL", { MAP_TILE_URL: "https://tiles.example" }],
 ] as const)("%s is named as the fault of %o", ([name, env]) => {

@@ -31,6 +31,14 @@ const environment = z.object({
   SECRET_KEY: z.string().min(32, "Use at least 32 random characters.").optional(),
   SMTP_URL: z.url({ protocol: /^smtps?$/, error: "Give an smtp:// or smtps:// address." }).optional(),
   MAIL_FROM: z.string().includes("@", "Give an email address.").optional(),
+  S3_ENDPOINT: webAddress.optional(),
+  S3_BUCKET: z
+    .string()
+    .regex(/^[a-z\d][\w.-]+$/i, "Give the bucket's name alone.")
+    .optional(),
+  S3_REGION: z.string().default("us-east-1"),
+  S3_ACCESS_KEY_ID: z.string().optional(),
+  S3_SECRET_ACCESS_KEY: z.string().optional(),
   MAP_TILE_URL: webAddress.includes("{z}", "Give a tile address with {z}, {x} and {y}.").optional(),
   MAP_ATTRIBUTION: z.string().optional(),
   TELEMETRY_MODULE: z.string().optional(),
@@ -41,8 +49,29 @@ const environment = z.object({
   LOG_LEVEL: z.enum(["debug", "info", "warn", "error", "silent"]).default("info"),
 });
 
+const REQUIRED_S3_VARIABLES = ["S3_ENDPOINT", "S3_BUCKET", "S3_ACCESS_KEY_ID", "S3_SECRET_ACCESS_KEY"] as const;
+
+export type S3Settings = Record<"endpoint" | "bucket" | "region" | "accessKeyId" | "secretAccessKey", string>;
+
+/** The required variables must be all set or all unset. */
+function parseS3Settings(env: z.infer<typeof environment>, context: z.RefinementCtx): S3Settings | undefined {
+  const [endpoint, bucket, accessKeyId, secretAccessKey] = REQUIRED_S3_VARIABLES.map((name) => env[name]);
+  if (endpoint && bucket && accessKeyId && secretAccessKey)
+    return { endpoint, bucket, region: env.S3_REGION, accessKeyId, secretAccessKey };
+
+  const presentName = REQUIRED_S3_VARIABLES.find((name) => env[name]);
+  const missingNames = REQUIRED_S3_VARIABLES.filter((name) => !env[name]);
+  if (presentName)
+    context.addIssue({
+      code: "custom",
+      path: [missingNames.join(", ")],
+      message: `It is required with ${presentName}.`,
+    });
+  return undefined;
+}
+
 const settings = environment
-  .transform((given) => {
+  .transform((given, context) => {
     const publicUrl = new URL(
       given.PUBLIC_URL ?? `http://${isIPv6(given.HOST) ? `[${given.HOST}]` : given.HOST}:${given.PORT}`,
     );
@@ -51,6 +80,7 @@ const settings = environment
       DATA_DIR: resolve(given.DATA_DIR),
       PUBLIC_URL: publicUrl.origin,
       MAIL_FROM: given.MAIL_FROM ?? given.SUPPORT_EMAIL ?? `no-reply@${publicUrl.hostname}`,
+      s3: parseS3Settings(given, context),
     };
   })
   .refine(({ DATABASE_URL, SECRET_KEY }) => !DATABASE_URL || SECRET_KEY, {

@@ -1,11 +1,16 @@
-/** Where documents' bytes are kept, each under a random key. Nothing is ever held whole in memory. */
+/** The bytes of documents and import files, under keys that the portal generates. */
 export interface Blobs {
-  /** Resolves once the blob would survive a power cut. If it fails, or `content` does, nothing is kept. */
+  /** Atomic and durable. If `content` throws, nothing is stored and its error is rethrown. */
   put: (key: string, content: AsyncIterable<Uint8Array>) => Promise<void>;
   /** Read the stream to its end, or cancel it. */
   get: (key: string) => Promise<ReadableStream<Uint8Array>>;
-  /** A key that is not there is no error. */
+  /** Idempotent. Also removes the partial data of an interrupted `put`. */
   remove: (key: string) => Promise<void>;
-  /** In no order. What a crash left half written is listed too, under a key that nothing refers to. */
+  /** Complete blobs only, in no order. */
   list: () => AsyncIterable<{ key: string; storedAt: Date }>;
+  /** Rejects if the store is unreachable or full. */
+  checkHealth: () => Promise<void>;
 }
+
+/** Thrown by `Blobs.get` for an unknown key. */
+export class BlobNotFoundError extends Error {}

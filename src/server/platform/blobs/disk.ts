@@ -1,50 +1,68 @@
 import { mkdir, open, opendir, rename, rm, stat, writeFile } from "node:fs/promises";
 import { join } from "node:path";
-import { Readable } from "node:stream";
 
-import { unavailable } from "#shared/api/refusal.ts";
+import { requireDiskSpace } from "../disk-space.ts";
+import { getErrorCode } from "../error-code.ts";
+import { BlobNotFoundError, type Blobs } from "./blobs.ts";
+import { toWebStream } from "./web-stream.ts";
 
-import type { Reporter } from "../telemetry.ts";
-import type { Blobs } from "./blobs.ts";
+const PARTIAL_SUFFIX = ".part";
+const SPACE_CHECK_INTERVAL_BYTES = 4 * 1024 * 1024;
 
-const isDiskFull = (error: unknown) => ["ENOSPC", "EDQUOT"].includes((error as NodeJS.ErrnoException).code ?? "");
-
-/** A rename is on the disk only once its folder is. Windows cannot sync a folder, and has no need to. */
-async function syncFolder(folder: string): Promise<void> {
+/** A rename is durable only after its directory is synced. Windows neither supports nor needs this. */
+async function syncDirectory(directory: string): Promise<void> {
   if (process.platform === "win32") return;
-  const handle = await open(folder);
+  const handle = await open(directory);
   await handle.sync().finally(() => handle.close());
 }
 
-export async function openDiskBlobs(folder: string, { reportError }: Pick<Reporter, "reportError">): Promise<Blobs> {
-  await mkdir(folder, { recursive: true, mode: 0o700 });
-  const pathOf = (key: string) => join(folder, key);
+/** Passes `content` through. Its size is unknown in advance, so the free space is checked at intervals. */
+async function* checkSpaceWhileReading(directory: string, content: AsyncIterable<Uint8Array>) {
+  await requireDiskSpace(directory);
+  let uncheckedBytes = 0;
+  for await (const chunk of content) {
+    yield chunk;
+    uncheckedBytes += chunk.length;
+    if (uncheckedBytes < SPACE_CHECK_INTERVAL_BYTES) continue;
+    await requireDiskSpace(directory);
+    uncheckedBytes = 0;
+  }
+}
+
+export async function openDiskBlobs(directory: string): Promise<Blobs> {
+  await mkdir(directory, { recursive: true, mode: 0o700 });
+  const getPath = (fileName: string) => join(directory, fileName);
 
   return {
     async put(key, content) {
-      const draft = pathOf(`${key}.part`);
+      const partialPath = getPath(key + PARTIAL_SUFFIX);
       try {
-        await writeFile(draft, content, { mode: 0o600, flush: true });
-        await rename(draft, pathOf(key));
-        await syncFolder(folder);
+        await writeFile(partialPath, checkSpaceWhileReading(directory, content), { mode: 0o600, flush: true });
+        await rename(partialPath, getPath(key));
+        await syncDirectory(directory);
       } catch (error) {
-        await rm(draft, { force: true });
-        if (!isDiskFull(error)) throw error;
-        reportError(error, { during: "storing a document" });
-        throw unavailable("The portal's disk is full, so the file was not stored. Please tell its operator.");
+        await rm(partialPath, { force: true });
+        throw error;
       }
     },
     async get(key) {
-      const file = await open(pathOf(key));
-      return Readable.toWeb(file.createReadStream(), { strategy: { highWaterMark: 1 } }) as ReadableStream<Uint8Array>;
+      const file = await open(getPath(key)).catch((error: unknown) => {
+        throw getErrorCode(error) === "ENOENT" ? new BlobNotFoundError(`${getPath(key)} does not exist`) : error;
+      });
+      return toWebStream(file.createReadStream());
     },
-    remove: (key) => rm(pathOf(key), { force: true }),
+    async remove(key) {
+      await rm(getPath(key), { force: true });
+      await rm(getPath(key + PARTIAL_SUFFIX), { force: true });
+    },
     async *list() {
-      for await (const { name } of await opendir(folder)) {
-        // It may have gone since the folder was read.
-        const found = await stat(pathOf(name)).catch(() => undefined);
-        if (found) yield { key: name, storedAt: found.mtime };
+      for await (const { name } of await opendir(directory)) {
+        if (name.endsWith(PARTIAL_SUFFIX)) continue;
+        // The file may have been removed since the directory was read.
+        const stats = await stat(getPath(name)).catch(() => undefined);
+        if (stats) yield { key: name, storedAt: stats.mtime };
       }
     },
+    checkHealth: () => requireDiskSpace(directory),
   };
 }
