@@ -11,7 +11,7 @@ async function save(page: Page): Promise<void> {
   await expect(page.getByText("No changes")).toBeVisible();
 }
 
-test("a client's Request Update leads to an edit, a reply, and a notification that opens the corrected profile", async ({
+test("a client's Request Update leads to an edit, a reply, and a notification that leads to the corrected profile", async ({
   portal,
   open,
 }) => {
@@ -69,6 +69,7 @@ test("a client's Request Update leads to an edit, a reply, and a notification th
   await client.goto("/account");
   await client.getByRole("button", { name: "Notifications" }).click();
   await client.getByRole("link", { name: "Mia Roth has taken over." }).click();
+  await client.getByRole("article").getByRole("link", { name: ALDER.name }).click();
   await client.getByRole("tab", { name: "Contacts" }).click();
   await expect(client.getByRole("main")).toContainText("mia@alder.example");
 });

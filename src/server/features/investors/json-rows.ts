@@ -12,9 +12,7 @@ export function rowsFromJson<Table extends PgTable>(
   rows: { [Key in keyof Table["$inferInsert"]]: unknown }[],
 ): SQL {
   const columns = Object.entries(getTableColumns(table)).map(([key, column]) => `"${key}" ${column.getSQLType()}`);
-  // As bytes, since the embedded database measures a text one character at a time.
-  const json = sql`convert_from(${Buffer.from(JSON.stringify(rows))}, 'UTF8')`;
-  return sql`select * from jsonb_to_recordset(${json}::jsonb) as given(${sql.raw(columns.join())})`;
+  return sql`select * from jsonb_to_recordset(${JSON.stringify(rows)}::jsonb) as given(${sql.raw(columns.join())})`;
 }
 
 /** For `onConflictDoUpdate`: each column takes the value that was to be inserted. */
