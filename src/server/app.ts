@@ -14,9 +14,11 @@ import { engagementRoutes } from "./features/engagement/routes.ts";
 import { exportRoutes } from "./features/exports/routes.ts";
 import { favouriteFolderRoutes, folderImportCall } from "./features/favourite-folders/routes.ts";
 import { favouriteRoutes } from "./features/favourites/routes.ts";
+import { createFollowUpRoutes } from "./features/follow-ups/routes.ts";
 import { fundAccessRoutes } from "./features/fund-access/routes.ts";
 import { fundTermsRoutes } from "./features/fund-terms/routes.ts";
 import { fundRoutes } from "./features/funds/routes.ts";
+import { guestLinkRoutes } from "./features/guest-links/routes.ts";
 import { guestRequestRoutes } from "./features/guest-requests/routes.ts";
 import { clearLapsedGuestSignIns, mailGuest, mailMagicLink } from "./features/guests/public.ts";
 import { guestRoutes } from "./features/guests/routes.ts";
@@ -27,6 +29,7 @@ import { managerRoutes } from "./features/managers/routes.ts";
 import { mapRoutes } from "./features/map/routes.ts";
 import { noteRoutes } from "./features/notes/routes.ts";
 import { notificationRoutes } from "./features/notifications/routes.ts";
+import { createPipelineRoutes } from "./features/pipeline/routes.ts";
 import { profileDataRoutes } from "./features/profile-data/routes.ts";
 import { profileFileRoutes } from "./features/profile-files/routes.ts";
 import { profileRoutes } from "./features/profiles/routes.ts";
@@ -36,6 +39,7 @@ import { savedSearchRoutes } from "./features/saved-searches/routes.ts";
 import { openSearchIndex } from "./features/search/public.ts";
 import { searchRoutes } from "./features/search/routes.ts";
 import { systemRoutes } from "./features/system/routes.ts";
+import { timelineRoutes } from "./features/timeline/routes.ts";
 import { usageRoutes } from "./features/usage/routes.ts";
 import { createHttpServer } from "./platform/http/server.ts";
 import type { Job } from "./platform/jobs/job.ts";
@@ -80,9 +84,11 @@ export async function startApp(platform: Platform): Promise<App> {
     exports: exportRoutes,
     favouriteFolders: favouriteFolderRoutes(index),
     favourites: favouriteRoutes,
+    followUps: createFollowUpRoutes(index),
     fundAccess: fundAccessRoutes,
     funds: fundRoutes,
     fundTerms: fundTermsRoutes,
+    guestLinks: guestLinkRoutes,
     guestRequests: guestRequestRoutes,
     guests: guestRoutes,
     imports: importRoutes,
@@ -91,6 +97,7 @@ export async function startApp(platform: Platform): Promise<App> {
     map: mapRoutes(index),
     notes: noteRoutes,
     notifications: notificationRoutes,
+    pipeline: createPipelineRoutes(index),
     profileData: profileDataRoutes,
     profileFiles: profileFileRoutes,
     profiles: profileRoutes,
@@ -98,6 +105,7 @@ export async function startApp(platform: Platform): Promise<App> {
     savedSearches: savedSearchRoutes,
     search: searchRoutes(index),
     system: systemRoutes,
+    timeline: timelineRoutes,
     usage: usageRoutes,
   });
 

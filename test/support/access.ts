@@ -23,6 +23,7 @@ export const RULES = {
   discoveryUser: ["discoveryUser", "staff", "admin"],
   dataRoomUser: ["dataRoomUser", "staff", "admin"],
   userOfEitherArea: ["discoveryUser", "dataRoomUser", "staff", "admin"],
+  userOfBothAreas: ["staff", "admin"],
   guest: ["guest"],
   fundReader: ["guest", "dataRoomUser", "staff", "admin"],
   staff: ["staff", "admin"],

@@ -10,9 +10,11 @@ import { engagement } from "./engagement.ts";
 import { exports } from "./exports.ts";
 import { favouriteFolders } from "./favourite-folders.ts";
 import { favourites } from "./favourites.ts";
+import { followUps } from "./follow-ups.ts";
 import { fundAccess } from "./fund-access.ts";
 import { fundTerms } from "./fund-terms.ts";
 import { funds } from "./funds.ts";
+import { guestLinks } from "./guest-links.ts";
 import { guestRequests } from "./guest-requests.ts";
 import { guests } from "./guests.ts";
 import { imports } from "./imports.ts";
@@ -21,6 +23,7 @@ import { managers } from "./managers.ts";
 import { map } from "./map.ts";
 import { notes } from "./notes.ts";
 import { notifications } from "./notifications.ts";
+import { pipeline } from "./pipeline.ts";
 import { profileData } from "./profile-data.ts";
 import { profileFiles } from "./profile-files.ts";
 import { profiles } from "./profiles.ts";
@@ -28,6 +31,7 @@ import { requests } from "./requests.ts";
 import { savedSearches } from "./saved-searches.ts";
 import { search } from "./search.ts";
 import { system } from "./system.ts";
+import { timeline } from "./timeline.ts";
 import { usage } from "./usage.ts";
 
 /** Every call of the API. The server, the typed client and the OpenAPI document are all made from it. */
@@ -44,9 +48,11 @@ export const contract = {
   exports,
   favouriteFolders,
   favourites,
+  followUps,
   fundAccess,
   funds,
   fundTerms,
+  guestLinks,
   guestRequests,
   guests,
   imports,
@@ -55,6 +61,7 @@ export const contract = {
   map,
   notes,
   notifications,
+  pipeline,
   profileData,
   profileFiles,
   profiles,
@@ -62,6 +69,7 @@ export const contract = {
   savedSearches,
   search,
   system,
+  timeline,
   usage,
 };
 

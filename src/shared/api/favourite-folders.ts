@@ -37,7 +37,7 @@ const filing = z.object({
 export type Filing = z.infer<typeof filing>;
 
 /** Some investors, or all that a search finds. */
-const selection = z.union([z.array(id), searchQuery]);
+export const selection = z.union([z.array(id), searchQuery]);
 
 export type Selection = z.infer<typeof selection>;
 

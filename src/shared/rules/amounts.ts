@@ -39,6 +39,11 @@ export const countOf = (count: number, one: string, many = `${one}s`): string =>
 
 export const formatAmount = (amount: number | null): string => (amount === null ? "N/A" : `$${formatCount(amount)}m`);
 
+const millionsToTheDollar = new Intl.NumberFormat("en-US", { maximumFractionDigits: 6 });
+
+/** For amounts that are often under a million, such as a ticket: 0.25 gives "$0.25m". */
+export const formatExactAmount = (amount: number): string => `$${millionsToTheDollar.format(amount)}m`;
+
 /** Unknown AUM adds nothing to a sum, so a sum of 0 says that none is known. */
 export const formatSum = (sum: number | null): string => formatAmount(sum === 0 ? null : sum);
 

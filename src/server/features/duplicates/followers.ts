@@ -4,7 +4,10 @@ import * as z from "zod";
 
 import { folderEntries } from "#server/features/favourite-folders/tables.ts";
 import { marks } from "#server/features/favourites/tables.ts";
+import { guestLinks } from "#server/features/guest-links/tables.ts";
 import { notes } from "#server/features/notes/tables.ts";
+import { mergeCards } from "#server/features/pipeline/public.ts";
+import { cardEvents, cards } from "#server/features/pipeline/tables.ts";
 import { requests } from "#server/features/requests/tables.ts";
 import { visits } from "#server/features/usage/tables.ts";
 import type { Transaction } from "#server/platform/database/database.ts";
@@ -68,12 +71,23 @@ const chosenContacts: Follower = {
   },
 };
 
+const pipelineCards: Follower = {
+  column: cards.investorId,
+  async follow(tx, investorMove) {
+    await mergeCards(tx, [investorMove.from, investorMove.to]);
+    await moving(cards.investorId).follow(tx, investorMove);
+  },
+};
+
 /** Every reference to an investor or a contact, but for the writer's own. A test holds it against the database. */
 export const FOLLOWERS: Follower[] = [
   chosenContacts,
   moving(folderEntries.investorId, folderEntries.folderId),
   moving(marks.investorId, marks.userId, marks.clientId, marks.kind),
   moving(notes.investorId),
+  pipelineCards,
+  moving(cardEvents.investorId),
+  moving(guestLinks.investorId, guestLinks.clientId, guestLinks.guestId),
   moving(requests.investorId),
   moving(visits.investorId, visits.period, visits.firstDay, visits.userId, visits.clientId),
   moving(distinctPairs.firstId, distinctPairs.secondId),

@@ -10,16 +10,16 @@ import {
   shareList,
   updateList,
 } from "#server/features/lists/public.ts";
-import type { SearchIndex } from "#server/features/search/public.ts";
+import { type SearchIndex, resolveSelection } from "#server/features/search/public.ts";
 import type { LargeCall } from "#server/platform/http/api.ts";
 import { FOLDER_IMPORT_PATH } from "#shared/api/favourite-folders.ts";
 import { forbidden } from "#shared/api/refusal.ts";
 import { LIMITS } from "#shared/rules/limits.ts";
 
-import { FOLDER } from "./entries.ts";
+import { FOLDER, tooManyInvestors } from "./entries.ts";
 import { exportFolder, previewExport } from "./export-folder.ts";
 import { entriesOf, fileInvestor } from "./file-investor.ts";
-import { addToFolder, removeFromFolder, selectedIds } from "./file-selection.ts";
+import { addToFolder, removeFromFolder } from "./file-selection.ts";
 import { importFolder } from "./import/import-folder.ts";
 import { fileTooLarge } from "./import/read-rows.ts";
 import { presentFolder, readWholeFolders, summariseFolders } from "./read-folders.ts";
@@ -51,10 +51,18 @@ export const favouriteFolderRoutes = (index: SearchIndex) => ({
   }),
   file: calls.file.handler(({ input, context }) => fileInvestor(context, input)),
   addInvestors: calls.addInvestors.handler(async ({ input, context }) => ({
-    added: await addToFolder(context, input.id, await selectedIds(context, index, input.investors)),
+    added: await addToFolder(
+      context,
+      input.id,
+      await resolveSelection(context, index, input.investors, tooManyInvestors),
+    ),
   })),
   removeInvestors: calls.removeInvestors.handler(async ({ input, context }) => ({
-    removed: await removeFromFolder(context, input.id, await selectedIds(context, index, input.investors)),
+    removed: await removeFromFolder(
+      context,
+      input.id,
+      await resolveSelection(context, index, input.investors, tooManyInvestors),
+    ),
   })),
 
   recipients: staffCalls.recipients.handler(async ({ context }) => ({ clients: await listRecipients(context.db) })),

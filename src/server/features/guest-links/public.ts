@@ -1,0 +1,2 @@
+export { userOfBothAreas } from "./access.ts";
+export { selectVisibleLinks } from "./read-links.ts";

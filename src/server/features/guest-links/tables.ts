@@ -1,0 +1,25 @@
+import { foreignKey, index, pgTable, primaryKey, uuid } from "drizzle-orm/pg-core";
+
+import { invitees } from "#server/features/guests/tables.ts";
+import { investors } from "#server/features/investors/tables.ts";
+
+/** For whom a guest speaks, in the eyes of one client. */
+export const guestLinks = pgTable(
+  "guest_links",
+  {
+    clientId: uuid().notNull(),
+    guestId: uuid().notNull(),
+    investorId: uuid()
+      .notNull()
+      .references(() => investors.id, { onDelete: "cascade" }),
+  },
+  (table) => [
+    primaryKey({ columns: [table.clientId, table.guestId, table.investorId] }),
+    foreignKey({
+      name: "guest_links_invitee",
+      columns: [table.clientId, table.guestId],
+      foreignColumns: [invitees.clientId, invitees.guestId],
+    }).onDelete("cascade"),
+    index().on(table.investorId, table.clientId),
+  ],
+);

@@ -1,0 +1,48 @@
+import { and, eq, or } from "drizzle-orm";
+
+import type { SearchIndex } from "#server/features/search/public.ts";
+import type { BatchUpdate, CardBatch } from "#shared/api/pipeline.ts";
+import { conflict } from "#shared/api/refusal.ts";
+import { STAGES } from "#shared/reference/stages.ts";
+
+import { applyCardChanges } from "./apply-changes.ts";
+import { isCardOf } from "./conditions.ts";
+import { type PipelineContext, withPipelineLock } from "./context.ts";
+import { recordCardEvents } from "./record-events.ts";
+import { cards } from "./tables.ts";
+
+/** Runs `write` only if every card of the batch is visible to the user and still in its expected stage. */
+async function writeBatch(
+  context: PipelineContext,
+  index: SearchIndex,
+  { fundId, investorIdsByStage }: CardBatch,
+  write: (txContext: PipelineContext, investorIds: string[]) => Promise<void>,
+): Promise<void> {
+  const investorIds = [...new Set(Object.values(investorIdsByStage).flat())];
+  // The index queries the database on its own connection, so it must be read outside the transaction.
+  const visibleCount = (await index.visibleTo(context)).among(investorIds).count();
+  const stageConditions = STAGES.map((stage) =>
+    and(eq(cards.stage, stage), isCardOf(fundId, investorIdsByStage[stage] ?? [])),
+  );
+
+  await withPipelineLock(context, fundId, async (txContext) => {
+    const unchangedCount = await txContext.db.$count(cards, or(...stageConditions));
+    if (visibleCount < investorIds.length || unchangedCount < investorIds.length)
+      throw conflict("Some of these investors have been moved or removed meanwhile, so nothing was changed.");
+    await write(txContext, investorIds);
+  });
+}
+
+export function updateCards(context: PipelineContext, index: SearchIndex, batch: BatchUpdate): Promise<void> {
+  return writeBatch(context, index, batch, (txContext, investorIds) =>
+    applyCardChanges(txContext, batch.fundId, investorIds, batch.changes),
+  );
+}
+
+export function removeCards(context: PipelineContext, index: SearchIndex, batch: CardBatch): Promise<void> {
+  return writeBatch(context, index, batch, async (txContext, investorIds) => {
+    const isSelected = isCardOf(batch.fundId, investorIds);
+    await recordCardEvents(txContext, "removed", isSelected);
+    await txContext.db.delete(cards).where(isSelected);
+  });
+}

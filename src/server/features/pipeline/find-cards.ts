@@ -1,0 +1,95 @@
+import { and, eq, isNull, lte, type SQL, sql, type SQLWrapper } from "drizzle-orm";
+
+import { users } from "#server/features/clients/tables.ts";
+import type { Row, SearchIndex } from "#server/features/search/public.ts";
+import { alphabetically, onlyRow, ordered } from "#server/platform/database/database.ts";
+import type { SortOrder } from "#shared/api/fields.ts";
+import type { CardFilter, CardSort } from "#shared/api/pipeline.ts";
+import { type Stage, STAGES } from "#shared/reference/stages.ts";
+import { fold, foldedWords } from "#shared/rules/folding.ts";
+
+import { isCardOwner } from "./conditions.ts";
+import type { PipelineContext } from "./context.ts";
+import { cards } from "./tables.ts";
+
+/** The subset of a card that counting, summing and pagination need. */
+export interface CardMatch {
+  investor: Row;
+  stage: Stage;
+  amount: number | null;
+}
+
+interface CardQuery extends CardFilter {
+  /** Matches cards that are due on or before this date. */
+  dueBy?: string;
+  /** Without `sort`, the order is unspecified. */
+  sort?: CardSort;
+  order?: SortOrder;
+}
+
+type CardTuple = [investorId: string, stage: Stage, amount: number | null];
+
+const SORT_EXPRESSIONS: Record<Exclude<CardSort, "name">, SQLWrapper> = {
+  stage: sql`array_position(${sql.param(STAGES)}::text[], ${cards.stage})`,
+  owner: alphabetically(users.name),
+  amount: cards.amount,
+  dueOn: cards.dueOn,
+  movedAt: cards.movedAt,
+};
+
+const collator = new Intl.Collator("en");
+
+/**
+ * Finds a fund's cards among the investors that the user may see. Visibility and names come from the search index,
+ * which avoids joining every card to the `investors` table.
+ */
+export async function findCards(context: PipelineContext, index: SearchIndex, query: CardQuery): Promise<CardMatch[]> {
+  const tuples = await selectCardTuples(context, query);
+  const visibleInvestors = await index.visibleTo(context);
+  const searchWords = foldedWords(query.search ?? "");
+
+  const matches: CardMatch[] = [];
+  for (const [investorId, stage, amount] of tuples) {
+    const investor = visibleInvestors.find(investorId);
+    if (investor && matchesName(investor, searchWords)) matches.push({ investor, stage, amount });
+  }
+  if (query.sort !== "name") return matches;
+  const direction = query.order === "desc" ? -1 : 1;
+  return matches.sort((a, b) => direction * collator.compare(a.investor.name, b.investor.name));
+}
+
+function matchesName({ name, aliases }: Row, searchWords: string[]): boolean {
+  if (searchWords.length === 0) return true;
+  const foldedNames = fold([name, ...aliases].join(" "));
+  return searchWords.every((word) => foldedNames.includes(word));
+}
+
+function buildOwnerCondition({ owner }: CardQuery): SQL | undefined {
+  if (!owner) return undefined;
+  return owner === "none" ? isNull(users.id) : eq(users.id, owner);
+}
+
+function buildOrderClause({ sort, order = "asc" }: CardQuery): SQL {
+  if (!sort) return sql.empty();
+  if (sort === "name") return sql`order by ${cards.serial}`;
+  return sql`order by ${ordered(SORT_EXPRESSIONS[sort], order)}, ${cards.serial}`;
+}
+
+/** Aggregates to one JSON value, which the drivers parse much faster than thousands of rows. */
+async function selectCardTuples({ db, user }: PipelineContext, query: CardQuery): Promise<CardTuple[]> {
+  const { fundId, stage, dueBy } = query;
+  const tuple = sql`json_build_array(${cards.investorId}, ${cards.stage}, ${cards.amount})`;
+  const rows = await db
+    .select({ tuples: sql<CardTuple[] | null>`json_agg(${tuple} ${buildOrderClause(query)})` })
+    .from(cards)
+    .leftJoin(users, isCardOwner(user.clientId))
+    .where(
+      and(
+        eq(cards.fundId, fundId),
+        stage ? eq(cards.stage, stage) : undefined,
+        dueBy ? lte(cards.dueOn, dueBy) : undefined,
+        buildOwnerCondition(query),
+      ),
+    );
+  return onlyRow(rows).tuples ?? [];
+}
