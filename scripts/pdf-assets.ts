@@ -7,7 +7,8 @@ import { packagePath } from "#server/platform/package-path.ts";
 
 const WANTED = {
   cmaps: /./,
-  standard_fonts: /./,
+  // Liberation Sans is under the GPL, and the device's own sans-serif stands in for it.
+  standard_fonts: /foxit/i,
   // The content policy admits no WebAssembly, so images are decoded by the plain scripts.
   wasm: /nowasm|LICENSE.*(JBIG2|OPENJPEG)/,
   "web/images": /^annotation-/,
