@@ -1,5 +1,7 @@
 import { Button, Group, Modal, type ModalProps } from "@mantine/core";
-import { type ReactNode, useEffect, useState } from "react";
+import type { ReactNode } from "react";
+
+import { useReturnFocus } from "#web/lib/use-return-focus.ts";
 
 import { Form } from "./Form.tsx";
 
@@ -9,13 +11,7 @@ interface DialogProps extends Pick<ModalProps, "title" | "size" | "fullScreen" |
 
 /** Render a dialog only while it is open, so that closing it clears its inputs. Mark its first field `data-autofocus`. */
 export function Dialog({ title, children, ...modal }: DialogProps) {
-  const [opener] = useState(document.activeElement);
-  useEffect(
-    () => () => {
-      if (opener instanceof HTMLElement) opener.focus();
-    },
-    [opener],
-  );
+  useReturnFocus();
 
   return (
     <Modal.Root opened centered radius="lg" padding="lg" returnFocus={false} {...modal}>

@@ -1,4 +1,5 @@
 import { ActionIcon, Anchor, Badge, Box, Button, Group, Text } from "@mantine/core";
+import { useDisclosure } from "@mantine/hooks";
 import { useQuery } from "@tanstack/react-query";
 import { Link } from "@tanstack/react-router";
 import { Download } from "lucide-react";
@@ -7,8 +8,10 @@ import type { ReactNode } from "react";
 
 import type { VersionPath } from "#shared/api/documents.ts";
 import type { FundFolderDetail } from "#shared/api/fund-access.ts";
+import { isPdf } from "#shared/reference/document-types.ts";
 import { documentLink } from "#shared/rules/data-room-links.ts";
 import { fundPage, OVERVIEW, Trail, useFund, WithAside } from "#web/features/funds/public.ts";
+import { PdfViewer } from "#web/features/pdf-viewer/public.ts";
 import { api } from "#web/lib/api.ts";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { Page } from "#web/ui/Page.tsx";
@@ -43,10 +46,27 @@ export function DocumentPage({ folder, path, children }: DocumentPageProps) {
     <Page
       title={path.documentName}
       trail={<Trail back={{ ...toFolder, label: "Back to the folder" }} above={above} current={path.documentName} />}
-      actions={download}
+      actions={
+        <>
+          {isPdf(path.documentName) && <Preview path={path} />}
+          {download}
+        </>
+      }
     >
       <WithAside aside={<Versions path={path} />}>{children}</WithAside>
     </Page>
+  );
+}
+
+function Preview({ path }: { path: VersionPath }) {
+  const [isOpen, { open, close }] = useDisclosure();
+  return (
+    <>
+      <Button variant="default" onClick={open}>
+        Preview
+      </Button>
+      {isOpen && <PdfViewer name={path.documentName} load={() => api.documents.view.call(path)} onClose={close} />}
+    </>
   );
 }
 
