@@ -1,3 +1,5 @@
+import { ReadableStream as WebStream } from "node:stream/web";
+
 import { openFolder } from "#server/features/fund-access/public.ts";
 import type { FolderInFund } from "#server/features/funds/public.ts";
 import type { ReaderContext } from "#server/features/guests/public.ts";
@@ -14,7 +16,7 @@ export interface Release extends FolderInFund {
   allowsOldVersions: boolean;
   isWithheld: (version: Version) => boolean;
   /** The bytes in the form that this reader gets, or nothing if they are withheld from it. */
-  read: (version: Version) => Promise<ReadableStream<Uint8Array> | undefined>;
+  read: (version: Version) => Promise<{ size: number; content: ReadableStream<Uint8Array> } | undefined>;
 }
 
 /**
@@ -34,10 +36,10 @@ export async function releaseFolder(context: ReaderContext, path: FundFolderPath
     allowsOldVersions: !guest,
     isWithheld,
     async read(version) {
-      if (!guest || !needsMark(version)) return context.blobs.get(version.id);
+      if (!guest || !needsMark(version)) return { size: version.size, content: await context.blobs.get(version.id) };
       if (isWithheld(version)) return undefined;
       const marked = await watermarkVersion(context, version, `${guest.email}  ${utcDay(context.now)}`);
-      return marked && new Blob([marked]).stream();
+      return marked && { size: marked.length, content: WebStream.from([marked]) as ReadableStream<Uint8Array> };
     },
   };
 }

@@ -37,21 +37,22 @@ export async function serveDocument(context: ReaderContext, path: VersionPath, u
   if (use === "downloaded" && !release.allowsDownloads) throw viewOnly();
   if (use === "viewed" && !isPdf(name)) throw invalid("Only PDFs open in the page.");
 
-  const content = await release.read(version);
-  if (!content) throw forbidden("This document cannot be watermarked, so it is withheld. Please ask its manager.");
+  const file = await release.read(version);
+  if (!file) throw forbidden("This document cannot be watermarked, so it is withheld. Please ask its manager.");
+  const { size, content } = file;
   await recordUse(context, release, use, [version]).catch(async (error: unknown) => {
     await content.cancel();
     throw error;
   });
   const type = documentTypeOf(name)?.mediaType ?? "application/octet-stream";
-  return asDownload(context.reply, { name, type }, content);
+  return asDownload(context.reply, { name, type, size }, content);
 }
 
 export async function serveZip(context: ReaderContext, path: FundFolderPath): Promise<ReadableStream> {
   const release = await releaseFolder(context, path);
   if (!release.allowsDownloads) throw viewOnly();
   const versions = await latestVersions(context.db, release.folder);
-  const name = `${release.fund.name} - ${release.folder.name}.zip`.replace(/[/\\]/g, "-");
+  const name = `${release.fund.name} - ${release.folder.name}.zip`;
   const chunks = zipChunks(release, versions, (sent) => recordUse(context, release, "downloaded", sent));
   return asDownload(context.reply, { name, type: "application/zip" }, chunks);
 }
@@ -64,7 +65,7 @@ async function* zipChunks(release: Release, versions: Version[], onEnd: (sent: V
   async function* entries() {
     const withheld: string[] = [];
     for (const version of versions) {
-      reading = (await release.read(version))?.values();
+      reading = (await release.read(version))?.content.values();
       if (reading) {
         sent.push(version);
         yield { name: version.name, lastModified: version.uploadedAt, input: reading };

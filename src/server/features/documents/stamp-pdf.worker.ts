@@ -1,4 +1,5 @@
 import { measureText, PDF, type PDFPage, rgb } from "@libpdf/core";
+import { move } from "piscina";
 
 const FONT = "Helvetica-Bold";
 
@@ -21,13 +22,13 @@ function stampPage(page: PDFPage, text: string): void {
 }
 
 /** The PDF with the text on every page, or nothing if it is damaged or locked against change. */
-export default async function stampPdf({ bytes, text }: { bytes: Uint8Array; text: string }) {
+export default async function stampPdf({ content, text }: { content: ArrayBuffer; text: string }) {
   try {
-    const pdf = await PDF.load(bytes);
+    const pdf = await PDF.load(new Uint8Array(content));
     if (pdf.getPageCount() === 0 || (pdf.isEncrypted && !pdf.isAuthenticated)) return undefined;
     for (const page of pdf.getPages()) stampPage(page, text);
     // Written anew: an incremental save would leave the unmarked file inside the marked one.
-    return (await pdf.save({ incremental: false })) as Uint8Array<ArrayBuffer>;
+    return move(await pdf.save({ incremental: false })) as Uint8Array<ArrayBuffer>;
   } catch {
     return undefined;
   }

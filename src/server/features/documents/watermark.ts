@@ -1,27 +1,19 @@
 import { and, eq, isNull, type SQL } from "drizzle-orm";
-import { buffer } from "node:stream/consumers";
 import * as z from "zod";
 
 import { type Fund, fundFolders, funds } from "#server/features/funds/tables.ts";
 import { alphabetically, type Database } from "#server/platform/database/database.ts";
 import type { Job } from "#server/platform/jobs/job.ts";
 import type { Platform } from "#server/platform/platform.ts";
-import { inWorker } from "#server/platform/workers/in-worker.ts";
 import { isPdf } from "#shared/reference/document-types.ts";
 
-import { isLatestVersion, type Version } from "./find-versions.ts";
-import type stampPdf from "./stamp-pdf.worker.ts";
+import { isLatestVersion } from "./find-versions.ts";
 import { documents, documentVersions } from "./tables.ts";
+import { enqueueWatermark, type WatermarkSource } from "./watermark-queue.ts";
 
-const stampInWorker = inWorker<typeof stampPdf>("documents/stamp-pdf");
-
-/** Gives nothing for a PDF that takes no mark, and remembers that of it. */
-export async function watermarkVersion(
-  { db, blobs }: Platform,
-  version: Pick<Version, "id" | "takesWatermark">,
-  text: string,
-) {
-  const marked = await stampInWorker({ bytes: await buffer(await blobs.get(version.id)), text });
+/** Returns `undefined` if the PDF cannot be watermarked, and stores the outcome in `takesWatermark`. */
+export async function watermarkVersion({ db, blobs }: Platform, version: WatermarkSource, text: string) {
+  const marked = await enqueueWatermark(blobs, version, text);
   const takesWatermark = marked !== undefined;
   if (takesWatermark !== version.takesWatermark)
     await db.update(documentVersions).set({ takesWatermark }).where(eq(documentVersions.id, version.id));

@@ -5,6 +5,13 @@ import { setImmediate as yieldToOthers } from "node:timers/promises";
 
 type Chunks = AsyncIterable<Uint8Array | string> | Iterable<Uint8Array | string>;
 
+interface Attachment {
+  name: string;
+  type: string;
+  /** In bytes. Sent as `Content-Length`, so that browsers can show progress. */
+  size?: number;
+}
+
 export const CSV_TYPE = "text/csv; charset=utf-8";
 
 async function* paced(chunks: Chunks): AsyncGenerator<Uint8Array> {
@@ -16,7 +23,8 @@ async function* paced(chunks: Chunks): AsyncGenerator<Uint8Array> {
 }
 
 /** The answer of a call whose output is a `download`. Chunks are made only as fast as the caller takes them. */
-export function asDownload(reply: FastifyReply, file: { name: string; type: string }, chunks: Chunks): ReadableStream {
-  reply.type(file.type).header("content-disposition", contentDisposition(file.name));
+export function asDownload(reply: FastifyReply, { name, type, size }: Attachment, chunks: Chunks): ReadableStream {
+  reply.type(type).header("content-disposition", contentDisposition(name.replace(/[/\\]/g, "-")));
+  if (size) reply.header("content-length", size);
   return WebStream.from(paced(chunks)) as ReadableStream;
 }

@@ -19,7 +19,10 @@ const brief = new Piscina({
 /** Work of minutes has threads of its own, so that nothing brief waits for it. They end soon, which frees their memory. */
 const long = new Piscina({ minThreads: 0, maxThreads: 2, idleTimeout: 30_000, execArgv });
 
-const POOLS = { brief, long };
+/** For tasks with a timeout: other tasks cannot delay them, and an abort terminates no thread that others use. */
+const abortable = new Piscina({ minThreads: 0, maxThreads: 1, idleTimeout: 600_000, execArgv });
+
+const POOLS = { brief, long, abortable };
 
 /**
  * The default export of `src/server/features/<name>.worker.ts`, as a function that runs off the main thread. What goes
@@ -27,9 +30,9 @@ const POOLS = { brief, long };
  */
 export function inWorker<Work extends (input: never) => unknown>(
   name: `${string}/${string}`,
-  length: keyof typeof POOLS = "brief",
+  pool: keyof typeof POOLS = "brief",
 ) {
   const filename = packagePath(isBuilt ? `dist/server/${name}.worker.js` : `src/server/features/${name}.worker.ts`);
   return (input: Parameters<Work>[0], options?: Parameters<Piscina["run"]>[1]): Promise<Awaited<ReturnType<Work>>> =>
-    POOLS[length].run(input, { ...options, filename });
+    POOLS[pool].run(input, { ...options, filename });
 }
