@@ -14,6 +14,7 @@ export const FUND_EVENTS = {
   declined: "Declined a request",
   uploaded: "Uploaded",
   deleted: "Deleted",
+  deleted_folder: "Deleted a folder",
   announced: "Announced new documents",
   changed_settings: "Changed the settings",
 } as const;

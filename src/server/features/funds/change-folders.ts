@@ -1,5 +1,7 @@
 import { eq, sql } from "drizzle-orm";
 
+import type { UserContext } from "#server/features/auth/public.ts";
+import { recordManagerEvent } from "#server/features/engagement/public.ts";
 import { type Database, onBreach, onlyRow, type Transaction } from "#server/platform/database/database.ts";
 import { conflict } from "#shared/api/refusal.ts";
 import { LIMITS } from "#shared/rules/limits.ts";
@@ -46,6 +48,9 @@ export async function updateFolder(db: Database, folder: FundFolder, changes: Pa
   await db.update(fundFolders).set(changes).where(eq(fundFolders.id, folder.id)).catch(refuseTakenName);
 }
 
-export async function removeFolder(db: Database, folder: FundFolder): Promise<void> {
-  await db.delete(fundFolders).where(eq(fundFolders.id, folder.id));
+export function removeFolder({ db, user, now }: UserContext, { id, fundId, name }: FundFolder): Promise<void> {
+  return db.transaction(async (tx) => {
+    const [deleted] = await tx.delete(fundFolders).where(eq(fundFolders.id, id)).returning();
+    if (deleted) await recordManagerEvent({ db: tx, user, now }, { fundId, kind: "deleted_folder", subject: name });
+  });
 }

@@ -36,8 +36,8 @@ export const fundRoutes = {
     const { folder } = await requireOwnFolder(db, user, input);
     await updateFolder(db, folder, { description: input.description });
   }),
-  removeFolder: dataRoomUser.funds.removeFolder.handler(async ({ input, context: { db, user } }) => {
-    const { folder } = await requireOwnFolder(db, user, input);
-    await removeFolder(db, folder);
+  removeFolder: dataRoomUser.funds.removeFolder.handler(async ({ input, context }) => {
+    const { folder } = await requireOwnFolder(context.db, context.user, input);
+    await removeFolder(context, folder);
   }),
 };

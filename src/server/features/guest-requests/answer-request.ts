@@ -4,7 +4,7 @@ import type { UserContext } from "#server/features/auth/public.ts";
 import { recordManagerEvent } from "#server/features/engagement/public.ts";
 import { admitGuest, findAccess, grantFolder } from "#server/features/fund-access/public.ts";
 import { type FundFolder, fundFolders, funds } from "#server/features/funds/tables.ts";
-import { mailGuest } from "#server/features/guests/public.ts";
+import { lockGuest, mailGuest } from "#server/features/guests/public.ts";
 import { guests, invitees } from "#server/features/guests/tables.ts";
 import { addJob } from "#server/platform/jobs/job.ts";
 import type { RequestAnswer } from "#shared/api/guest-requests.ts";
@@ -16,13 +16,15 @@ import { guestRequests, type StoredRequest } from "./tables.ts";
 export function answerRequest(outer: UserContext, { requestId, status }: RequestAnswer): Promise<void> {
   return outer.db.transaction(async (tx) => {
     const context = { ...outer, db: tx };
+    const matchesRequest = and(eq(guestRequests.id, requestId), eq(guestRequests.clientId, context.user.clientId));
+    await lockGuest(tx, tx.select({ id: guestRequests.guestId }).from(guestRequests).where(matchesRequest));
     const [found] = await tx
       .select({ request: guestRequests, guest: guests, fundName: funds.name, folder: fundFolders })
       .from(guestRequests)
       .innerJoin(guests, eq(guests.id, guestRequests.guestId))
       .leftJoin(funds, eq(funds.id, guestRequests.fundId))
       .leftJoin(fundFolders, eq(fundFolders.id, guestRequests.folderId))
-      .where(and(eq(guestRequests.id, requestId), eq(guestRequests.clientId, context.user.clientId)))
+      .where(matchesRequest)
       .for("update", { of: guestRequests });
     if (!found) throw notFound("request");
     const { request, folder } = found;

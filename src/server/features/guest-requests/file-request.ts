@@ -2,8 +2,7 @@ import { and, eq, isNull } from "drizzle-orm";
 
 import { clients, users } from "#server/features/clients/tables.ts";
 import { recordGuestEvents } from "#server/features/engagement/public.ts";
-import { findInvitee, type GuestContext } from "#server/features/guests/public.ts";
-import { guests } from "#server/features/guests/tables.ts";
+import { findInvitee, type GuestContext, lockGuest } from "#server/features/guests/public.ts";
 import { notify } from "#server/features/notifications/public.ts";
 import { onlyRow, type Transaction } from "#server/platform/database/database.ts";
 import { spendTry } from "#server/platform/rate-limits/rate-limit.ts";
@@ -41,8 +40,7 @@ export async function fileRequest({ db, guest, now }: Requester, asked: NewReque
 
   await spendTry(db, REQUESTS_PER_GUEST, guest.id);
   await db.transaction(async (tx) => {
-    // The two halves of a double click take turns here.
-    await tx.select().from(guests).where(eq(guests.id, guest.id)).for("no key update");
+    await lockGuest(tx, guest.id);
     if (await tx.$count(guestRequests, isTheSame)) return;
 
     const known = (await findInvitee(tx, clientId, guest.id)) ?? introduction;
