@@ -25,6 +25,23 @@ const guestProgress = invitee.extend({
   requests: z.array(guestRequest),
 });
 
+const documentRead = z.object({
+  folderId: id,
+  name: z.string(),
+  version: z.int(),
+  ms: z.number(),
+  pagesSeen: z.int(),
+  /** `null` if the viewer was closed before it rendered a page. */
+  pageCount: z.int().nullable(),
+});
+
+const guestDetail = guestProgress.extend({
+  link: z.string(),
+  /** The top documents by reading time. */
+  documentsRead: z.array(documentRead),
+  acceptedTerms: z.array(z.object({ text: z.string(), acceptedAt: moment })),
+});
+
 export const PROGRESS_SORTS = ["organisation", "name", "invited", "latestActivity"] as const;
 
 const progressListing = fundPath.extend({
@@ -74,6 +91,8 @@ const documentReading = z.object({
 });
 
 export type GuestProgress = z.infer<typeof guestProgress>;
+export type GuestDetail = z.infer<typeof guestDetail>;
+export type DocumentRead = z.infer<typeof documentRead>;
 export type ProgressListing = z.infer<typeof progressListing>;
 export type FundEvent = z.infer<typeof fundEvent>;
 export type FundLogFilter = z.infer<typeof logFilter>;
@@ -86,12 +105,7 @@ export const engagement = {
     .output(z.object({ investors: z.array(guestProgress), total: z.int() })),
   guest: call("GET", `${FUND}/investors/{guestId}`)
     .input(fundPath.extend({ guestId: id }))
-    .output(
-      guestProgress.extend({
-        link: z.string(),
-        acceptedTerms: z.array(z.object({ text: z.string(), acceptedAt: moment })),
-      }),
-    ),
+    .output(guestDetail),
   log: call("GET", `${FUND}/activity`)
     .input(logFilter.extend(paging))
     .output(z.object({ events: z.array(fundEvent), total: z.int() })),

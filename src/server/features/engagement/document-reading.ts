@@ -8,9 +8,7 @@ import { type Database, onlyRow } from "#server/platform/database/database.ts";
 import type { VersionPath } from "#shared/api/documents.ts";
 import type { DocumentReading } from "#shared/api/engagement.ts";
 
-import { fundEvents, pageTimes } from "./tables.ts";
-
-const totalMs = sql`coalesce(sum(${pageTimes.ms}), 0)`.mapWith(Number);
+import { fundEvents, pageTimes, totalMs } from "./tables.ts";
 
 /** Who read one version of a document, and how long each of its pages held them. */
 export async function documentReading(

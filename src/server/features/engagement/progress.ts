@@ -12,6 +12,7 @@ import type { RequestContext } from "#server/platform/http/context.ts";
 import type { GuestProgress, ProgressListing } from "#shared/api/engagement.ts";
 import { notFound } from "#shared/api/refusal.ts";
 
+import { listDocumentsRead } from "./documents-read.ts";
 import { fundEvents } from "./tables.ts";
 
 const LATEST_DOWNLOADS = 10;
@@ -116,14 +117,16 @@ export async function presentGuest(context: RequestContext, fund: Fund, guestId:
   const { db, settings } = context;
   const [progress] = await withUse(db, fund, await selectGuests(context, fund, eq(guests.id, guestId)));
   if (!progress) throw notFound("investor");
+  const key = { fundId: fund.id, guestId };
   const accepted = await db
     .select()
     .from(termsAcceptances)
-    .where(ofSeat(termsAcceptances, { fundId: fund.id, guestId }))
+    .where(ofSeat(termsAcceptances, key))
     .orderBy(desc(termsAcceptances.acceptedAt));
   return {
     ...progress,
     link: inviteLink(settings, guestId, { managerId: fund.clientId }),
+    documentsRead: await listDocumentsRead(db, key),
     acceptedTerms: accepted.map(({ text, acceptedAt }) => ({ text, acceptedAt: acceptedAt.toISOString() })),
   };
 }

@@ -1,3 +1,4 @@
+import { sql } from "drizzle-orm";
 import { bigint, index, integer, pgTable, primaryKey, text, uuid } from "drizzle-orm/pg-core";
 
 import { fundId } from "#server/features/funds/tables.ts";
@@ -44,3 +45,5 @@ export const pageTimes = pgTable(
   },
   (table) => [primaryKey({ columns: [table.eventId, table.page] })],
 );
+
+export const totalMs = sql`coalesce(sum(${pageTimes.ms}), 0)`.mapWith(Number);

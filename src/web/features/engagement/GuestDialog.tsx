@@ -1,11 +1,8 @@
-import { Anchor, Group, Stack, Text } from "@mantine/core";
+import { Stack, Text } from "@mantine/core";
 import { useQuery } from "@tanstack/react-query";
-import { Link } from "@tanstack/react-router";
 
-import type { GuestProgress } from "#shared/api/engagement.ts";
-import { countOf } from "#shared/rules/amounts.ts";
 import { GuestAccess, ShareInvite } from "#web/features/fund-access/public.ts";
-import { fundPage, useFund } from "#web/features/funds/public.ts";
+import { useFund } from "#web/features/funds/public.ts";
 import { RequestRow } from "#web/features/guest-requests/public.ts";
 import { api } from "#web/lib/api.ts";
 import { Dialog } from "#web/ui/Dialog.tsx";
@@ -13,7 +10,8 @@ import { Loaded } from "#web/ui/Loaded.tsx";
 import { Rows } from "#web/ui/Rows.tsx";
 import { SectionCard } from "#web/ui/SectionCard.tsx";
 
-import { formatCalendarTime, formatDuration } from "./format.ts";
+import { formatCalendarTime } from "./format.ts";
+import { GuestProgressCard } from "./GuestProgressCard.tsx";
 
 /** All about one guest in the open fund. */
 export function GuestDialog({ guestId, onClose }: { guestId: string; onClose: () => void }) {
@@ -33,7 +31,7 @@ export function GuestDialog({ guestId, onClose }: { guestId: string; onClose: ()
                 ))}
               </Rows>
             )}
-            <Progress guest={guest} />
+            <GuestProgressCard guest={guest} />
             {guest.acceptedTerms.length > 0 && (
               <SectionCard title="Terms">
                 {guest.acceptedTerms.map(({ text, acceptedAt }) => (
@@ -55,34 +53,5 @@ export function GuestDialog({ guestId, onClose }: { guestId: string; onClose: ()
         )}
       </Loaded>
     </Dialog>
-  );
-}
-
-function Progress({ guest }: { guest: GuestProgress }) {
-  const { fund } = useFund();
-  const { id, latestActivity, readings, readingMs, downloads, trackedDownloads } = guest;
-  const summary = `${countOf(readings, "reading")} lasting ${formatDuration(readingMs)}, and ${countOf(downloads, "download")}.`;
-  const toLog = (props: object) => <Link {...props} to={fundPage(fund.id, "activity")} search={{ guestId: id }} />;
-
-  return (
-    <SectionCard
-      title="Progress"
-      description={latestActivity ? summary : "Not yet active"}
-      action={<Anchor renderRoot={toLog}>All activity</Anchor>}
-    >
-      {trackedDownloads.length > 0 && (
-        <Stack gap={6}>
-          <Text className="eyebrow">Latest downloads</Text>
-          {trackedDownloads.map(({ name, created }, index) => (
-            <Group key={index} justify="space-between" gap="0 1rem">
-              <Text truncate>{name}</Text>
-              <Text c="dimmed" className="figure">
-                {formatCalendarTime(created)}
-              </Text>
-            </Group>
-          ))}
-        </Stack>
-      )}
-    </SectionCard>
   );
 }
