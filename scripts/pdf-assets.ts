@@ -7,7 +7,7 @@ import { packagePath } from "#server/platform/package-path.ts";
 
 const WANTED = {
   cmaps: /./,
-  // Liberation Sans is under the GPL, and the device's own sans-serif stands in for it.
+  // Excludes the GPL-licensed Liberation Sans. pdf.js falls back to the system's sans-serif font.
   standard_fonts: /foxit/i,
   // The content policy admits no WebAssembly, so images are decoded by the plain scripts.
   wasm: /nowasm|LICENSE.*(JBIG2|OPENJPEG)/,

@@ -16,6 +16,13 @@ body {
   outline-offset: -1px;
 }
 
+/* iOS zooms the page when an input with a font size under 16px receives focus. */
+@media (pointer: coarse) {
+  .mantine-Input-input {
+    font-size: max(1rem, var(--input-fz, 1rem));
+  }
+}
+
 .mantine-Checkbox-inner {
   margin-top: 2px;
 }

@@ -1,12 +1,12 @@
-import { useEffect, useState } from "react";
+import { useLayoutEffect } from "react";
 
-/** When the component goes, gives the focus back to what had it before. */
+/** On unmount, restores focus to the element that had it on mount. */
 export function useReturnFocus(): void {
-  const [opener] = useState(document.activeElement);
-  useEffect(
-    () => () => {
+  // Read in the effect, not during render: if this dialog replaces another, that one's cleanup must run first.
+  useLayoutEffect(() => {
+    const opener = document.activeElement;
+    return () => {
       if (opener instanceof HTMLElement) opener.focus();
-    },
-    [opener],
-  );
+    };
+  }, []);
 }

@@ -1,31 +1,36 @@
 .bar {
-  display: flex;
+  display: grid;
+  grid-auto-columns: minmax(0, 1fr);
+  grid-auto-flow: column;
   gap: 2px;
-  padding: 8px 12px;
-  overflow-x: auto;
+  padding: 4px;
   border-bottom: var(--line);
   background: var(--colour-card);
-  scrollbar-width: none;
 }
 
 .item {
+  position: relative;
   display: flex;
-  flex: none;
-  gap: 10px;
-  padding: 8px 12px;
+  flex-direction: column;
+  align-items: center;
+  gap: 2px;
+  padding-block: 6px;
   border-radius: var(--mantine-radius-md);
   outline-offset: -2px;
   color: var(--colour-quiet);
+  font-size: 0.6875rem;
   font-weight: 500;
-  line-height: 18px;
+  line-height: 1.25;
+  text-align: center;
   text-decoration: none;
-  white-space: nowrap;
 
   svg {
+    flex: none;
     margin-top: 1px;
   }
 
   small {
+    display: block;
     font-size: 0.6875rem;
     font-weight: 400;
   }
@@ -44,6 +49,12 @@ a.item {
   }
 }
 
+.count {
+  position: absolute;
+  top: 4px;
+  left: calc(50% + 10px);
+}
+
 .footer {
   display: none;
 }
@@ -57,15 +68,27 @@ a.item {
   .bar {
     position: sticky;
     top: var(--header-height);
+    display: flex;
     flex-direction: column;
     height: calc(100dvh - var(--header-height));
-    padding-block: 16px;
+    padding: 16px 12px;
     border-right: var(--line);
     border-bottom: 0;
   }
 
-  .item small {
-    display: block;
+  .item {
+    flex-direction: row;
+    align-items: flex-start;
+    gap: 10px;
+    padding: 8px 12px;
+    font-size: inherit;
+    line-height: 1.125rem;
+    text-align: left;
+  }
+
+  .count {
+    position: static;
+    margin-left: auto;
   }
 
   .footer {

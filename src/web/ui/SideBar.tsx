@@ -24,7 +24,7 @@ interface SideBarProps {
   children: ReactNode;
 }
 
-/** The pages of one area, beside the page that shows. On a narrow screen they are a strip above it. */
+/** The pages of one area, beside the page that shows. On a narrow screen they are a tab bar above it. */
 export function SideBar({ label, items, footer, children }: SideBarProps) {
   return (
     <div className={classes.layout}>
@@ -55,7 +55,7 @@ function Item({ icon: Icon, label, to, count = 0 }: SideBarItem) {
       <Icon size={16} aria-hidden />
       {label}
       {count > 0 && (
-        <Badge variant="filled" size="sm" ml="auto" px={6}>
+        <Badge variant="filled" size="sm" px={6} className={classes.count}>
           {formatCount(count)}
         </Badge>
       )}

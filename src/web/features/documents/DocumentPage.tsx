@@ -1,5 +1,4 @@
 import { ActionIcon, Anchor, Badge, Box, Button, Group, Text } from "@mantine/core";
-import { useDisclosure } from "@mantine/hooks";
 import { useQuery } from "@tanstack/react-query";
 import { Link } from "@tanstack/react-router";
 import { Download } from "lucide-react";
@@ -23,10 +22,12 @@ const versionLink = (path: VersionPath) => documentLink(path) + (path.version ? 
 interface DocumentPageProps {
   folder: FundFolderDetail;
   path: VersionPath;
+  isPreviewOpen: boolean;
+  onPreviewToggle: (isOpen: boolean) => unknown;
   children: ReactNode;
 }
 
-export function DocumentPage({ folder, path, children }: DocumentPageProps) {
+export function DocumentPage({ folder, path, isPreviewOpen, onPreviewToggle, children }: DocumentPageProps) {
   const { fund } = useFund();
   const toFolder = { label: folder.label, to: fundPage(fund.id, folder.id) };
   const above = [OVERVIEW, { label: fund.label, to: fundPage(fund.id) }, toFolder];
@@ -48,7 +49,7 @@ export function DocumentPage({ folder, path, children }: DocumentPageProps) {
       trail={<Trail back={{ ...toFolder, label: "Back to the folder" }} above={above} current={path.documentName} />}
       actions={
         <>
-          {isPdf(path.documentName) && <Preview path={path} />}
+          {isPdf(path.documentName) && <Preview path={path} isOpen={isPreviewOpen} onToggle={onPreviewToggle} />}
           {download}
         </>
       }
@@ -58,14 +59,25 @@ export function DocumentPage({ folder, path, children }: DocumentPageProps) {
   );
 }
 
-function Preview({ path }: { path: VersionPath }) {
-  const [isOpen, { open, close }] = useDisclosure();
+interface PreviewProps {
+  path: VersionPath;
+  isOpen: boolean;
+  onToggle: (isOpen: boolean) => unknown;
+}
+
+function Preview({ path, isOpen, onToggle }: PreviewProps) {
   return (
     <>
-      <Button variant="default" onClick={open}>
+      <Button variant="default" onClick={() => onToggle(true)}>
         Preview
       </Button>
-      {isOpen && <PdfViewer name={path.documentName} load={() => api.documents.view.call(path)} onClose={close} />}
+      {isOpen && (
+        <PdfViewer
+          name={path.documentName}
+          load={() => api.documents.view.call(path)}
+          onClose={() => onToggle(false)}
+        />
+      )}
     </>
   );
 }

@@ -1,6 +1,7 @@
 import { Button, CopyButton, Group, Stack, Text, TextInput } from "@mantine/core";
 import { useMutation } from "@tanstack/react-query";
 
+import { mailLink } from "#shared/rules/mail-link.ts";
 import { useUser } from "#web/features/auth/public.ts";
 import { useManagerPath } from "#web/features/funds/public.ts";
 import { api } from "#web/lib/api.ts";
@@ -17,8 +18,7 @@ export interface ReadyInvite {
 function mailDraft({ name, email, link }: ReadyInvite, managerName: string): string {
   const subject = `Your invitation to the deal room of ${managerName}`;
   const body = `Dear ${name},\r\n\r\nYou can open our deal room here, with no password:\r\n\r\n${link}\r\n`;
-  const to = encodeURIComponent(email).replace("%40", "@");
-  return `mailto:${to}?subject=${encodeURIComponent(subject)}&body=${encodeURIComponent(body)}`;
+  return `${mailLink(email)}?subject=${encodeURIComponent(subject)}&body=${encodeURIComponent(body)}`;
 }
 
 export function ShareInviteDialog({ invite, onClose }: { invite: ReadyInvite; onClose: () => void }) {

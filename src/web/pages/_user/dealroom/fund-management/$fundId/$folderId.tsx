@@ -13,6 +13,7 @@ export const Route = createFileRoute("/_user/dealroom/fund-management/$fundId/$f
     page: z.int().min(1).optional().catch(undefined),
     document: z.string().optional().catch(undefined),
     version: z.int32().min(1).optional().catch(undefined),
+    preview: z.literal(true).optional().catch(undefined),
     reader: id.optional().catch(undefined),
   }),
   component: FolderOrDocument,
@@ -20,7 +21,7 @@ export const Route = createFileRoute("/_user/dealroom/fund-management/$fundId/$f
 
 function FolderOrDocument() {
   const { folderId } = Route.useParams();
-  const { document: documentName, version, reader, q, page } = Route.useSearch();
+  const { document: documentName, version, preview, reader, q, page } = Route.useSearch();
   const navigate = Route.useNavigate();
   const { fund, path: fundPath } = useFund();
   const folder = fund.folders.find((one) => one.id === folderId);
@@ -41,7 +42,12 @@ function FolderOrDocument() {
 
   const document = { ...path, documentName, version };
   return (
-    <DocumentPage folder={folder} path={document}>
+    <DocumentPage
+      folder={folder}
+      path={document}
+      isPreviewOpen={preview === true}
+      onPreviewToggle={(isOpen) => navigate({ search: (search) => ({ ...search, preview: isOpen || undefined }) })}
+    >
       <DocumentReading
         path={document}
         guestId={reader}
