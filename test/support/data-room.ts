@@ -1,5 +1,7 @@
 import { PDF } from "@libpdf/core";
 import { randomUUID } from "node:crypto";
+import { Readable } from "node:stream";
+import sharp from "sharp";
 
 import type { FundFolderPath } from "#shared/api/data-room-paths.ts";
 import { UPLOAD_FIELD } from "#shared/api/documents.ts";
@@ -19,11 +21,25 @@ export async function makePdf({ pages = 2, password = "" } = {}): Promise<Uint8A
   return new Uint8Array(await pdf.save());
 }
 
+/** Returns a PNG as a data URL. */
+export async function makeLogo(width = 150): Promise<string> {
+  const image = sharp({ create: { width, height: 150, channels: 3, background: "teal" } });
+  return `data:image/png;base64,${(await image.png().toBuffer()).toString("base64")}`;
+}
+
+export const readBytes = async (response: Response) => new Uint8Array(await response.arrayBuffer());
+
+export const countBlobs = async ({ platform }: Portal) => (await Readable.from(platform.blobs.list()).toArray()).length;
+
+export function makeUploadForm(name: string, content: BlobPart): FormData {
+  const form = new FormData();
+  form.set(UPLOAD_FIELD, new Blob([content]), name);
+  return form;
+}
+
 /** Uploads as a browser does, and gives the document's path. Throws a `Refusal` as the typed client would. */
 export async function upload(caller: Pick<Caller, "fetch">, folder: FundFolderPath, name: string, content: BlobPart) {
-  const body = new FormData();
-  body.set(UPLOAD_FIELD, new Blob([content]), name);
-  const answer = await caller.fetch(fundFolderLink(folder), { method: "PUT", body });
+  const answer = await caller.fetch(fundFolderLink(folder), { method: "PUT", body: makeUploadForm(name, content) });
   const stored = (await answer.json()) as { label: string };
   if (!answer.ok) throw Refusal.fromAnswer(answer.status, stored);
   return { ...folder, documentName: stored.label };
@@ -68,6 +84,8 @@ export async function makeFund(portal: Portal, { name = "Macro Fund", manager: g
       upload(manager, folder, documentName, content ?? (await makePdf())),
   };
 }
+
+export type TestFund = Awaited<ReturnType<typeof makeFund>>;
 
 interface FundOptions {
   name?: string;

@@ -1,14 +1,13 @@
+import { PDF } from "@libpdf/core";
 import { unzipSync } from "fflate";
 import { expect } from "vitest";
 
 import type { DocumentPath } from "#shared/api/data-room-paths.ts";
 import { documentLink, zipLink } from "#shared/rules/data-room-links.ts";
 import { type Caller, refusalOf, statusOf } from "#test/support/caller.ts";
-import { makeFund, makePdf } from "#test/support/data-room.ts";
+import { readBytes, makeFund, makePdf } from "#test/support/data-room.ts";
 import { pdfPages } from "#test/support/pdf-text.ts";
 import { test } from "#test/support/portal.ts";
-
-const bytesOf = async (answer: Response) => new Uint8Array(await answer.arrayBuffer());
 
 /** Text that climbs the page is extracted a letter a line, from the top down. */
 const slanted = (text: string) => text.split("").toReversed().join(" ");
@@ -22,7 +21,7 @@ async function waysOut(reader: Caller, document: DocumentPath) {
     reader.fetch(`${link}?version=1`),
     reader.fetch(zipLink(document)),
   ]);
-  return { statuses: answers.map(({ status }) => status), bodies: await Promise.all(answers.map(bytesOf)) };
+  return { statuses: answers.map(({ status }) => status), bodies: await Promise.all(answers.map(readBytes)) };
 }
 
 test("terms come before any document, again when they change, and are kept word for word", async ({ portal }) => {
@@ -79,7 +78,7 @@ test("every page that leaves for a guest bears its address and the date", async 
     expect(pages).toEqual([expect.stringContaining("Page 1"), expect.stringContaining("Page 2")]);
     for (const page of pages) expect(page).toContain(slanted("ann@allocator.example2030-03-31"));
   }
-  expect(await bytesOf(await manager.fetch(documentLink(deck)))).toEqual(original);
+  expect(await readBytes(await manager.fetch(documentLink(deck)))).toEqual(original);
 });
 
 test("a PDF that takes no watermark is withheld, and the manager is told which", async ({ portal }) => {
@@ -111,6 +110,19 @@ test("a PDF that takes no watermark is withheld, and the manager is told which",
   expect((await waysOut(guest, locked)).statuses).toEqual([200, 200, 200, 200]);
 });
 
+test("a PDF with only an owner password is watermarked", async ({ portal }) => {
+  const { manager, fund, ...room } = await makeFund(portal);
+  const restricted = await PDF.load(await makePdf());
+  restricted.setProtection({ ownerPassword: "author", permissions: { modify: false, copy: false } });
+  const deck = await room.upload("Deck.pdf", new Uint8Array(await restricted.save()));
+  await manager.documents.setFundSettings({ ...fund, isWatermarked: true });
+
+  const guest = await room.guest({ email: "ann@allocator.example" });
+  const [page] = await pdfPages(await readBytes(await guest.fetch(documentLink(deck))));
+  expect(page).toContain("Page 1");
+  expect(page).toContain(slanted(guest.email));
+});
+
 test("a view-only folder serves a guest the viewer, and nothing else", async ({ portal }) => {
   const { manager, folder, ...room } = await makeFund(portal);
   const [deck, returns, guest] = [await room.upload(), await room.upload("Returns.csv", "a,b"), await room.guest()];
@@ -131,7 +143,7 @@ test("a version that was replaced is the manager's alone", async ({ portal }) =>
   await room.upload("Deck.pdf", await makePdf({ pages: 1 }));
   const [deck, guest] = [await room.upload("Deck.pdf", await makePdf({ pages: 3 })), await room.guest()];
   const viewed = async (reader: Caller, version?: number) =>
-    pdfPages(await bytesOf(new Response(await reader.documents.view({ ...deck, version }))));
+    pdfPages(await readBytes(new Response(await reader.documents.view({ ...deck, version }))));
 
   expect(await viewed(guest)).toHaveLength(3);
   expect(await viewed(manager, 1)).toHaveLength(1);
