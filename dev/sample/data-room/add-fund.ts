@@ -15,10 +15,10 @@ export type AddedFund = Awaited<ReturnType<typeof addFund>>;
 
 export async function addFund({ platform, person, dice, now }: Sample, sample: SampleFund) {
   const { db } = platform;
-  const { name, description, isListed, isWatermarked, accessTerms } = sample;
+  const { name, description, terms, isListed, isWatermarked, accessTerms } = sample;
   const user = await person(sample.owner);
   const fund = await createFund(db, user.clientId, name);
-  await updateFund(db, fund, { description, isListed, isWatermarked, accessTerms });
+  await updateFund(db, fund, { description, terms, isListed, isWatermarked, accessTerms });
   const path = { managerId: user.clientId, fundId: fund.id };
 
   const folders = await db

@@ -3,7 +3,7 @@ import * as z from "zod";
 import { ZOOM } from "../rules/mercator.ts";
 import { call } from "./call.ts";
 import { id, paging } from "./fields.ts";
-import { listedInvestor, searchQuery } from "./search.ts";
+import { cityText, listedInvestor, searchQuery } from "./search.ts";
 
 /** Investors in other countries are pinned too, when they are this close to a match in the chosen one. */
 export const NEIGHBOUR_KM = 500;
@@ -62,7 +62,18 @@ const surroundings = z.object({
 
 export type Surroundings = z.infer<typeof surroundings>;
 
+/** `label` resolves to the same city when it is sent as `near.city`. */
+const city = z.object({ label: z.string(), ...position });
+
+export type City = z.infer<typeof city>;
+
 export const map = {
+  city: call("GET", "/api/cities/lookup")
+    .input(z.object({ name: cityText }))
+    .output(city),
+  citySuggestions: call("GET", "/api/cities")
+    .input(z.object({ prefix: cityText }))
+    .output(z.object({ labels: z.array(z.string()) })),
   bounds: call("POST", "/api/pins/bounds")
     .input(searchQuery)
     .output(z.object({ /** Null when nothing matches. */ bounds: bounds.nullable() })),

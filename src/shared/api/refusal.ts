@@ -27,7 +27,10 @@ export const notSignedIn = (message = "Please sign in.", details?: ErrorDetails)
 export const forbidden = (message = "Your account may not do this.") => new Refusal(403, message);
 
 /** Also for what exists but is not the caller's to see: the two must look alike. */
-export const notFound = (thing: string) => new Refusal(404, `This ${thing} could not be found.`);
+export function notFound(thing: string, field?: string): Refusal {
+  const message = `This ${thing} could not be found.`;
+  return new Refusal(404, message, field ? { fields: { [field]: message } } : {});
+}
 
 export const conflict = (message: string, field?: string) =>
   new Refusal(409, message, field ? { fields: { [field]: message } } : {});

@@ -6,6 +6,7 @@ import { MAP_REGIONS, REGION_KEYS } from "../reference/regions.ts";
 import { LIMITS } from "../rules/limits.ts";
 import { call } from "./call.ts";
 import { id, paging, text } from "./fields.ts";
+import { fit } from "./fit.ts";
 
 const placeName = text(LIMITS.nameLength).nullish();
 
@@ -15,6 +16,19 @@ const location = z.object({
   state: placeName,
   city: placeName,
 });
+
+const MAX_RADIUS_KM = 1_000;
+
+const RADIUS_MESSAGE = "Enter a distance from 1 to 1,000 km.";
+
+/** "city[, state][, country]". An ambiguous name means the most populous city. */
+export const cityText = text(LIMITS.nameLength).min(1, "Enter a city.");
+
+export const radiusKm = z.number(RADIUS_MESSAGE).min(1, RADIUS_MESSAGE).max(MAX_RADIUS_KM, RADIUS_MESSAGE);
+
+const distanceFilter = z.object({ city: cityText, radiusKm });
+
+export type DistanceFilter = z.infer<typeof distanceFilter>;
 
 const filterKey = z.string().refine((key) => FILTER_NODES.has(key), "There is no such filter.");
 
@@ -27,6 +41,10 @@ export const searchQuery = z.object({
   /** ALL if left out. The user's exclusions are in no view but EXCLUDED. */
   view: z.enum(["ALL", "FAVORITES", "EXCLUDED"]).optional(),
   favouriteFolderId: id.nullish(),
+  /** Keeps the investors within `radiusKm` of `city`, by great-circle distance. */
+  near: distanceFilter.nullish(),
+  /** Ranks the list by fit with this fund instead of by AUM. It never changes which investors match. */
+  fundId: id.nullish(),
 });
 
 export type SearchQuery = z.infer<typeof searchQuery>;
@@ -56,6 +74,8 @@ export const listedInvestor = z.object({
   city: z.string().nullable(),
   latitude: z.number(),
   longitude: z.number(),
+  /** Present when the query has a `fundId`. */
+  fit: fit.optional(),
 });
 
 export type ListedInvestor = z.infer<typeof listedInvestor>;
@@ -93,6 +113,8 @@ export const search = {
         totalAum: z.number(),
         /** How many the search would give with `liveMandate` on. */
         liveMandates: z.int(),
+        /** With `near`: how many pass every other filter but are left out, as only their state or country is known. */
+        unlocatedCount: z.int().optional(),
         /** By filter key, counted without the choices in the key's own list. */
         facets: z.record(z.string(), z.int()),
       }),
@@ -105,6 +127,9 @@ export const search = {
     .output(
       z.object({ regions: z.array(group.extend({ id: z.enum(keysOf(MAP_REGIONS)), countries: z.array(group) })) }),
     ),
+  fit: call("GET", "/api/investors/{uuid}/fit")
+    .input(z.object({ uuid: id, fundId: id }))
+    .output(fit),
   suggestions: call("POST", "/api/suggestions")
     .input(searchQuery.pick({ searchString: true }))
     .output(z.object({ investors: z.array(listedInvestor) })),

@@ -2,6 +2,21 @@ import { ASSET_CLASS_KEYS, type AssetClass } from "./asset-classes.ts";
 import type { Option } from "./options.ts";
 import { PREFERENCE_LISTS } from "./preferences.ts";
 
+export const TERM_LABELS = {
+  assetClass: "Asset class",
+  strategies: "Strategies",
+  sectors: "Sectors",
+  geography: "Geography",
+  structure: "Structure",
+  liquidity: "Liquidity",
+  trackRecord: "Track record",
+  size: "Fund size",
+  minimumTicket: "Minimum ticket",
+  target: "Target to raise",
+};
+
+export type TermName = keyof typeof TERM_LABELS;
+
 /** The terms that a fund chooses from the taxonomy, each with the list in which investors state their side of it. */
 export const TERM_LISTS = {
   strategies: "strategy",

@@ -1,3 +1,5 @@
+import type { LocationPrecision } from "../api/investor-record.ts";
+
 export interface Position {
   readonly latitude: number;
   readonly longitude: number;
@@ -10,6 +12,10 @@ export interface Bounds {
   east: number;
   north: number;
 }
+
+/** False for the centre of a state or country, to which a distance is meaningless. */
+export const isLocated = ({ locationPrecision }: { locationPrecision: LocationPrecision }): boolean =>
+  locationPrecision === "exact" || locationPrecision === "city";
 
 const EARTH_RADIUS_KM = 6371;
 const RADIANS = Math.PI / 180;

@@ -1,6 +1,6 @@
 import type { ClassSection, Profile } from "../api/profiles.ts";
 import { countryLabel } from "../reference/countries.ts";
-import { formatAmount } from "./amounts.ts";
+import { formatAmount, formatExactAmount } from "./amounts.ts";
 
 // The figures that a profile's page and its PDF both show.
 
@@ -26,10 +26,11 @@ export function headlineFigures({ firmAUMinUSDmn, assetClasses, entityType, coun
   return [["Firm AUM", formatAmount(firmAUMinUSDmn)], ...others];
 }
 
-const ifKnown = (amount: number | null) => (amount === null ? null : formatAmount(amount));
-
 export const classFigures = ({ allocation, ticket }: ClassSection): Figure[] =>
-  known({ "Current allocation": ifKnown(allocation), "Usual commitment": ifKnown(ticket) });
+  known({
+    "Current allocation": allocation === null ? null : formatAmount(allocation),
+    "Usual commitment": ticket === null ? null : formatExactAmount(ticket),
+  });
 
 /** The known allocations, largest first. `share` is each one's share of the largest. */
 export function allocationsOf(sections: ClassSection[]) {

@@ -4,5 +4,6 @@ export const search: Access<"search"> = {
   investors: "discoveryUser",
   nodes: "discoveryUser",
   regions: "discoveryUser",
+  fit: "discoveryUser",
   suggestions: "discoveryUser",
 };

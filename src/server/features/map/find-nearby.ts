@@ -1,7 +1,7 @@
 import type { Matches, Row } from "#server/features/search/public.ts";
 import { NEARBY_KM, type Surroundings } from "#shared/api/map.ts";
 import { notFound } from "#shared/api/refusal.ts";
-import { boundsAround, distanceKm } from "#shared/rules/distance.ts";
+import { boundsAround, distanceKm, isLocated } from "#shared/rules/distance.ts";
 
 const LISTED = 8;
 
@@ -10,18 +10,15 @@ const ACROSS_TOWN_KM = 3;
 
 const isExact = ({ locationPrecision }: Row) => locationPrecision === "exact";
 
-/** The middle of a state or a country is nobody's address. */
-const hasPlace = (row: Row) => isExact(row) || row.locationPrecision === "city";
-
 export function findNearby(visible: Matches, investorId: string): Surroundings | null {
   const centre = visible.find(investorId);
   if (!centre) throw notFound("investor");
-  if (!hasPlace(centre)) return null;
+  if (!isLocated(centre)) return null;
 
   const within = visible
     .points(boundsAround(centre, NEARBY_KM))
     .map((point) => visible.rowAt(point))
-    .filter((row) => row !== centre && hasPlace(row))
+    .filter((row) => row !== centre && isLocated(row))
     .map((row) => {
       const km = distanceKm(centre, row);
       return { row, km, rank: isExact(centre) && isExact(row) ? km : Math.max(km, ACROSS_TOWN_KM) };

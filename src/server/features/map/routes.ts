@@ -1,4 +1,5 @@
 import { discoveryUser, type UserContext } from "#server/features/auth/public.ts";
+import { requireCity, suggestCities } from "#server/features/places/public.ts";
 import type { SearchIndex } from "#server/features/search/public.ts";
 import type { PinQuery } from "#shared/api/map.ts";
 
@@ -15,6 +16,10 @@ export function mapRoutes({ match, visibleTo }: SearchIndex) {
   }
 
   return {
+    city: discoveryUser.map.city.handler(({ input }) => requireCity(input.name)),
+    citySuggestions: discoveryUser.map.citySuggestions.handler(({ input }) => ({
+      labels: suggestCities(input.prefix),
+    })),
     bounds: discoveryUser.map.bounds.handler(async ({ input, context }) => ({
       bounds: findBounds(await match(context, input)),
     })),

@@ -26,7 +26,7 @@ export function findTown(country: string, state: string | undefined, city: strin
 
   function byName(name: string) {
     const key = townKey(name);
-    return likeliest(inState(townsByKey.get(key)), key);
+    return pickLikeliestTown(inState(townsByKey.get(key)), key);
   }
 
   function byFirstPart() {
@@ -40,13 +40,13 @@ export function findTown(country: string, state: string | undefined, city: strin
     const towns = inState(townsByKeyStart.get(keyStart(start))).filter(({ keys }) =>
       keys.some((key) => key.startsWith(start)),
     );
-    return towns.length === 1 ? likeliest(towns, start) : undefined;
+    return towns.length === 1 ? pickLikeliestTown(towns, start) : undefined;
   }
 
   return byName(city) ?? byName(withoutPostalParts(city)) ?? byCutOffName() ?? byFirstPart();
 }
 
-function likeliest(towns: Town[], key: string): Match | undefined {
+export function pickLikeliestTown(towns: Town[], key: string): Match | undefined {
   const weight = ({ keys, population }: Town) => (population + 1) * (keys.includes(key) ? OWN_NAME_WEIGHT : 1);
   const [town, rival] = towns.toSorted((a, b) => weight(b) - weight(a));
   return town && { town, isClear: !rival || weight(town) >= CLEAR_LEAD * weight(rival) };

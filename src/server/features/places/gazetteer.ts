@@ -9,6 +9,8 @@ export type State = Omit<Area, "label">;
 export interface Town {
   /** Its usual English name. */
   name: string;
+  /** An ISO code. */
+  country: string;
   /** The `key` of its state. */
   state?: string;
   latitude: number;
@@ -35,6 +37,9 @@ interface Gazetteer {
 
 export const gazetteerPath = (country: string): string => packagePath(`dist/data/gazetteer/${country}.json.gz`);
 
+/** The file with the larger towns of every country, for lookups that name no country. */
+export const WORLD_GAZETTEER_PATH = gazetteerPath("world");
+
 export const keyStart = (key: string): string => key.slice(0, 8);
 
 const loaded = new Map<string, Gazetteer>();
@@ -46,11 +51,23 @@ export function gazetteerOf(country: string): Gazetteer {
   return gazetteer;
 }
 
-function load(path: string): Gazetteer {
+let worldTownsByKey: Map<string, Town[]> | undefined;
+
+/** Loaded on the first call. */
+export const getWorldTowns = (): Map<string, Town[]> =>
+  (worldTownsByKey ??= indexTownsByName(readGazetteerFile(WORLD_GAZETTEER_PATH).towns));
+
+function readGazetteerFile(path: string): GazetteerFile {
   if (!existsSync(path)) throw new Error("The gazetteer has not been built. Run `npm run build`.");
-  const { towns, states } = JSON.parse(gunzipSync(readFileSync(path)).toString()) as GazetteerFile;
+  return JSON.parse(gunzipSync(readFileSync(path)).toString()) as GazetteerFile;
+}
+
+const indexTownsByName = (towns: Town[]) => indexTowns(towns, ({ keys, otherKeys }) => [...keys, ...otherKeys]);
+
+function load(path: string): Gazetteer {
+  const { towns, states } = readGazetteerFile(path);
   return {
-    townsByKey: indexTowns(towns, ({ keys, otherKeys }) => [...keys, ...otherKeys]),
+    townsByKey: indexTownsByName(towns),
     townsByKeyStart: indexTowns(towns, ({ keys }) => new Set(keys.map(keyStart))),
     statesByKey: new Map(states.flatMap((state) => state.keys.map((key) => [key, state]))),
   };

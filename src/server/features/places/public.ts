@@ -1,2 +1,3 @@
 export { findCountry, findUsState } from "./areas.ts";
 export { type Location, locate, storedCityName } from "./locate.ts";
+export { requireCity, suggestCities } from "./cities.ts";

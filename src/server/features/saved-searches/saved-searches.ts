@@ -1,7 +1,8 @@
 import { eq } from "drizzle-orm";
 
+import { listDescribedFunds } from "#server/features/fund-terms/public.ts";
 import { type Actor, createList, readLists, type SeenList, updateList } from "#server/features/lists/public.ts";
-import { findCountry } from "#server/features/places/public.ts";
+import { findCountry, requireCity } from "#server/features/places/public.ts";
 import { isAnyOf, onlyRow } from "#server/platform/database/database.ts";
 import { invalidField } from "#shared/api/refusal.ts";
 import type { NewSearch, SavedSearch, SearchChange, SearchCriteria } from "#shared/api/saved-searches.ts";
@@ -28,6 +29,7 @@ function countryCodeOf(text: string): string {
 
 /** Text and a country may also be given beside the query. */
 function withCriteria(saved: SearchQuery, { data = saved, searchString, countries }: SearchCriteria): SearchQuery {
+  if (data.near) requireCity(data.near.city);
   const country = countries?.[0] ?? data.location.country;
   return {
     ...data,
@@ -41,9 +43,13 @@ export async function listSearches({ db, user }: Actor) {
   const ids = lists.map(({ id }) => id);
   const rows = await db.select().from(savedSearches).where(isAnyOf(savedSearches.listId, ids));
   const queries = new Map(rows.map(({ listId, query }) => [listId, query]));
+  const ownFunds = await listDescribedFunds(db, user.clientId);
   const searches = lists.flatMap((list) => {
     const query = queries.get(list.id);
-    return query ? present(list, query) : [];
+    if (!query) return [];
+    // A deleted fund, or the provider's in a shared search, is dropped: the same investors are then listed by AUM.
+    const fundId = ownFunds.find(({ id }) => id === query.fundId)?.id;
+    return present(list, { ...query, fundId });
   });
   return {
     publicSearches: searches.filter(({ isPublic }) => isPublic),

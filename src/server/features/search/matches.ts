@@ -102,6 +102,11 @@ export class Matches {
     return this.#rows.largest(this.#slots, limit, offset);
   }
 
+  /** A page in descending order of `sortKeys`, which is indexed by slot. Ties are in AUM order. */
+  listBySortKey(sortKeys: Uint8Array, limit: number, offset: number): Row[] {
+    return this.#rows.listBySortKey(this.#slots, sortKeys, limit, offset);
+  }
+
   /** Whether it has a live mandate that counts in this search. */
   isLive({ slot }: Row): boolean {
     return this.#live.has(slot);

@@ -1,4 +1,5 @@
 import type { Visibility } from "#server/features/investors/public.ts";
+import { requireCity } from "#server/features/places/public.ts";
 import type { SearchQuery } from "#shared/api/search.ts";
 import { ASSET_CLASS_KEYS, type AssetClass } from "#shared/reference/asset-classes.ts";
 import type { FilterNode } from "#shared/reference/filter-tree.ts";
@@ -36,8 +37,10 @@ interface Branch {
 export interface Search {
   view: View;
   liveOnly: boolean;
-  /** What holds for every count: entitlements, the personal scope, location and keywords. */
+  /** What holds for every count: entitlements, the personal scope, location, distance and keywords. */
   scope: Slots;
+  /** With a distance filter: those left out of `scope` only because their city is unknown. */
+  unlocatedScope: Slots | undefined;
   type: FilterList;
   aum: FilterList;
   branches: Branch[];
@@ -69,11 +72,13 @@ function toBranch(index: InvestorIndex, filters: string[], assetClass: AssetClas
   };
 }
 
-export function prepareSearch(view: View, { filters, location, searchString, liveMandate }: SearchQuery): Search {
+export function prepareSearch(view: View, query: SearchQuery): Search {
+  const { filters, location, near, searchString, liveMandate } = query;
   const { index, visibility, now } = view;
   const openClasses = visibility.assetClasses ?? ASSET_CLASS_KEYS;
   const located = index.rows.places.inLocation(location, index.visibleTo(visibility));
   const eligible = inPersonalScope(index.rows, located, view.personal);
+  const atAnyDistance = index.keywords.matching(searchString, eligible, openClasses);
   const branches = openClasses.map((assetClass) => toBranch(index, filters, assetClass));
   // A locked class has no branch, so a search for it alone has none chosen, and matches nothing.
   const chosen = filters.some((key) => isWithin(key, "asset_class"))
@@ -84,7 +89,8 @@ export function prepareSearch(view: View, { filters, location, searchString, liv
   return {
     view,
     liveOnly: liveMandate,
-    scope: index.keywords.matching(searchString, eligible, openClasses),
+    scope: near ? index.rows.filterByDistance(atAnyDistance, requireCity(near.city), near.radiusKm) : atAnyDistance,
+    unlocatedScope: near ? index.rows.filterUnlocated(atAnyDistance) : undefined,
     type: toList(index, filters, filterAt("investor_type")),
     aum: toList(index, filters, filterAt("aum")),
     branches,

@@ -6,13 +6,15 @@ import { destination, type Position } from "#shared/rules/distance.ts";
 import { formatDistance } from "./distance-label.ts";
 import classes from "./Markers.module.css";
 
-const ringAround = (centre: Position, km: number): Position[] =>
-  Array.from({ length: 73 }, (_, step) => destination(centre, step * 5, km));
+/** Returns a closed ring of GeoJSON positions. */
+export const getRingCoordinates = (centre: Position, radiusKm: number): number[][] =>
+  Array.from({ length: 73 }, (_, step) => {
+    const { longitude, latitude } = destination(centre, step * 5, radiusKm);
+    return [longitude, latitude];
+  });
 
 export function DistanceRings({ centre, radiiKm }: { centre: Position; radiiKm: number[] }) {
-  const coordinates = radiiKm.map((km) =>
-    ringAround(centre, km).map(({ longitude, latitude }) => [longitude, latitude]),
-  );
+  const coordinates = radiiKm.map((km) => getRingCoordinates(centre, km));
   return (
     <>
       <Source type="geojson" data={{ type: "MultiLineString", coordinates }} tolerance={0}>

@@ -13,6 +13,7 @@ import { cameraFor, type Frame, type Size } from "./camera.ts";
 import { frameQuery } from "./frame-query.ts";
 import { levelAt, levelOf } from "./level.ts";
 import { PinLayer } from "./PinLayer.tsx";
+import { TripCircle } from "./TripCircle.tsx";
 import { useCamera } from "./use-camera.ts";
 
 interface SearchMapProps {
@@ -42,7 +43,7 @@ function FramedMap({ query, sortMode, onLocationChange, size, frame, isLeaving }
     if (levelOf(query.location) !== "regions") onLocationChange({});
   });
   const viewport = { ...camera, ...size };
-  const level = levelAt(query.location, opening.zoom, camera.zoom);
+  const level = query.near ? "pins" : levelAt(query.location, opening.zoom, camera.zoom);
 
   function part(bounds: Bounds) {
     const closer = cameraFor({ bounds, maxZoom: ZOOM.street }, size);
@@ -58,6 +59,7 @@ function FramedMap({ query, sortMode, onLocationChange, size, frame, isLeaving }
   return (
     <BaseMap label="Map of investors" {...mapProps}>
       <Layer {...countryTint(query.location.country ?? "")} beforeId="coasts" />
+      {query.near && <TripCircle near={query.near} />}
       {!isLeaving && markers}
     </BaseMap>
   );

@@ -2,7 +2,7 @@ import { queryOptions } from "@tanstack/react-query";
 
 import type { SearchQuery, SortMode } from "#shared/api/search.ts";
 import { countriesIn, COUNTRY_BY_CODE } from "#shared/reference/countries.ts";
-import { boundsOf } from "#shared/rules/distance.ts";
+import { boundsAround, boundsOf } from "#shared/rules/distance.ts";
 import { ZOOM } from "#shared/rules/mercator.ts";
 import { api } from "#web/lib/api.ts";
 import { queryClient } from "#web/lib/query-client.ts";
@@ -32,11 +32,17 @@ function frameOfEmptyPlace({ region, country }: SearchQuery["location"]): Frame 
   return region ? { bounds: boundsOf(countriesIn(region)), maxZoom: ZOOM.region } : null;
 }
 
-/** Where the search's location is, or null for the world. Keyed by the location alone: no other filter moves the map. */
+export const getCityQuery = (name: string) => api.map.city.queryOptions({ input: { name }, staleTime: "static" });
+
+/** The search's circle, else its location, or null for the world. No other filter moves the map. */
 export const frameQuery = (query: SearchQuery, sortMode: SortMode) =>
   queryOptions({
-    queryKey: ["map frame", query.location],
-    async queryFn() {
+    queryKey: ["map frame", query.location, query.near],
+    async queryFn(): Promise<Frame | null> {
+      if (query.near) {
+        const centre = await queryClient.query(getCityQuery(query.near.city));
+        return { bounds: boundsAround(centre, query.near.radiusKm), maxZoom: ZOOM.street };
+      }
       const level = levelOf(query.location);
       if (level === "regions") return null;
       const frame = await (level === "pins" ? frameOfPins(query) : frameOfCountries(query, sortMode));

@@ -22,7 +22,7 @@ const PRECISION_NOTES: Record<LocationPrecision, string> = {
 };
 
 /** `nearby` goes under the address, or takes the wide column when the record has little to put there. */
-export function Overview({ profile, nearby }: { profile: Profile; nearby: ReactNode }) {
+export function Overview({ profile, fit, nearby }: { profile: Profile; fit: ReactNode; nearby: ReactNode }) {
   const { mandates, summary, investorBackground, assetClasses } = profile;
   const isThin =
     !summary && !investorBackground && !mandates.length && assetClasses.every(({ allocation }) => allocation === null);
@@ -35,6 +35,7 @@ export function Overview({ profile, nearby }: { profile: Profile; nearby: ReactN
         </Card>
         <Mandates mandates={mandates.filter(({ isLive }) => isLive)} />
         <ProseSection title="Summary" text={summary} />
+        {fit}
         <Allocations sections={assetClasses} />
         <ProseSection title="Background" text={investorBackground} />
         <Mandates mandates={mandates.filter(({ isLive }) => !isLive)} />

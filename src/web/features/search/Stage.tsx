@@ -2,13 +2,15 @@ import { type ReactNode, useState } from "react";
 
 import { Chips } from "./Chips.tsx";
 import { useCriteria } from "./criteria.ts";
-import { MissingFolder, NoResults } from "./NoResults.tsx";
+import { NoResults } from "./NoResults.tsx";
 import { Breadcrumbs } from "./places/Breadcrumbs.tsx";
 import { RegionTabs } from "./places/RegionTabs.tsx";
-import { isFolderMissing, useResults } from "./queries.ts";
+import { isUnresolvedQuery, useResults } from "./queries.ts";
+import { QueryError } from "./QueryError.tsx";
 import { SearchRoundel } from "./SearchRoundel.tsx";
 import { SortToggle } from "./SortToggle.tsx";
 import classes from "./Stage.module.css";
+import { UnlocatedNotice } from "./trip/UnlocatedNotice.tsx";
 import { UnusableFilters } from "./UnusableFilters.tsx";
 import { useSearch } from "./use-search.ts";
 import { ViewSwitch } from "./ViewSwitch.tsx";
@@ -23,11 +25,11 @@ function Picture({ map, onShowRow }: StageProps) {
   const { data: results, isPlaceholderData, error } = useResults(query);
   const [pointedAt, setPointedAt] = useState<string>();
   const isEmpty = results?.total === 0;
-  if (isFolderMissing(error))
+  if (isUnresolvedQuery(error))
     return (
       <div className={classes.picture}>
         <div className={classes.layer}>
-          <MissingFolder />
+          <QueryError error={error} />
         </div>
       </div>
     );
@@ -67,6 +69,7 @@ export function Stage(props: StageProps) {
         />
       </div>
       <UnusableFilters />
+      <UnlocatedNotice />
       <Picture {...props} />
     </div>
   );

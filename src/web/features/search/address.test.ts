@@ -28,6 +28,8 @@ const searches: fc.Arbitrary<Search> = fc.record({
     }),
     view: optional(fc.constantFrom("FAVORITES", "EXCLUDED")),
     favouriteFolderId: optional(fc.uuid({ version: 4 })),
+    near: optional(fc.record({ city: text.filter(Boolean), radiusKm: fc.integer({ min: 1, max: 1_000 }) })),
+    fundId: optional(fc.uuid({ version: 4 })),
   }),
   sortMode: fc.constantFrom("hedgeFundAllocation", "children"),
   view: fc.constantFrom("roundel", "map"),

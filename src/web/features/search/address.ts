@@ -2,7 +2,7 @@ import { hashKey } from "@tanstack/react-query";
 import * as z from "zod";
 
 import { id } from "#shared/api/fields.ts";
-import type { SearchQuery, SortMode } from "#shared/api/search.ts";
+import { radiusKm, type SearchQuery, type SortMode } from "#shared/api/search.ts";
 import { FILTER_NODES } from "#shared/reference/filter-tree.ts";
 import { keysOf } from "#shared/reference/options.ts";
 import { REGION_KEYS } from "#shared/reference/regions.ts";
@@ -17,6 +17,8 @@ export interface Search {
   /** The saved search that `query` began as. */
   savedSearchId: string | undefined;
 }
+
+export const DEFAULT_RADIUS_KM = 100;
 
 /** The router reads `?q=2024` as a number and `?q=true` as a boolean. */
 const text = (maxLength: number) =>
@@ -34,6 +36,9 @@ export const searchAddress = z.object({
   country: text(LIMITS.nameLength),
   state: text(LIMITS.nameLength),
   city: text(LIMITS.nameLength),
+  near: text(LIMITS.nameLength),
+  km: radiusKm.optional().catch(undefined),
+  fundId: text(LIMITS.nameLength),
   show: z.enum(["favourites", "excluded"]).optional().catch(undefined),
   folder: text(LIMITS.nameLength),
   view: z.literal("map").optional().catch(undefined),
@@ -62,7 +67,8 @@ export function readSearch(address: Address): Search & { unknown: string[] } {
     (name) => name || undefined,
   );
   const favouriteFolderId = id.safeParse(address.folder).data;
-  const unread = [!region && address.region, !favouriteFolderId && address.folder];
+  const fundId = id.safeParse(address.fundId).data;
+  const unread = [!region && address.region, !favouriteFolderId && address.folder, !fundId && address.fundId];
   return {
     query: {
       searchString: address.q ?? "",
@@ -71,6 +77,8 @@ export function readSearch(address: Address): Search & { unknown: string[] } {
       location: { region, country, state, city },
       view: address.show && VIEW_BY_SHOW[address.show],
       favouriteFolderId,
+      near: address.near ? { city: address.near, radiusKm: address.km ?? DEFAULT_RADIUS_KM } : undefined,
+      fundId,
     },
     sortMode: address.sort ? "children" : "hedgeFundAllocation",
     view: address.view ?? "roundel",
@@ -90,6 +98,9 @@ export function writeQuery(query: SearchQuery): Address {
     country: query.location.country ?? undefined,
     state: query.location.state ?? undefined,
     city: query.location.city ?? undefined,
+    near: query.near?.city,
+    km: query.near?.radiusKm,
+    fundId: query.fundId ?? undefined,
     show: SHOW_BY_VIEW[query.view ?? "ALL"],
     folder: query.favouriteFolderId ?? undefined,
   };

@@ -1,5 +1,6 @@
 import type { SearchQuery } from "#shared/api/search.ts";
 import { FILTER_NODES } from "#shared/reference/filter-tree.ts";
+import { formatCount } from "#shared/rules/amounts.ts";
 import { useFolder } from "#web/features/favourite-folders/public.ts";
 
 import { liesIn } from "./filters/choices.ts";
@@ -40,7 +41,7 @@ export function filterCriteria(filters: readonly string[]): Criterion[] {
 export const LISTING_LABELS = { ALL: "All", FAVORITES: "Favourites", EXCLUDED: "Excluded" };
 
 export function useCriteria(query: SearchQuery): Criterion[] {
-  const { searchString, location, liveMandate, filters, view = "ALL", favouriteFolderId } = query;
+  const { searchString, location, near, liveMandate, filters, view = "ALL", favouriteFolderId } = query;
   const folder = useFolder(favouriteFolderId);
   const place = crumbsOf(location).at(-1);
   return [
@@ -52,6 +53,11 @@ export function useCriteria(query: SearchQuery): Criterion[] {
     view !== "ALL" && { key: view, label: LISTING_LABELS[view], remove: () => ({ view: undefined }) },
     searchString && { key: "keywords", label: `“${searchString}”`, remove: () => ({ searchString: "" }) },
     place && { key: "place", label: place.label, remove: () => ({ location: {} }) },
+    near && {
+      key: "near",
+      label: `Within ${formatCount(near.radiusKm)} km of ${near.city}`,
+      remove: () => ({ near: undefined }),
+    },
     liveMandate && { key: "live", label: "Live mandates", remove: () => ({ liveMandate: false }) },
     ...filterCriteria(filters),
   ].filter((criterion) => !!criterion);

@@ -1,5 +1,6 @@
 import { keepPreviousData, queryOptions, useQuery } from "@tanstack/react-query";
 
+import { Refusal } from "#shared/api/refusal.ts";
 import type { SearchQuery } from "#shared/api/search.ts";
 import { api } from "#web/lib/api.ts";
 import { statusOf } from "#web/lib/failures.ts";
@@ -8,11 +9,15 @@ import type { Search } from "./address.ts";
 
 export const PAGE_SIZE = 100;
 
-/** Its favourite folder is the only thing that a search can fail to find. */
-export const isFolderMissing = (error: unknown): boolean => statusOf(error) === 404;
+export const getFieldError = (error: unknown, field: keyof SearchQuery): string | undefined =>
+  error instanceof Refusal ? error.data.fields?.[field] : undefined;
+
+/** True if the query names a favourite folder, fund or city that the server cannot use, so a retry would not help. */
+export const isUnresolvedQuery = (error: unknown): boolean =>
+  statusOf(error) === 404 || Boolean(getFieldError(error, "fundId") ?? getFieldError(error, "near"));
 
 export const failureOf = (data: "investor" | "node" | "region") => ({
-  showsInPlace: isFolderMissing,
+  showsInPlace: isUnresolvedQuery,
   failure: `A problem occurred retrieving ${data} data, please try again`,
 });
 

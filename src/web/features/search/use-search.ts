@@ -1,7 +1,7 @@
 import { getRouteApi } from "@tanstack/react-router";
 import { useMemo } from "react";
 
-import type { SearchQuery } from "#shared/api/search.ts";
+import type { DistanceFilter, SearchQuery } from "#shared/api/search.ts";
 
 import { readSearch, type Search, searchAddress, writeSearch } from "./address.ts";
 
@@ -28,6 +28,14 @@ export function useSearchChanges() {
 
     const setSearch = (parts: Partial<Search>) => void change((search) => ({ ...search, ...parts }));
 
+    // `fundId` is a sort order and not a filter, so it is kept like `sortMode`.
+    const resetQuery = (parts: Partial<SearchQuery>) =>
+      void change((search) => ({
+        ...search,
+        query: { ...EVERYONE, fundId: search.query.fundId, ...parts },
+        savedSearchId: undefined,
+      }));
+
     return {
       setSearch,
       setKeywords: (searchString: string, { replace = false } = {}) => refine(() => ({ searchString }), replace),
@@ -40,10 +48,11 @@ export function useSearchChanges() {
           tab,
           query: { ...search.query, ...(tab === "favourites" && { view: "ALL" }) },
         })),
+      showTrip: (near: DistanceFilter) =>
+        void change((search) => ({ ...search, view: "map", query: { ...search.query, near } })),
       /** A folder opens whole, and can then be filtered. */
-      openFolder: (favouriteFolderId: string | undefined) =>
-        setSearch({ query: { ...EVERYONE, favouriteFolderId }, savedSearchId: undefined }),
-      clear: () => setSearch({ query: EVERYONE, savedSearchId: undefined }),
+      openFolder: (favouriteFolderId: string | undefined) => resetQuery({ favouriteFolderId }),
+      clear: () => resetQuery({}),
     };
   }, [navigate]);
 }

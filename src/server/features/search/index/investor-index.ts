@@ -8,6 +8,7 @@ import { passedFilters } from "./passed-filters.ts";
 import { Postings } from "./postings.ts";
 import { Rows } from "./rows.ts";
 import { inAll, noSlots, type Slots } from "./slots.ts";
+import { Tickets } from "./tickets.ts";
 
 /** All that searches read, in memory. Putting an investor again replaces it in every part. */
 export class InvestorIndex {
@@ -16,6 +17,7 @@ export class InvestorIndex {
   readonly keywords = new Keywords();
   readonly names = new Names();
   readonly mandates = new Mandates();
+  readonly tickets = new Tickets();
   readonly #present = noSlots();
 
   put(investor: Investor): void {
@@ -24,6 +26,7 @@ export class InvestorIndex {
     this.keywords.set(slot, investor);
     this.names.set(slot, investor);
     this.mandates.set(slot, investor);
+    this.tickets.set(slot, investor);
     this.#present.add(slot);
   }
 

@@ -36,6 +36,11 @@ export class Postings<Key = string> {
     return result;
   }
 
+  has(key: Key, slot: number): boolean {
+    const { list = [], bitset } = this.#byKey.get(key) ?? {};
+    return bitset ? bitset.has(slot) : list.includes(slot);
+  }
+
   count(key: Key, among: Slots): number {
     const { list = [], bitset } = this.#byKey.get(key) ?? {};
     return bitset ? countInBoth(among, bitset) : list.reduce((count, slot) => (among.has(slot) ? count + 1 : count), 0);

@@ -1,8 +1,8 @@
 import type { Investor } from "#shared/api/investor-record.ts";
-import { type Bounds, contains, type Position } from "#shared/rules/distance.ts";
+import { type Bounds, boundsAround, contains, distanceKm, isLocated, type Position } from "#shared/rules/distance.ts";
 
 import { type Place, Places } from "./places.ts";
-import { countSlots, noSlots, type Slots } from "./slots.ts";
+import { countSlots, inAll, noSlots, type Slots } from "./slots.ts";
 import { compareText, SortedList } from "./sorted-list.ts";
 
 type Kept = "id" | "name" | "aliases" | "type" | "aum" | "latitude" | "longitude" | "locationPrecision";
@@ -35,7 +35,12 @@ export class Rows {
   readonly #aums: number[] = [];
   readonly #latitudes: number[] = [];
   readonly #longitudes: number[] = [];
+  readonly #located = noSlots();
   readonly #order = new SortedList<number>((a, b) => largestFirst(this.at(a), this.at(b)));
+
+  get slotCount(): number {
+    return this.#rows.length;
+  }
 
   slotOf(id: string): number | undefined {
     return this.#slotsById.get(id);
@@ -60,6 +65,8 @@ export class Rows {
     this.#aums[slot] = aum ?? 0;
     this.#latitudes[slot] = latitude;
     this.#longitudes[slot] = longitude;
+    if (isLocated(investor)) this.#located.add(slot);
+    else this.#located.remove(slot);
     if (this.#slotsById.has(id)) this.#order.move(slot);
     else this.#order.add(slot);
     this.#slotsById.set(id, slot);
@@ -84,6 +91,32 @@ export class Rows {
       points.push({ slot, latitude, longitude, aum: this.#aums[slot] as number });
     });
     return points;
+  }
+
+  /** Leaves out investors that are placed only by state or country. */
+  filterByDistance(among: Slots, centre: Position, radiusKm: number): Slots {
+    const inRadius = noSlots();
+    for (const point of this.points(inAll(among, this.#located), boundsAround(centre, radiusKm))) {
+      if (distanceKm(centre, point) <= radiusKm) inRadius.add(point.slot);
+    }
+    return inRadius;
+  }
+
+  filterUnlocated(among: Slots): Slots {
+    return among.new_difference(this.#located);
+  }
+
+  /** A bucket sort, which is stable, so ties stay in AUM order. */
+  listBySortKey(among: Slots, sortKeys: Uint8Array, limit: number, offset: number): Row[] {
+    const end = offset + limit;
+    const buckets = Array.from({ length: 2 ** 8 }, (): number[] => []);
+    for (const slot of this.#order.items()) {
+      if (!among.has(slot)) continue;
+      const bucket = buckets[sortKeys[slot] as number] as number[];
+      if (bucket.length < end) bucket.push(slot);
+    }
+    const sortedSlots = buckets.reverse().flat();
+    return sortedSlots.slice(offset, end).map((slot) => this.at(slot));
   }
 
   largest(among: Slots, limit: number, offset = 0): Row[] {

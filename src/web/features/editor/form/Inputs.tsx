@@ -13,7 +13,7 @@ import { createContext, type SyntheticEvent, use } from "react";
 
 import { FIELD_LABELS } from "#shared/reference/field-labels.ts";
 import type { Option } from "#shared/reference/options.ts";
-import { groupBy } from "#shared/rules/collections.ts";
+import { AMOUNT_INPUT_PROPS, SEARCHABLE_SELECT_PROPS, toSelectData } from "#web/lib/input-props.ts";
 
 import classes from "./form.module.css";
 import type { RecordForm } from "./use-record-form.ts";
@@ -98,42 +98,17 @@ export function NumberField({ name, ...input }: Named<NumberInputProps>) {
 }
 
 export function AmountField({ name }: Named) {
-  // A comma must not count as a decimal point, or 1,500 would be saved as 1.5.
-  return (
-    <NumberField
-      name={name}
-      label={`${FIELD_LABELS[name]} (US$ millions)`}
-      thousandSeparator=","
-      allowedDecimalSeparators={["."]}
-    />
-  );
+  return <NumberField name={name} label={`${FIELD_LABELS[name]} (US$ millions)`} {...AMOUNT_INPUT_PROPS} />;
 }
-
-const itemsOf = (options: readonly Option[]) => options.map(({ key, label }) => ({ value: key, label }));
-
-const dataOf = (options: readonly Option[]) =>
-  options.some(({ heading }) => heading)
-    ? [...groupBy(options, ({ heading = "" }) => heading)].map(([group, some]) => ({
-        group,
-        items: itemsOf(some),
-      }))
-    : itemsOf(options);
-
-const LIST = {
-  searchable: true,
-  selectFirstOptionOnChange: true,
-  nothingFoundMessage: "Nothing matches",
-  comboboxProps: { keepMounted: false },
-};
 
 export function ChoiceField({ name, options, ...input }: Named<SelectProps & { options: readonly Option[] }>) {
   const { value, set, props } = useField<string | null>(name);
   const isOptional = !input.required;
   return (
     <Select
-      {...LIST}
+      {...SEARCHABLE_SELECT_PROPS}
       {...props}
-      data={dataOf(options)}
+      data={toSelectData(options)}
       clearable={isOptional}
       allowDeselect={isOptional}
       value={value || null}
@@ -145,7 +120,16 @@ export function ChoiceField({ name, options, ...input }: Named<SelectProps & { o
 
 export function ChoicesField({ name, label, options }: { name: string; label: string; options: readonly Option[] }) {
   const { value, set, props } = useField<string[]>(name);
-  return <MultiSelect {...LIST} {...props} label={label} data={dataOf(options)} value={value} onChange={set} />;
+  return (
+    <MultiSelect
+      {...SEARCHABLE_SELECT_PROPS}
+      {...props}
+      label={label}
+      data={toSelectData(options)}
+      value={value}
+      onChange={set}
+    />
+  );
 }
 
 export function MandateFields() {

@@ -6,6 +6,7 @@ import { formatCount } from "#shared/rules/amounts.ts";
 import { useUser } from "#web/features/auth/public.ts";
 
 import { useResults } from "../queries.ts";
+import { TripSection } from "../trip/TripSection.tsx";
 import { useSearch } from "../use-search.ts";
 import { AdvancedDialog } from "./AdvancedDialog.tsx";
 import type { Ticks } from "./ChoiceBox.tsx";
@@ -41,6 +42,7 @@ export function FilterPanel({ notice, actions }: { notice: ReactNode; actions: R
           <span className={classes.count}>{results && formatCount(results.liveMandates)}</span>
         </div>
         <HybridPanel choices={choices} ticks={ticks} />
+        <TripSection />
         {choices.map((choice, index) => (
           <FilterSection
             key={choice.key}

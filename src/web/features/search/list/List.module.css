@@ -139,6 +139,33 @@
   background: var(--colour-liveGround);
   color: var(--colour-live);
   font-size: 0.6875rem;
+
+  &[data-other-class] {
+    background: var(--mantine-color-gray-1);
+    color: var(--colour-quiet);
+  }
+}
+
+.fit {
+  grid-column: 1 / -1;
+  margin-top: 4px;
+}
+
+.fitBar {
+  flex: none;
+  padding: 8px 16px;
+  border-bottom: var(--line);
+}
+
+.fitSelect {
+  display: grid;
+  grid-template-columns: auto minmax(0, 1fr);
+  align-items: center;
+  gap: 8px;
+
+  & select {
+    text-overflow: ellipsis;
+  }
 }
 
 .skeleton {

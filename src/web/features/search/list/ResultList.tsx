@@ -7,9 +7,10 @@ import { formatCount } from "#shared/rules/amounts.ts";
 import { IconButton } from "#web/ui/IconButton.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 
-import { isFolderMissing, useResults } from "../queries.ts";
+import { getFieldError, isUnresolvedQuery, useResults } from "../queries.ts";
 import type { Panels } from "../use-panels.ts";
 import { useSearch } from "../use-search.ts";
+import { FitSelect } from "./FitSelect.tsx";
 import classes from "./List.module.css";
 import { ListingSelect } from "./ListingSelect.tsx";
 import { ResultRows, RowSkeleton } from "./ResultRows.tsx";
@@ -30,7 +31,9 @@ interface ResultListProps {
 export function ResultList({ panel, menu, bar, rowActions }: ResultListProps) {
   const { query } = useSearch();
   const { data, error, refetch } = useResults(query);
-  const results = { error, refetch, data: isFolderMissing(error) ? { query, total: 0 } : data };
+  const results = { error, refetch, data: isUnresolvedQuery(error) ? { query, total: 0 } : data };
+  // As a drawer, the list covers the stage that shows this error.
+  const coveredFundError = !panel.isDocked && getFieldError(error, "fundId");
   return (
     <div className={classes.list}>
       <div className={classes.header}>
@@ -43,12 +46,13 @@ export function ResultList({ panel, menu, bar, rowActions }: ResultListProps) {
         {menu}
         <IconButton ref={panel.toggleRef} icon={PanelLeftClose} title="Hide the list" onClick={panel.toggle} />
       </div>
+      <FitSelect />
       {results.data && bar(results.data.total)}
       <Loaded query={results} skeleton={SKELETON}>
         {({ query, total }) =>
           total === 0 ? (
             <Text c="dimmed" ta="center" p="xl">
-              No investors to list
+              {coveredFundError || "No investors to list"}
             </Text>
           ) : (
             <ResultRows

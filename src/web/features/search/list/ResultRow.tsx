@@ -1,8 +1,10 @@
+import { defaultStringifySearch } from "@tanstack/react-router";
 import { memo } from "react";
 
 import type { ListedInvestor, SearchQuery } from "#shared/api/search.ts";
 import { formatAumRange } from "#shared/rules/amounts.ts";
 import { placeLabel } from "#shared/rules/place-label.ts";
+import { FitSummary } from "#web/features/fit/public.ts";
 import { profilePath } from "#web/lib/profile-path.ts";
 
 import classes from "./List.module.css";
@@ -15,14 +17,28 @@ interface ResultRowProps {
   actions: RowActions;
 }
 
+/** In a list ranked by fit, a mandate in another asset class does not raise the rank, so it looks different. */
+function MandateBadge({ investor: { mandate, fit } }: { investor: ListedInvestor }) {
+  if (fit ? fit.hasLiveMandate : mandate) return <span className={classes.mandate}>Live mandate</span>;
+  if (!mandate) return null;
+  return (
+    <span className={classes.mandate} data-other-class title="A live mandate in another asset class than the fund's">
+      Other mandate
+    </span>
+  );
+}
+
 export const ResultRow = memo(function ResultRow({ investor, query, isTabStop, actions }: ResultRowProps) {
   const tabIndex = isTabStop ? 0 : -1;
-  const fromFolder = query.favouriteFolderId ? `?folderId=${query.favouriteFolderId}` : "";
+  const queryString = defaultStringifySearch({
+    folderId: query.favouriteFolderId ?? undefined,
+    fundId: query.fundId ?? undefined,
+  });
   return (
     <>
       <a
         className={classes.link}
-        href={profilePath(investor.id, query.searchString) + fromFolder}
+        href={profilePath(investor.id, query.searchString) + queryString}
         target="_blank"
         tabIndex={tabIndex}
       >
@@ -35,8 +51,13 @@ export const ResultRow = memo(function ResultRow({ investor, query, isTabStop, a
         </span>
         <span className={classes.figures}>
           {formatAumRange(investor.hedgeFundAllocation)}
-          {investor.mandate && <span className={classes.mandate}>Live mandate</span>}
+          <MandateBadge investor={investor} />
         </span>
+        {investor.fit && (
+          <span className={classes.fit}>
+            <FitSummary fit={investor.fit} />
+          </span>
+        )}
       </a>
       {actions({ investor, tabIndex })}
     </>

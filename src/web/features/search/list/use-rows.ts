@@ -9,6 +9,9 @@ import { PAGE_SIZE, pageQuery } from "../queries.ts";
 /** 70 px at the usual text size. */
 const ROW_REMS = 4.375;
 
+/** With four more lines for the reasons. */
+const FIT_ROW_REMS = 8.75;
+
 /** Browsers cap an element's height, so the list grows as it is scrolled rather than start at its whole length. */
 const ROWS_AHEAD = 1_000;
 
@@ -16,7 +19,8 @@ const pageOf = (index: number) => Math.floor(index / PAGE_SIZE);
 
 /** The rows in view, and the one at `kept` wherever it is. Only their pages are loaded. */
 export function useRows(query: SearchQuery, total: number, scroller: RefObject<HTMLElement | null>, kept: number) {
-  const [rowHeight] = useState(() => ROW_REMS * parseFloat(getComputedStyle(document.documentElement).fontSize));
+  const rowRems = query.fundId ? FIT_ROW_REMS : ROW_REMS;
+  const [rowHeight] = useState(() => rowRems * parseFloat(getComputedStyle(document.documentElement).fontSize));
   const [furthestPage, setFurthestPage] = useState(0);
   // oxlint-disable-next-line react/incompatible-library -- The pages are not built with the React Compiler.
   const virtualizer = useVirtualizer({

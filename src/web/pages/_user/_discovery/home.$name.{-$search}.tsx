@@ -7,6 +7,7 @@ import { EditButton } from "#web/features/editor/public.ts";
 import { SaveToFoldersButton } from "#web/features/favourite-folders/filing/SaveToFolders.tsx";
 import { FolderTags } from "#web/features/favourite-folders/FolderTags.tsx";
 import { MarkButtons } from "#web/features/favourites/MarkButtons.tsx";
+import { ProfileFit } from "#web/features/fit/ProfileFit.tsx";
 import { NearbyInvestors } from "#web/features/map/public.ts";
 import { Notes } from "#web/features/notes/Notes.tsx";
 import { useNotes } from "#web/features/notes/use-notes.ts";
@@ -29,6 +30,7 @@ export const Route = createFileRoute("/_user/_discovery/home/$name/{-$search}")(
   validateSearch: z.object({
     tab: z.enum(["overview", "portfolio", "contacts", "notes"]).optional().catch(undefined),
     folderId: id.optional().catch(undefined),
+    fundId: id.optional().catch(undefined),
   }),
   component: ProfilePage,
 });
@@ -42,11 +44,13 @@ function ProfilePage() {
 
 function ProfileTabs({ profile }: { profile: Profile }) {
   const { search: term = "" } = Route.useParams();
-  const { tab, folderId } = Route.useSearch();
+  const { tab, folderId, fundId } = Route.useSearch();
   const navigate = Route.useNavigate();
   const notes = useNotes(profile.id);
   const showTab = (chosen: typeof tab, replace = false) =>
     navigate({ search: (search) => ({ ...search, tab: chosen }), replace, resetScroll: false });
+  const selectFund = (selectedId: string) =>
+    navigate({ search: (search) => ({ ...search, fundId: selectedId }), replace: true, resetScroll: false });
 
   useJumpToMark(tab ? undefined : tabHolding(profile, term), (holding) => showTab(holding, true));
 
@@ -74,7 +78,13 @@ function ProfileTabs({ profile }: { profile: Profile }) {
           {
             key: "overview",
             label: "Overview",
-            content: <Overview profile={profile} nearby={<NearbyInvestors investorId={profile.id} />} />,
+            content: (
+              <Overview
+                profile={profile}
+                fit={<ProfileFit investorId={profile.id} fundId={fundId} onFundChange={selectFund} />}
+                nearby={<NearbyInvestors investorId={profile.id} />}
+              />
+            ),
           },
           {
             key: "portfolio",

@@ -1,0 +1,33 @@
+import type { Investor } from "#shared/api/investor-record.ts";
+import { ASSET_CLASS_KEYS, type AssetClass } from "#shared/reference/asset-classes.ts";
+
+import { perSection } from "./sections.ts";
+import { noSlots, type Slots } from "./slots.ts";
+
+/** Each investor's usual commitment, per asset class. */
+export class Tickets {
+  /** Indexed by slot. Unknown is NaN rather than null, which keeps each array packed as doubles. */
+  readonly #amounts = perSection((): number[] => []);
+
+  set(slot: number, { assetClasses }: Investor): void {
+    for (const assetClass of ASSET_CLASS_KEYS)
+      this.#amounts[assetClass][slot] = assetClasses[assetClass]?.ticket ?? NaN;
+  }
+
+  getAmount(assetClass: AssetClass, slot: number): number | null {
+    const amount = this.#amounts[assetClass][slot] as number;
+    return Number.isNaN(amount) ? null : amount;
+  }
+
+  /** An investor with an unknown ticket is in neither set. */
+  partitionByAmount(assetClass: AssetClass, threshold: number): { atLeast: Slots; below: Slots } {
+    const amounts = this.#amounts[assetClass];
+    const [atLeast, below] = [noSlots(), noSlots()];
+    for (let slot = 0; slot < amounts.length; slot++) {
+      const amount = amounts[slot] as number;
+      if (amount >= threshold) atLeast.add(slot);
+      else if (amount < threshold) below.add(slot);
+    }
+    return { atLeast, below };
+  }
+}

@@ -1,0 +1,1 @@
+export { FitSummary } from "./FitSummary.tsx";

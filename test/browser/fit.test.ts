@@ -1,0 +1,78 @@
+import { expect, expectAccessible, test } from "#test/support/browser.ts";
+import { createFundWithTerms } from "#test/support/fund-terms.ts";
+import { button, expectListed, followToNewTab, rows } from "#test/support/home-page.ts";
+
+const buildInvestor = (name: string, aum: number, city: string | null, liquidity: string) => ({
+  name,
+  aum,
+  country: "CH",
+  city,
+  assetClasses: { hedge_fund: { ticket: 2, preferences: { strategy: ["global_macro"], liquidity: [liquidity] } } },
+});
+
+const INVESTORS = [
+  buildInvestor("Limmat Bank", 900, "Zurich", "daily"),
+  buildInvestor("Leman Bank", 700, "Geneva", "monthly"),
+  buildInvestor("Zugersee Bank", 500, "Zug", "quarterly"),
+  buildInvestor("Alpine Bank", 100, null, "monthly"),
+];
+
+test("a manager sets a fund's terms, ranks investors by fit and reads the reasons", async ({ portal, open }) => {
+  await portal.investors(INVESTORS);
+  const user = await portal.clientUser();
+  const page = await open("/home", { as: user });
+  await expect(rows(page)).toHaveCount(4);
+  await expect(page.getByLabel("Best fit for")).toBeHidden();
+
+  await createFundWithTerms(user, {});
+  await page.reload();
+  await page.getByLabel("Best fit for").selectOption("Macro Fund");
+  await expect(page.getByText("Macro Fund has no terms to rank by.")).toBeVisible();
+
+  await page.getByRole("link", { name: "Set the terms" }).click();
+  await page.getByRole("combobox", { name: "Asset class" }).selectOption("Hedge Fund");
+  await page.getByRole("combobox", { name: "Strategies" }).fill("global m");
+  await page.getByRole("option", { name: "Global Macro" }).click();
+  await page.getByLabel("Liquidity").selectOption("Monthly");
+  await page.getByLabel("Minimum ticket").fill("0.50");
+  await button(page, "Save terms").click();
+  await expect(page.getByText("Saved the terms.")).toBeVisible();
+  await expectAccessible(page);
+
+  await page.getByRole("link", { name: "Rank investors by fit" }).click();
+  await expectListed(page, "Leman", "Zugersee", "Alpine", "Limmat");
+  await expect(rows(page).last()).toContainText("1 conflict: Needs Daily liquidity.");
+  await expect(rows(page).last()).toContainText("3 matches: asset class, strategies, minimum ticket.");
+
+  const profilePage = await followToNewTab(rows(page).last());
+  const reasons = profilePage.getByRole("region", { name: "Fit with your fund" }).getByRole("listitem");
+  await expect(reasons.last()).toHaveText(/Match.*Minimum ticket: \$0\.5m.*Usually commits \$2m/);
+});
+
+test("a manager plans a trip within a ranking, and the URL restores it", async ({ portal, open }) => {
+  await portal.investors(INVESTORS);
+  const user = await portal.clientUser();
+  const { fundId } = await createFundWithTerms(user, { assetClass: "hedge_fund", liquidity: "monthly" });
+  const page = await open(`/home?fundId=${fundId}`, { as: user });
+  const cityInput = page.getByRole("combobox", { name: "Near city" });
+
+  await button(page, "Plan a trip").click();
+  await cityInput.fill("Xyzzyville");
+  await cityInput.press("Enter");
+  await expect(cityInput).toHaveAccessibleDescription(/No city called “Xyzzyville” was found/);
+
+  await page.getByLabel("Distance").selectOption("50");
+  await cityInput.fill("zuri");
+  await page.getByRole("option", { name: "Zurich, Switzerland", exact: true }).click();
+  await expectListed(page, "Zugersee", "Limmat");
+
+  await page.reload();
+  await expectListed(page, "Zugersee", "Limmat");
+  await expect(page.getByText("Left out: 1 investor placed only by state or country")).toBeVisible();
+  await expect(page.locator(".maplibregl-marker").getByText("50 km")).toBeVisible();
+  await expectAccessible(page);
+
+  await button(page, "Remove Within 50 km of Zurich, Switzerland").click();
+  await expect(rows(page)).toHaveCount(4);
+  await expect(cityInput).toHaveValue("");
+});
