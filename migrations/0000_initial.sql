@@ -23,6 +23,41 @@ CREATE TABLE "activity_totals" (
 	CONSTRAINT "activity_totals_day_client_id_pk" PRIMARY KEY("day","client_id")
 );
 --> statement-breakpoint
+CREATE TABLE "alert_events" (
+	"check_id" uuid NOT NULL,
+	"event_index" integer NOT NULL,
+	"investor_id" uuid NOT NULL,
+	"kind" text NOT NULL,
+	"asset_class" text,
+	"closes" date,
+	"version" bigint,
+	"created_at" timestamp (3) with time zone NOT NULL,
+	CONSTRAINT "alert_events_check_id_event_index_pk" PRIMARY KEY("check_id","event_index")
+);
+--> statement-breakpoint
+CREATE TABLE "alerts" (
+	"id" uuid PRIMARY KEY DEFAULT gen_random_uuid() NOT NULL,
+	"user_id" uuid NOT NULL,
+	"client_id" uuid NOT NULL,
+	"list_id" uuid NOT NULL,
+	"check_id" uuid NOT NULL,
+	"event_bit_set" text NOT NULL,
+	"is_mail_pending" boolean NOT NULL,
+	"created_at" timestamp (3) with time zone NOT NULL
+);
+--> statement-breakpoint
+CREATE TABLE "follows" (
+	"id" uuid PRIMARY KEY DEFAULT gen_random_uuid() NOT NULL,
+	"user_id" uuid NOT NULL,
+	"client_id" uuid NOT NULL,
+	"list_id" uuid NOT NULL,
+	"by_mail" boolean NOT NULL,
+	"checked_version" bigint NOT NULL,
+	"checked_at" timestamp (3) with time zone NOT NULL,
+	"checked_closing_date" date,
+	CONSTRAINT "follows_unique" UNIQUE("user_id","client_id","list_id")
+);
+--> statement-breakpoint
 CREATE TABLE "credentials" (
 	"user_id" uuid PRIMARY KEY NOT NULL,
 	"password_hash" text NOT NULL,
@@ -141,6 +176,8 @@ CREATE TABLE "favourite_folder_entries" (
 	"folder_id" uuid NOT NULL,
 	"investor_id" uuid NOT NULL,
 	"contact_ids" uuid[] DEFAULT '{}' NOT NULL,
+	"added_at" timestamp (3) with time zone NOT NULL,
+	"added_by" uuid,
 	CONSTRAINT "favourite_folder_entries_folder_id_investor_id_pk" PRIMARY KEY("folder_id","investor_id")
 );
 --> statement-breakpoint
@@ -540,6 +577,13 @@ CREATE TABLE "rate_limits" (
 	"expire" timestamp (3) with time zone
 );
 --> statement-breakpoint
+ALTER TABLE "alert_events" ADD CONSTRAINT "alert_events_investor_id_investors_id_fk" FOREIGN KEY ("investor_id") REFERENCES "public"."investors"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "alerts" ADD CONSTRAINT "alerts_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "alerts" ADD CONSTRAINT "alerts_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "alerts" ADD CONSTRAINT "alerts_list_id_lists_id_fk" FOREIGN KEY ("list_id") REFERENCES "public"."lists"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "follows" ADD CONSTRAINT "follows_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "follows" ADD CONSTRAINT "follows_client_id_clients_id_fk" FOREIGN KEY ("client_id") REFERENCES "public"."clients"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "follows" ADD CONSTRAINT "follows_list_id_lists_id_fk" FOREIGN KEY ("list_id") REFERENCES "public"."lists"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "credentials" ADD CONSTRAINT "credentials_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "password_links" ADD CONSTRAINT "password_links_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "sign_ins" ADD CONSTRAINT "sign_ins_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
@@ -623,6 +667,11 @@ CREATE INDEX "activity_type_at_id_index" ON "activity" USING btree ("type","at",
 CREATE INDEX "activity_by_user" ON "activity" USING btree ("user_name" collate "und-x-icu","at","id");--> statement-breakpoint
 CREATE INDEX "activity_by_client" ON "activity" USING btree ("client_name" collate "und-x-icu","at","id");--> statement-breakpoint
 CREATE INDEX "activity_totals_client_id_index" ON "activity_totals" USING btree ("client_id");--> statement-breakpoint
+CREATE INDEX "alert_events_investor_id_index" ON "alert_events" USING btree ("investor_id");--> statement-breakpoint
+CREATE INDEX "alerts_user_id_list_id_created_at_index" ON "alerts" USING btree ("user_id","list_id","created_at");--> statement-breakpoint
+CREATE INDEX "alerts_list_id_index" ON "alerts" USING btree ("list_id");--> statement-breakpoint
+CREATE INDEX "alerts_mail_pending" ON "alerts" USING btree ("created_at") WHERE "alerts"."is_mail_pending";--> statement-breakpoint
+CREATE INDEX "follows_list_id_index" ON "follows" USING btree ("list_id");--> statement-breakpoint
 CREATE INDEX "password_links_user_id_index" ON "password_links" USING btree ("user_id");--> statement-breakpoint
 CREATE INDEX "sign_ins_user_id_index" ON "sign_ins" USING btree ("user_id");--> statement-breakpoint
 CREATE UNIQUE INDEX "clients_name_unique" ON "clients" USING btree (lower("name" collate "und-x-icu"));--> statement-breakpoint

@@ -1,6 +1,8 @@
 import { accountRoutes } from "./features/account/routes.ts";
 import { digestActivity } from "./features/activity/public.ts";
 import { activityRoutes } from "./features/activity/routes.ts";
+import { createAlertJobs } from "./features/alerts/public.ts";
+import { createAlertRoutes } from "./features/alerts/routes.ts";
 import { anyone, clearLapsedSignIns, mailResetLink } from "./features/auth/public.ts";
 import { authRoutes } from "./features/auth/routes.ts";
 import { clientRoutes } from "./features/clients/routes.ts";
@@ -74,6 +76,7 @@ export async function startApp(platform: Platform): Promise<App> {
   const router = anyone.router({
     account: accountRoutes,
     activity: activityRoutes,
+    alerts: createAlertRoutes(index),
     auth: authRoutes,
     clients: clientRoutes(index),
     contacts: contactRoutes,
@@ -116,7 +119,7 @@ export async function startApp(platform: Platform): Promise<App> {
       cause,
     });
   });
-  const jobs = await startJobRunner(platform, JOBS);
+  const jobs = await startJobRunner(platform, [...JOBS, ...createAlertJobs(index)]);
 
   return {
     jobs,

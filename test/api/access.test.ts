@@ -52,7 +52,8 @@ test.for(Object.entries(CALLERS))(
 test("every call but a GET needs the anti-forgery token of its own browser", async ({ portal }) => {
   const admin = await portal.admin();
   const { csrfToken: strangersToken } = await (await portal.stranger()).system.config();
-  for (const call of calls.filter(({ method }) => method !== "GET")) {
+  // Mail clients send the one-click unsubscribe without cookies (RFC 8058).
+  for (const call of calls.filter(({ method, name }) => method !== "GET" && name !== "alerts.unsubscribeOneClick")) {
     for (const token of ["", strangersToken])
       expect.soft(await statusFor(admin, call, { "x-csrf-token": token }), call.name).toBe(403);
   }

@@ -1,5 +1,6 @@
 import { account } from "./account.ts";
 import { activity } from "./activity.ts";
+import { alerts } from "./alerts.ts";
 import { auth } from "./auth.ts";
 import { clients } from "./clients.ts";
 import { contacts } from "./contacts.ts";
@@ -38,6 +39,7 @@ import { usage } from "./usage.ts";
 export const contract = {
   account,
   activity,
+  alerts,
   auth,
   clients,
   contacts,

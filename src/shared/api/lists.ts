@@ -3,6 +3,14 @@ import * as z from "zod";
 import { LIMITS } from "../rules/limits.ts";
 import { id, moment, text } from "./fields.ts";
 
+export const LIST_KINDS = ["favourite folder", "saved search"] as const;
+
+export type ListKind = (typeof LIST_KINDS)[number];
+
+/** Returns the path of the page that opens the list. */
+export const getListPath = ({ kind, id }: { kind: ListKind; id: string }): string =>
+  `${kind === "saved search" ? "/searches" : "/favourites"}/${id}`;
+
 /** What favourite folders and saved searches have in common. Both are called lists. */
 export const list = z.object({
   id,

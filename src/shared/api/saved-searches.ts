@@ -14,11 +14,14 @@ const jsonText = z.string().transform((text, { issues }): unknown => {
   }
 });
 
+/** Rejects unknown fields, because dropping one would widen the search. */
+export const strictSearchQuery = z.strictObject(searchQuery.shape);
+
 const criteria = z.object({
-  /** A whole query, or only its filter keys. A field that is not understood is refused: dropping it would widen the search. */
+  /** A whole query, or only its filter keys. */
   data: jsonText
     .transform((data) => (Array.isArray(data) ? { filters: data } : data))
-    .pipe(z.strictObject(searchQuery.shape))
+    .pipe(strictSearchQuery)
     .optional(),
   searchString: searchQuery.shape.searchString.unwrap().optional(),
   countries: jsonText.pipe(z.array(name).max(1, "A search is in one country, or in a region.")).optional(),

@@ -1,7 +1,7 @@
-import { type ComponentType, lazy, Suspense } from "react";
+import { type ComponentType, type FunctionComponent, lazy, Suspense } from "react";
 
 /** A part, such as a dialog, whose script is fetched when it first shows. */
-export function onDemand<Props extends object>(load: () => Promise<ComponentType<Props>>): ComponentType<Props> {
+export function onDemand<Props extends object>(load: () => Promise<ComponentType<Props>>): FunctionComponent<Props> {
   const Part = lazy(async () => ({ default: await load() }));
   return (props) => (
     <Suspense>

@@ -2,6 +2,7 @@ import { and, arrayContains, eq, sql } from "drizzle-orm";
 import { alias, type PgColumn } from "drizzle-orm/pg-core";
 import * as z from "zod";
 
+import { alertEvents } from "#server/features/alerts/tables.ts";
 import { folderEntries } from "#server/features/favourite-folders/tables.ts";
 import { marks } from "#server/features/favourites/tables.ts";
 import { guestLinks } from "#server/features/guest-links/tables.ts";
@@ -82,6 +83,7 @@ const pipelineCards: Follower = {
 /** Every reference to an investor or a contact, but for the writer's own. A test holds it against the database. */
 export const FOLLOWERS: Follower[] = [
   chosenContacts,
+  moving(alertEvents.investorId),
   moving(folderEntries.investorId, folderEntries.folderId),
   moving(marks.investorId, marks.userId, marks.clientId, marks.kind),
   moving(notes.investorId),

@@ -38,11 +38,11 @@ export interface NewEntry {
 }
 
 /** An investor that is in the folder already keeps its chosen contacts. Gives how many were new. */
-export async function addEntries(tx: Transaction, folderId: string, entries: NewEntry[]): Promise<number> {
+export async function addEntries(tx: Transaction, user: User, folderId: string, entries: NewEntry[]): Promise<number> {
   const added = await tx
     .insert(folderEntries)
     .select(
-      sql`select ${folderId}::uuid, "investorId", coalesce("contactIds", '{}')
+      sql`select ${folderId}::uuid, "investorId", coalesce("contactIds", '{}'), ${new Date().toISOString()}::timestamptz, ${user.id}::uuid
         from json_to_recordset(${JSON.stringify(entries)}::json) as given("investorId" uuid, "contactIds" uuid[])`,
     )
     .onConflictDoNothing()

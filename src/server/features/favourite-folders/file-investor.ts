@@ -39,7 +39,7 @@ export async function fileInvestor({ db, user }: UserContext, { uuid, folderIds,
     await openForChange(tx, user, [...joined, ...left]);
     await removeEntries(tx, left, [investor.id]);
     for (const folderId of joined) {
-      await addEntries(tx, folderId, [{ investorId: investor.id }]);
+      await addEntries(tx, user, folderId, [{ investorId: investor.id }]);
       const chosen = contacts[folderId];
       if (!chosen) continue;
       await tx

@@ -6,7 +6,7 @@ export function addToFolder({ db, user }: UserContext, folderId: string, investo
   const entries = investorIds.map((investorId) => ({ investorId }));
   return db.transaction(async (tx) => {
     await openForChange(tx, user, [folderId]);
-    return addEntries(tx, folderId, entries);
+    return addEntries(tx, user, folderId, entries);
   });
 }
 

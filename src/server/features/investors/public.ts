@@ -2,6 +2,7 @@ export { absorbInvestor } from "./absorb-investor.ts";
 export { rewind } from "./changed-parts.ts";
 export { lockDataVersion, readDataVersion } from "./data-version.ts";
 export { identityOf, isSourceKey, keyAsText, partsOfKey } from "./identity.ts";
+export { rowsAsJson, rowsFromJson } from "./json-rows.ts";
 export { type Candidate, lookUpInvestors } from "./look-up-investors.ts";
 export { contactKey, uniteContacts } from "./merge-contacts.ts";
 export { type PatchResult, planInvestors } from "./plan-investors.ts";

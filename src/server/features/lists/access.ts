@@ -19,7 +19,7 @@ export const isSharedWith = ({ id, clientId }: Reader): SQL =>
     select ${listShares.listId} from ${listShares}
     where ${listShares.clientId} = ${clientId} and coalesce(${listShares.userId} = ${id}, true)))`;
 
-export const isReadableBy = (user: User): SQL => sql`(${isOpenTo(user)} or ${isSharedWith(user)})`;
+export const isReadableBy = (user: Reader): SQL => sql`(${isOpenTo(user)} or ${isSharedWith(user)})`;
 
 /** Once the owner of a team's list has left, anyone in the team may manage it. */
 export const isManagedBy = (user: User): SQL =>

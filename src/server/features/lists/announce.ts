@@ -5,14 +5,13 @@ import { type User, users } from "#server/features/clients/tables.ts";
 import { notify } from "#server/features/notifications/public.ts";
 import { isAnyOf } from "#server/platform/database/database.ts";
 import type { Platform } from "#server/platform/platform.ts";
+import { getListPath } from "#shared/api/lists.ts";
 
 import { isOpenTo, isSharedWith } from "./access.ts";
 import type { SeenList } from "./read-lists.ts";
 import { lists } from "./tables.ts";
 
 export type Actor = Pick<Platform, "db" | "track"> & { user: User };
-
-const PAGES = { "favourite folder": "/favourites", "saved search": "/searches" };
 
 const readsByShare = ({ id }: SeenList): SQL =>
   sql`exists (select from ${lists} where ${and(eq(lists.id, id), isSharedWith(users), not(isOpenTo(users)))})`;
@@ -26,7 +25,7 @@ export async function announcing({ db, user }: Actor, list: SeenList, change: ()
   await notify(db, [readsByShare(list), not(isAnyOf(users.id, earlierIds)), mayOpenIt], {
     message: `${list.isProvider ? user.client.name : user.name} shared a ${list.kind} with you`,
     content: list.name,
-    target: `${PAGES[list.kind]}/${list.id}`,
+    target: getListPath(list),
   });
 }
 

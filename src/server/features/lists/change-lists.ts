@@ -2,11 +2,12 @@ import { eq } from "drizzle-orm";
 
 import { isStaff } from "#server/features/clients/public.ts";
 import { onlyRow } from "#server/platform/database/database.ts";
+import type { ListKind } from "#shared/api/lists.ts";
 import { forbidden } from "#shared/api/refusal.ts";
 
 import { type Actor, announcing, recordChange } from "./announce.ts";
 import { lockManagedList, requireList, type SeenList } from "./read-lists.ts";
-import { type ListKind, lists } from "./tables.ts";
+import { lists } from "./tables.ts";
 
 const UNTITLED = { "favourite folder": "Untitled folder", "saved search": "Untitled search" };
 

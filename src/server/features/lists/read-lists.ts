@@ -2,11 +2,11 @@ import { and, eq, type SQL, sql } from "drizzle-orm";
 
 import { type User, users } from "#server/features/clients/tables.ts";
 import { alphabetically, type Database, isAnyOf, type Transaction } from "#server/platform/database/database.ts";
-import type { List } from "#shared/api/lists.ts";
+import type { List, ListKind } from "#shared/api/lists.ts";
 import { forbidden, notFound } from "#shared/api/refusal.ts";
 
 import { isManagedBy, isOpenTo, isReadableBy } from "./access.ts";
-import { type ListKind, lists, listShares } from "./tables.ts";
+import { lists, listShares } from "./tables.ts";
 
 /** A list as one user sees it. */
 export interface SeenList extends List {

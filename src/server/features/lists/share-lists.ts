@@ -2,11 +2,12 @@ import { and, eq, isNotNull, isNull, not, type SQL, sql } from "drizzle-orm";
 
 import { clients, users } from "#server/features/clients/tables.ts";
 import { isAnyOf } from "#server/platform/database/database.ts";
+import type { ListKind } from "#shared/api/lists.ts";
 import { invalid, notFound } from "#shared/api/refusal.ts";
 
 import { type Actor, announcing, recordChange } from "./announce.ts";
 import { lockManagedList } from "./read-lists.ts";
-import { type ListKind, listShares } from "./tables.ts";
+import { listShares } from "./tables.ts";
 
 const RECIPIENTS = {
   user: {

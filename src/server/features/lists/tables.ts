@@ -3,6 +3,7 @@ import { boolean, check, index, pgTable, text, unique, uuid } from "drizzle-orm/
 
 import { clients, users } from "#server/features/clients/tables.ts";
 import { momentOfInsert, primaryId } from "#server/platform/database/columns.ts";
+import { LIST_KINDS } from "#shared/api/lists.ts";
 
 const clientId = () =>
   uuid()
@@ -14,7 +15,7 @@ export const lists = pgTable(
   "lists",
   {
     id: primaryId(),
-    kind: text({ enum: ["favourite folder", "saved search"] }).notNull(),
+    kind: text({ enum: LIST_KINDS }).notNull(),
     name: text().notNull(),
     /** A list stays here when its owner is moved. */
     clientId: clientId(),
@@ -35,8 +36,6 @@ export const lists = pgTable(
     check("lists_personal", sql`(${table.personalTo} is null) = (${table.isPublic} or ${table.isProvider})`),
   ],
 );
-
-export type ListKind = (typeof lists.$inferSelect)["kind"];
 
 export const listId = () =>
   uuid()

@@ -4,11 +4,19 @@ import type { AnyRouter } from "@orpc/server";
 import { ZodToJsonSchemaConverter } from "@orpc/zod/zod4";
 import type { FastifyInstance, FastifyReply, FastifyRequest, RouteHandler } from "fastify";
 
+import { UNSUBSCRIBE_PATH } from "#shared/api/alerts.ts";
 import { notFound } from "#shared/api/refusal.ts";
 
 import type { Platform } from "../platform.ts";
 import type { RequestContext } from "./context.ts";
 import { bodyOf, toRefusal } from "./errors.ts";
+
+declare module "fastify" {
+  interface FastifyContextConfig {
+    /** Only for a route that reads no cookie and is authorised by a token in its URL. */
+    isCsrfExempt?: boolean;
+  }
+}
 
 /** A POST whose JSON body may pass the usual limit. */
 export interface LargeCall {
@@ -59,6 +67,7 @@ export function serveApi(
   acceptEmptyJson(server);
   server.all("/api/*", handle);
   server.all("/backend/*", handle);
+  registerOneClickUnsubscribe(server, handle);
   for (const { path, bodyLimit, tooLarge, admit } of largeCalls) {
     server.post(path, {
       bodyLimit,
@@ -69,6 +78,17 @@ export function serveApi(
       handler: handle,
     });
   }
+}
+
+/** RFC 8058: a mail client posts a constant form body, with no cookies. The body is discarded. */
+function registerOneClickUnsubscribe(server: FastifyInstance, handler: RouteHandler): void {
+  void server.register((scope, _options, ready) => {
+    scope.addContentTypeParser("application/x-www-form-urlencoded", { parseAs: "string" }, (_request, _body, done) =>
+      done(null, {}),
+    );
+    scope.post(`${UNSUBSCRIBE_PATH}/:token`, { config: { isCsrfExempt: true } }, handler);
+    ready();
+  });
 }
 
 /** Many clients send the JSON content type with every call, also with those that have no body. */

@@ -41,7 +41,7 @@ export async function secure(server: FastifyInstance, { settings, secretKey }: P
     getToken: ({ headers }) => headers["x-csrf-token"]?.toString(),
   });
   server.addHook("onRequest", (request, reply, done) => {
-    if (request.method === "GET" || request.method === "HEAD") done();
+    if (request.method === "GET" || request.method === "HEAD" || request.routeOptions.config.isCsrfExempt) done();
     else server.csrfProtection(request, reply, done);
   });
 }

@@ -11,7 +11,11 @@ test("markup in any part of a mail stays text", () => {
       paragraphs: [markup],
       code: markup,
       link: { label: markup, url: markup },
+      sections: [
+        { title: markup, text: markup, rows: [{ title: markup, text: markup }], link: { label: markup, url: markup } },
+      ],
       footnote: markup,
+      unsubscribeUrl: markup,
     },
     markup,
   );

@@ -4,6 +4,7 @@ import { type ReactNode, useRef } from "react";
 
 import type { List } from "#shared/api/lists.ts";
 import { countOf } from "#shared/rules/amounts.ts";
+import { FollowedIcon, useFollowAction } from "#web/features/alerts/public.ts";
 import { IconButton } from "#web/ui/IconButton.tsx";
 
 import { visibilityOf } from "./ListFields.tsx";
@@ -27,12 +28,14 @@ interface ListRowProps<Item> {
   aside?: ReactNode;
   isCurrent: boolean;
   onOpen: () => void;
+  /** Listed after the follow action, which every list has. */
   actions: ListAction<Item>[];
   onAction: (action: ListAction<Item>, list: Item) => void;
 }
 
 export function ListRow<Item extends List>(props: ListRowProps<Item>) {
   const { list, icon: Icon, aside, isCurrent, onOpen, actions, onAction } = props;
+  const followAction = useFollowAction(list.id);
   const menuButton = useRef<HTMLButtonElement>(null);
   function begin(action: ListAction<Item>) {
     // A dialog gives the focus back to where it was, and the menu's item will be gone by then.
@@ -47,41 +50,36 @@ export function ListRow<Item extends List>(props: ListRowProps<Item>) {
         <span className={classes.name} title={list.name}>
           {list.name}
         </span>
-        <span className={classes.aside}>{aside}</span>
+        <span className={classes.aside}>
+          <FollowedIcon listId={list.id} />
+          {aside}
+        </span>
         <span className={classes.standing}>{standingOf(list)}</span>
       </UnstyledButton>
-      {actions.length > 0 && (
-        <Menu
-          position="bottom-end"
-          shadow="md"
-          width={190}
-          withinPortal={false}
-          floatingStrategy="fixed"
-          withInitialFocusPlaceholder={false}
-        >
-          <Menu.Target>
-            <IconButton
-              ref={menuButton}
-              icon={Ellipsis}
-              mt={4}
-              title="Options"
-              aria-label={`Options for ${list.name}`}
-            />
-          </Menu.Target>
-          <Menu.Dropdown>
-            {actions.map((action) => (
-              <Menu.Item
-                key={action.label}
-                color={action.color}
-                leftSection={<action.icon size={15} aria-hidden />}
-                onClick={() => begin(action)}
-              >
-                {action.label}
-              </Menu.Item>
-            ))}
-          </Menu.Dropdown>
-        </Menu>
-      )}
+      <Menu
+        position="bottom-end"
+        shadow="md"
+        width={190}
+        withinPortal={false}
+        floatingStrategy="fixed"
+        withInitialFocusPlaceholder={false}
+      >
+        <Menu.Target>
+          <IconButton ref={menuButton} icon={Ellipsis} mt={4} title="Options" aria-label={`Options for ${list.name}`} />
+        </Menu.Target>
+        <Menu.Dropdown>
+          {[followAction, ...actions].map((action: ListAction<Item>) => (
+            <Menu.Item
+              key={action.label}
+              color={action.color}
+              leftSection={<action.icon size={15} aria-hidden />}
+              onClick={() => begin(action)}
+            >
+              {action.label}
+            </Menu.Item>
+          ))}
+        </Menu.Dropdown>
+      </Menu>
     </li>
   );
 }

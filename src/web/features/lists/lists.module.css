@@ -97,6 +97,13 @@
   font-variant-numeric: tabular-nums;
 }
 
+.aside {
+  display: flex;
+  align-items: center;
+  gap: 6px;
+  height: 1.25rem;
+}
+
 .standing {
   grid-column: 2 / -1;
   line-height: 1rem;

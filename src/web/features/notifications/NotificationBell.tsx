@@ -1,8 +1,10 @@
 import { Anchor, Group, Popover } from "@mantine/core";
 import { useMutation, useQuery } from "@tanstack/react-query";
+import { Link } from "@tanstack/react-router";
 import { Bell, BellOff } from "lucide-react";
 import { useState } from "react";
 
+import { useUser } from "#web/features/auth/public.ts";
 import { api } from "#web/lib/api.ts";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { HeaderButton } from "#web/ui/HeaderBar.tsx";
@@ -12,6 +14,7 @@ import { NotificationRow } from "./NotificationRow.tsx";
 import classes from "./notifications.module.css";
 
 export function NotificationBell() {
+  const { canViewDiscovery } = useUser();
   const [isOpen, setOpen] = useState(false);
   const list = useQuery(api.notifications.list.queryOptions());
   const readAll = useMutation(
@@ -72,6 +75,11 @@ export function NotificationBell() {
             )
           }
         </Loaded>
+        {canViewDiscovery && (
+          <Anchor component={Link} to="/alerts" size="xs" className={classes.footer} onClick={() => setOpen(false)}>
+            Manage your alerts
+          </Anchor>
+        )}
       </Popover.Dropdown>
     </Popover>
   );

@@ -13,6 +13,7 @@
   max-height: min(520px, 80dvh);
   padding: 0;
   overflow-y: auto;
+  scroll-padding-bottom: 40px;
 }
 
 .row {
@@ -33,4 +34,15 @@
   &:is(:hover, [data-unread]) {
     background: var(--colour-selected);
   }
+}
+
+.footer {
+  position: sticky;
+  bottom: 0;
+  display: block;
+  padding: 10px 16px;
+  border-top: var(--line);
+  outline-offset: -2px;
+  background: var(--colour-card);
+  text-align: center;
 }

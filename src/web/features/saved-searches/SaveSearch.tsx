@@ -3,6 +3,7 @@ import { useMutation } from "@tanstack/react-query";
 import { Bookmark } from "lucide-react";
 import { useState } from "react";
 
+import { FollowSearchButton } from "#web/features/alerts/public.ts";
 import { useSearch } from "#web/features/search/public.ts";
 import { api } from "#web/lib/api.ts";
 import { onDemand } from "#web/lib/on-demand.tsx";
@@ -55,6 +56,7 @@ export function ActiveSearch() {
           {active.name}
         </Text>
         {active.isChanged && <Badge color="yellow">Changed</Badge>}
+        <FollowSearchButton search={active} />
       </Group>
       {active.isChanged && (
         <Group ml={24}>

@@ -55,6 +55,6 @@ export async function importFolder(
 
   return db.transaction(async (tx) => {
     const folder = await createList({ ...context, db: tx }, FOLDER, { ...details, isProvider: details.isJPFolder });
-    return { ...presentFolder(folder), ...report, investorCount: await addEntries(tx, folder.id, entries) };
+    return { ...presentFolder(folder), ...report, investorCount: await addEntries(tx, user, folder.id, entries) };
   });
 }

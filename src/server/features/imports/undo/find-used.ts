@@ -1,13 +1,14 @@
 import { arrayOverlaps } from "drizzle-orm";
 import type { PgTable } from "drizzle-orm/pg-core";
 
+import { alertEvents } from "#server/features/alerts/tables.ts";
 import { FOLLOWERS } from "#server/features/duplicates/public.ts";
 import { distinctPairs, suggestedPairs } from "#server/features/duplicates/tables.ts";
 import { visits } from "#server/features/usage/tables.ts";
 import { isAnyOf, type Transaction } from "#server/platform/database/database.ts";
 
 /** A wrong import is found by looking at its investors, so a look must not hold them in place. */
-const MERE_TRACES: PgTable[] = [visits, suggestedPairs, distinctPairs];
+const MERE_TRACES: PgTable[] = [visits, alertEvents, suggestedPairs, distinctPairs];
 
 const ATTACHMENTS = FOLLOWERS.map(({ column }) => column).filter(({ table }) => !MERE_TRACES.includes(table));
 

@@ -1,0 +1,72 @@
+import { and, isNotNull, isNull, or } from "drizzle-orm";
+
+import { imports } from "#server/features/imports/tables.ts";
+import { readDataVersion } from "#server/features/investors/public.ts";
+import type { SearchIndex } from "#server/features/search/public.ts";
+import type { Database } from "#server/platform/database/database.ts";
+import { iterateInTimeSlices } from "#server/platform/time-slices.ts";
+import { CLOSING_WINDOW_DAYS } from "#shared/rules/alert-events.ts";
+import { groupBy } from "#shared/rules/collections.ts";
+import { after, DAY, utcDay } from "#shared/rules/dates.ts";
+
+import { advanceCursors } from "./advance-cursors.ts";
+import type { CheckContext, Cursor } from "./check-context.ts";
+import { listMandateEvents, listMatchEvents, readChangedInvestors } from "./list-events.ts";
+import { type ActiveFollow, readFollows } from "./read-follows.ts";
+import { rebuildPreviousState } from "./rebuild-previous-state.ts";
+import { type FollowResult, runSearches } from "./run-searches.ts";
+import { type EventSelection, selectEvents } from "./select-events.ts";
+import { storeAlerts } from "./store-alerts.ts";
+
+async function isImportRunning(db: Database): Promise<boolean> {
+  const isWriting = and(isNotNull(imports.startedAt), isNull(imports.finishedAt));
+  const isUndoing = and(isNotNull(imports.undo), isNull(imports.undoneAt));
+  return (await db.$count(imports, or(isWriting, isUndoing))) > 0;
+}
+
+const needsCheck = (follow: ActiveFollow, { version, closingDate }: Cursor) =>
+  follow.checkedVersion < version || follow.checkedClosingDate !== closingDate || follow.addedIds.length > 0;
+
+async function detectEvents(context: CheckContext, results: FollowResult[]) {
+  const changed = await readChangedInvestors(context);
+  const updatedIds = changed.filter(({ isCreated }) => !isCreated).map(({ id }) => id);
+  const addedIds = results.flatMap(({ follow }) => follow.addedIds);
+  const { knownMandates, comparisons } = await rebuildPreviousState(context, updatedIds, results);
+  const events = [
+    ...listMatchEvents(context, changed, addedIds),
+    ...listMandateEvents(context, changed, knownMandates),
+  ];
+
+  const selections: EventSelection[] = [];
+  for await (const comparison of iterateInTimeSlices(comparisons)) {
+    const selection = selectEvents(context, events, comparison);
+    if (!selection.eventIndexes.isEmpty()) selections.push(selection);
+  }
+  return { events, selections };
+}
+
+/** Creates one alert and one notification for each follow that has events since its last check. */
+export async function checkFollows(db: Database, searchIndex: SearchIndex, signal?: AbortSignal): Promise<void> {
+  const now = new Date();
+  const { active, inactive } = await readFollows(db, now);
+  const closingDate = utcDay(after(now, CLOSING_WINDOW_DAYS * DAY));
+  const cursor = { now, closingDate, version: await readDataVersion(db) };
+  // An import commits in batches. Checking only after the last one gives one alert for the whole import.
+  if (await isImportRunning(db)) return;
+
+  // Inactive follows advance too, so that a user who regains access gets no backlog.
+  await advanceCursors(db, inactive, cursor);
+
+  const dueFollows = active.filter((follow) => needsCheck(follow, cursor));
+  if (!dueFollows[0]) return;
+  const { index } = await searchIndex.viewFor({ user: dueFollows[0].user, now });
+
+  for (const [previousVersion, follows] of groupBy(dueFollows, ({ checkedVersion }) => checkedVersion)) {
+    const context = { ...cursor, db, index, previousVersion, signal };
+    const { events, selections } = await detectEvents(context, await runSearches(searchIndex, follows, now));
+    // After a concurrent write the results may include changes beyond `cursor`, which would be reported twice.
+    // The cursors stay unchanged, so the next run covers these events.
+    if ((await readDataVersion(db)) !== cursor.version) return;
+    await storeAlerts(context, follows, events, selections);
+  }
+}

@@ -1,0 +1,1 @@
+export { createAlertJobs } from "./jobs.ts";

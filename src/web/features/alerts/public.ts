@@ -1,0 +1,1 @@
+export { FollowedIcon, FollowSearchButton, useFollowAction } from "./FollowControls.tsx";
