@@ -163,6 +163,17 @@ test("each invalid row is listed once, by its number in a spreadsheet", async ()
   );
 });
 
+test.for([
+  ["summary", "#REF!"],
+  ["aliases", "#NAME?"],
+  ["aum", "#DIV/0!"],
+  ["type", "#ERROR!"],
+  ["mandateCloses", "Err:502"],
+] as const)("a formula error in %s, %s, is rejected as one", async ([field, error]) => {
+  const { rejected } = await read(`name,${field}\nAlder,${error}`);
+  expect(rejected).toEqual([{ row: 2, column: field, message: expect.stringContaining("is a formula's error") }]);
+});
+
 test("no text in any field makes the reader fail without a sentence for the user", async () => {
   const fields = IMPORT_FIELDS.map(({ key }) => key).filter((key) => !key.includes(".") || key.startsWith("hedge"));
   const piece = fc.constantFrom(

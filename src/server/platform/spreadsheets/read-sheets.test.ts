@@ -68,6 +68,17 @@ test("a workbook gives its filled sheets, with numbers and dates as such", async
   ]);
 });
 
+test.for([
+  ["an error", '<c r="B1" t="e"><f>#REF!+1</f><v>#REF!</v></c>', "#REF!"],
+  ["a formula with a result", '<c r="B1"><f>1+1</f><v>2</v></c>', 2],
+  ["a formula that returns empty text", '<c r="B1" t="str"><f>""</f><v></v></c>', ""],
+  ["a formula with an empty result element", '<c r="B1"><f>1+1</f><v /></c>', "#UNCALCULATED!"],
+  ["a shared formula with no result element", '<c r="B1" t="n"><f t="shared" si="0"/></c>', "#UNCALCULATED!"],
+] as const)("a workbook's cell with %s is read", async ([, cellXml, expected]) => {
+  const file = workbook({ List: `<row r="1"><c r="A1"><v>1</v></c>${cellXml}<c r="C1"><v>3</v></c></row>` });
+  expect(await cellsOf(file)).toEqual([[1, expected, 3]]);
+});
+
 /** Rewrites the size that the archive's directory gives for its last part. */
 function declaringSize(bytes: number): Buffer {
   const archive = workbook({ List: [["Alder".repeat(100)]] });

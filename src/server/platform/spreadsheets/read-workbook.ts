@@ -2,7 +2,7 @@ import readXlsxFile, { type CellValue } from "read-excel-file/universal";
 
 import { invalid, Refusal } from "#shared/api/refusal.ts";
 
-import { withErrorsAsText } from "./error-cells.ts";
+import { convertErrorsToText } from "./error-cells.ts";
 import { type Cell, isFilled, type Sheet } from "./sheet.ts";
 import { requireWorkbookInLimits } from "./workbook-limits.ts";
 
@@ -10,7 +10,7 @@ export async function readWorkbook(bytes: Buffer): Promise<Sheet[]> {
   try {
     const { hasErrorCells } = await requireWorkbookInLimits(bytes);
     // Unlike the library's Node.js entry, this one goes by the archive's directory, which is what was measured.
-    const sheets = await readXlsxFile(hasErrorCells ? await withErrorsAsText(bytes) : bytes);
+    const sheets = await readXlsxFile(hasErrorCells ? await convertErrorsToText(bytes) : bytes);
     return sheets.map(({ sheet: name, data }) => ({
       name,
       *rows() {

@@ -4,7 +4,7 @@ import { tooLarge } from "#shared/api/refusal.ts";
 import { formatCount } from "#shared/rules/amounts.ts";
 import { LIMITS } from "#shared/rules/limits.ts";
 
-import { ERROR_CELL_TYPE } from "./error-cells.ts";
+import { hasErrorCell } from "./error-cells.ts";
 import { requireSizeInLimits, tooManyBytes } from "./sheet.ts";
 
 /** More than a workbook within the limits can fill. */
@@ -13,7 +13,8 @@ const LAST_EXCEL_ROW = 2 ** 20;
 
 /** A row's tag, or the tag of a cell that has content, with its address. */
 const ADDRESSED_TAG = /<(?:\w+:)?(?:row\s[^<>]*?\br=["'](\d+)|c\s[^<>]*?\br=["']([A-Z]+)(\d+)["'][^<>/]*>)/g;
-const LONGEST_TAG = 1_000;
+/** Chunks overlap by this many characters, which hold a cell with the longest formula that Excel allows. */
+const CHUNK_OVERLAP = 10_000;
 
 /** A small archive can unpack to any size, so a workbook is measured as a stream before it is held in memory. */
 export async function requireWorkbookInLimits(bytes: Buffer): Promise<{ hasErrorCells: boolean }> {
@@ -35,13 +36,13 @@ export async function requireWorkbookInLimits(bytes: Buffer): Promise<{ hasError
 async function requireSpanInLimits(xml: AsyncIterable<Buffer>) {
   let [rows, columns, text, hasErrorCells] = [0, 0, "", false];
   for await (const chunk of xml) {
-    text = text.slice(-LONGEST_TAG) + chunk.toString("latin1");
+    text = text.slice(-CHUNK_OVERLAP) + chunk.toString("latin1");
     for (const [, row = "0", cellColumn = "", cellRow = "0"] of text.matchAll(ADDRESSED_TAG)) {
       rows = Math.max(rows, Number(Number(row) > LAST_EXCEL_ROW ? row : cellRow));
       columns = Math.max(columns, columnNumber(cellColumn));
     }
     requireSizeInLimits(rows, columns);
-    hasErrorCells ||= text.search(ERROR_CELL_TYPE) !== -1;
+    hasErrorCells ||= hasErrorCell(text);
   }
   if (rows * columns > MAX_SPANNED_CELLS) {
     throw tooLarge(

@@ -5,13 +5,14 @@ import type { ImportOptions } from "#shared/api/import-options.ts";
 import { classFields, contactFields, investorFields } from "#shared/api/investor-record.ts";
 import type { ImportField } from "#shared/reference/import-fields.ts";
 
+import { WAY_OUT } from "../ways-out.ts";
 import { readAmount } from "./amounts.ts";
 import { choiceReader, readChoices, readCountry, withMeanings } from "./choices.ts";
 import { parseDate } from "./dates.ts";
 import { parseDegrees } from "./numbers.ts";
 import { Problem } from "./problem.ts";
 import type { Spelling } from "./spelling.ts";
-import { readId, readNames, readText } from "./texts.ts";
+import { isFormulaError, readId, readNames, readText } from "./texts.ts";
 
 export type Value = string | number | boolean | string[];
 
@@ -22,6 +23,9 @@ export function cellReader(field: ImportField, spelling: Spelling, meanings: Imp
   const parse = parserOf(field, spelling, meanings[field.key]);
   const rule = ruleOf(field);
   return (cell) => {
+    if (isFormulaError(cell)) {
+      return new Problem(cell, `is a formula's error. Correct or recalculate the formula. ${WAY_OUT.blank}`);
+    }
     const value = parse(cell);
     if (value === undefined || value instanceof Problem || !rule) return value;
     const { data, error } = rule.safeParse(value);

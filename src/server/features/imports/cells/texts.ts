@@ -1,16 +1,18 @@
 import { type Cell, cellText } from "#server/platform/spreadsheets/sheet.ts";
 
-import { WAY_OUT } from "../ways-out.ts";
 import { blankTest } from "./blanks.ts";
 import { Problem } from "./problem.ts";
 
 /** Excel saves a long id or phone number to CSV like this. Two such ids would merge strangers. */
 const ROUNDED_NUMBER = /^\d[.,]\d{1,5}E\+\d\d$/;
-const FORMULA_ERROR = /^#(?:(?:NULL|DIV\/0|VALUE|REF|NUM|SPILL|CALC|FIELD|BLOCKED|CONNECT|BUSY|UNKNOWN)!|NAME\?)$/;
+/** As Excel, Google Sheets and LibreOffice write them. */
+const FORMULA_ERROR = /^(?:#[A-Z]{3,}!|#DIV\/0!|#NAME\?|#GETTING_DATA|Err:5\d\d)$/;
 /** Data tools write 12 as 12.0 once a column has a gap. It is still the same id. */
 const PADDED_ID = /^(\d+)\.0$/;
 
 const isBlank = blankTest([]);
+
+export const isFormulaError = (cell: Cell): boolean => typeof cell === "string" && FORMULA_ERROR.test(cell);
 
 /** A text that would be read as something else stands for itself behind a backslash, as in `\N/A`. */
 function needsBackslash(text: string): boolean {
@@ -25,7 +27,6 @@ export function readText(cell: Cell): string | Problem {
   if (ROUNDED_NUMBER.test(text)) {
     return new Problem(cell, "has lost digits in a spreadsheet. Format the column as text, and save it again.");
   }
-  if (FORMULA_ERROR.test(text)) return new Problem(cell, `is a formula's error. Mend the formula. ${WAY_OUT.blank}`);
   return text.startsWith("\\") && needsBackslash(text) ? text.slice(1) : text;
 }
 
