@@ -4,6 +4,7 @@ import { wordKey } from "../cells/words.ts";
 import { guessColumns } from "../guess-mapping.ts";
 import { findCurrencyColumn } from "../map-columns.ts";
 import type { importSources } from "../tables.ts";
+import { guessFieldByKeyword } from "./guess-by-keyword.ts";
 
 type Remembered = Pick<typeof importSources.$inferSelect, "reading" | "columns">;
 
@@ -23,6 +24,10 @@ export function suggestReading(columns: FileColumn[], { reading, columns: seen }
   const candidates = [
     ...Object.entries(reading.map).map(([key, reference]) => [key, ifPresent(reference)] as const),
     ...guessColumns(header, reading.set).map(({ field, position }) => [field.key, ifNew(position)] as const),
+    ...columns.flatMap((column, position) => {
+      const key = guessFieldByKeyword(column.header);
+      return key && !(key in reading.set) ? [[key, ifNew(position)] as const] : [];
+    }),
   ];
   const map: ReadingChoice["map"] = {};
   for (const [key, reference] of candidates) if (reference !== undefined) map[key] ??= reference;
