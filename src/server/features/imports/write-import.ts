@@ -1,5 +1,5 @@
 import { and, eq, isNotNull, isNull, min } from "drizzle-orm";
-import { setImmediate, setTimeout as rest } from "node:timers/promises";
+import { setImmediate } from "node:timers/promises";
 import * as z from "zod";
 
 import { writeInvestors } from "#server/features/investors/public.ts";
@@ -8,6 +8,7 @@ import type { Job } from "#server/platform/jobs/job.ts";
 
 import { unpack } from "./packing.ts";
 import { type Import, importBatches, imports } from "./tables.ts";
+import { createThrottle } from "./throttle.ts";
 
 type AfterBatch = (state: Import) => Promise<void> | void;
 
@@ -17,12 +18,7 @@ export const finishImports: Job = {
   payload: z.object({}),
   maxAttempts: Infinity,
   async run({ db }, _, signal) {
-    let resumedAt = performance.now();
-    await writeStartedImports(db, async () => {
-      // A search takes several turns of the event loop, and without a rest would wait for a batch at each.
-      await rest((performance.now() - resumedAt) / 2, undefined, { signal });
-      resumedAt = performance.now();
-    });
+    await writeStartedImports(db, createThrottle(signal));
   },
 };
 

@@ -1,5 +1,4 @@
 import { and, desc, eq, lt } from "drizzle-orm";
-import { setImmediate } from "node:timers/promises";
 import * as z from "zod";
 
 import { recordActivity } from "#server/features/activity/public.ts";
@@ -11,6 +10,7 @@ import { conflict } from "#shared/api/refusal.ts";
 
 import { requireImport } from "../list-imports.ts";
 import { type Import, importEntries, imports } from "../tables.ts";
+import { createThrottle } from "../throttle.ts";
 import { undoRevision } from "./undo-revision.ts";
 
 const lock = (tx: Transaction, id: string) => tx.select().from(imports).where(eq(imports.id, id)).for("update");
@@ -34,7 +34,8 @@ export const undoImport: Job<{ id: string }> = {
   payload: z.object({ id: z.uuid() }),
   maxAttempts: Infinity,
   async run({ db }, { id }, signal) {
-    while (await db.transaction((tx) => undoNextBatch(tx, id))) await setImmediate(undefined, { signal });
+    const throttle = createThrottle(signal);
+    while (await db.transaction((tx) => undoNextBatch(tx, id))) await throttle();
   },
 };
 
