@@ -30,8 +30,13 @@ export function RecordFacts({ record }: { record: ListedRecord }) {
   );
 }
 
+interface EditButtonProps extends Pick<ButtonProps, "size"> {
+  investorId: string;
+  target?: "_blank";
+}
+
 /** Shows to staff only. */
-export function EditButton({ investorId, size }: { investorId: string } & Pick<ButtonProps, "size">) {
+export function EditButton({ investorId, size, target }: EditButtonProps) {
   return (
     useUser().isStaff && (
       <Button
@@ -39,6 +44,7 @@ export function EditButton({ investorId, size }: { investorId: string } & Pick<B
         to={editorPath(investorId)}
         variant="default"
         size={size}
+        target={target}
         leftSection={<Pencil size={15} aria-hidden />}
       >
         Edit

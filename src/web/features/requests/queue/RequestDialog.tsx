@@ -1,10 +1,11 @@
-import { Anchor, Divider, NativeSelect, SimpleGrid, Stack, Text } from "@mantine/core";
+import { Anchor, Divider, Group, NativeSelect, SimpleGrid, Stack, Text } from "@mantine/core";
 import { useMutation, useQuery } from "@tanstack/react-query";
 
 import { requestChange, type WholeRequest } from "#shared/api/requests.ts";
 import { REQUEST_STATES, requestKindLabel } from "#shared/reference/requests.ts";
 import { formatDate } from "#shared/rules/dates.ts";
 import { mailLink } from "#shared/rules/mail-link.ts";
+import { EditButton } from "#web/features/editor/public.ts";
 import { api } from "#web/lib/api.ts";
 import { profilePath } from "#web/lib/profile-path.ts";
 import { Dialog } from "#web/ui/Dialog.tsx";
@@ -37,9 +38,12 @@ function Origin({ request: { investor, asker, client, createdAt } }: { request: 
   return (
     <div>
       {investor && (
-        <Anchor href={profilePath(investor.id)} target="_blank" size="lg" fw={600}>
-          {investor.name}
-        </Anchor>
+        <Group justify="space-between" gap="xs">
+          <Anchor href={profilePath(investor.id)} target="_blank" size="lg" fw={600}>
+            {investor.name}
+          </Anchor>
+          <EditButton investorId={investor.id} size="xs" target="_blank" />
+        </Group>
       )}
       <Text c="dimmed">
         From{" "}
