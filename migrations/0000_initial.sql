@@ -708,6 +708,7 @@ CREATE INDEX "investors_folded_name_folded_place_index" ON "investors" USING btr
 CREATE INDEX "investors_merged_into_index" ON "investors" USING btree ("merged_into") WHERE "investors"."merged_into" is not null;--> statement-breakpoint
 CREATE INDEX "investors_by_name" ON "investors" USING btree ("name" collate "und-x-icu","id");--> statement-breakpoint
 CREATE INDEX "investors_latest_update_id_country_type_index" ON "investors" USING btree ("latest_update","id","country","type") WHERE "investors"."archived_at" is null;--> statement-breakpoint
+CREATE INDEX "investors_by_last_updated" ON "investors" USING btree ("last_updated","id","aum") WHERE "investors"."archived_at" is null;--> statement-breakpoint
 CREATE INDEX "investors_archived" ON "investors" USING btree ("id") WHERE "investors"."archived_at" is not null;--> statement-breakpoint
 CREATE INDEX "revisions_import_id_index" ON "revisions" USING btree ("import_id");--> statement-breakpoint
 CREATE INDEX "list_shares_client_id_index" ON "list_shares" USING btree ("client_id");--> statement-breakpoint

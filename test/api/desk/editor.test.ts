@@ -171,3 +171,13 @@ test("the list finds by words of a name or by an alias, and sorts and pages", as
   expect(await names({ search: "%" })).toEqual(["Zed 100% Trust"]);
   expect(await names({ sort: "aum", order: "desc", offset: 1 })).toEqual(["Émile Trust", "acorn"]);
 });
+
+test.for([
+  ["asc", ["Small", "Large", "Unknown"]],
+  ["desc", ["Large", "Small", "Unknown"]],
+] as const)("the list puts an unknown AUM last in %s order", async ([order, expected], { portal }) => {
+  await portal.investors([{ name: "Unknown" }, { name: "Small", aum: 0 }, { name: "Large", aum: 3 }]);
+  const { editor } = await portal.staff();
+  const { investors } = await editor.list({ sort: "aum", order });
+  expect(investors.map(({ name }) => name)).toEqual(expected);
+});

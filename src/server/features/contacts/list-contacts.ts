@@ -1,8 +1,8 @@
-import { and, count, eq, inArray, isNotNull, isNull, like, notInArray, or, type SQL, sql } from "drizzle-orm";
+import { and, eq, inArray, isNotNull, isNull, like, notInArray, or, type SQL, sql } from "drizzle-orm";
 
 import { contacts, investors } from "#server/features/investors/tables.ts";
-import { alphabetically, contains, type Database, isAnyOf, onlyRow } from "#server/platform/database/database.ts";
-import { idsOnPage, inOrder } from "#server/platform/database/paging.ts";
+import { alphabetically, contains, type Database } from "#server/platform/database/database.ts";
+import { countMatches, idsOnPage, inOrder } from "#server/platform/database/paging.ts";
 import type { ContactQuery } from "#shared/api/contacts.ts";
 import { PASSING_CODES } from "#shared/rules/deliverability.ts";
 import { fold } from "#shared/rules/folding.ts";
@@ -23,9 +23,6 @@ const SORT_KEYS = {
   actioned: [contacts.isActioned, ...BY_NAME],
 };
 
-/** Up to this many matches are sorted by their ids. Walking a sorted index for them would read most of the table. */
-const FEW = 2_000;
-
 async function findMatches(db: Database, { state, search }: ContactQuery) {
   const investorsThat = (condition: SQL) => db.select({ id: investors.id }).from(investors).where(condition);
   const isListed = and(STATES[state], notInArray(contacts.investorId, investorsThat(isNotNull(investors.archivedAt))));
@@ -39,14 +36,7 @@ async function findMatches(db: Database, { state, search }: ContactQuery) {
         inArray(contacts.investorId, investorsThat(like(investors.foldedName, pattern))),
       )
     : contains(contacts.email, search);
-  const isMatch = and(isListed, isSought);
-  const { total, ids } = onlyRow(
-    await db
-      .select({ total: count(), ids: sql<string[] | null>`(array_agg(${contacts.id}))[1:${FEW}]` })
-      .from(contacts)
-      .where(isMatch),
-  );
-  return { isMatch: total <= FEW ? isAnyOf(contacts.id, ids ?? []) : isMatch, total };
+  return countMatches(db, contacts.id, and(isListed, isSought));
 }
 
 export async function listContacts(db: Database, query: ContactQuery) {

@@ -1,13 +1,13 @@
-import { and, isNotNull, isNull, like, or, sql } from "drizzle-orm";
+import { and, inArray, isNotNull, isNull, like, or, sql } from "drizzle-orm";
 import { pick } from "es-toolkit";
 
 import { investors } from "#server/features/investors/tables.ts";
-import { alphabetically, contains, type Database, isAnyOf, ordered } from "#server/platform/database/database.ts";
+import { alphabetically, contains, type Database, isAnyOf } from "#server/platform/database/database.ts";
+import { countMatches, idsOnPage, inOrder } from "#server/platform/database/paging.ts";
 import { type ListedRecord, listedRecord, type RecordQuery } from "#shared/api/editor.ts";
 import { foldedWords } from "#shared/rules/folding.ts";
 
 const LISTED_COLUMNS = pick(investors, listedRecord.keyof().options);
-const SORT_COLUMNS = { name: alphabetically(investors.name), aum: investors.aum, lastUpdated: investors.lastUpdated };
 
 const present = (row: Pick<typeof investors.$inferSelect, keyof ListedRecord>): ListedRecord => ({
   ...row,
@@ -15,7 +15,6 @@ const present = (row: Pick<typeof investors.$inferSelect, keyof ListedRecord>): 
 });
 
 function isCalled(search: string) {
-  if (!search) return undefined;
   const hasWords = and(...foldedWords(search).map((word) => like(investors.foldedName, `%${word}%`)));
   const hasAlias = and(
     sql`${investors.aliases} <> '{}'`,
@@ -24,20 +23,35 @@ function isCalled(search: string) {
   return or(hasWords ?? contains(investors.name, search), hasAlias);
 }
 
+function getSortKeys({ sort, order }: RecordQuery) {
+  const keys = {
+    name: alphabetically(investors.name),
+    // An unknown AUM sorts last in both orders.
+    aum: sql`coalesce(${investors.aum}, ${order === "asc" ? "infinity" : "-infinity"})`,
+    lastUpdated: investors.lastUpdated,
+  };
+  return [keys[sort], investors.id];
+}
+
+async function findMatches(db: Database, { search, isArchived }: RecordQuery) {
+  const isListed = isArchived
+    ? and(isNotNull(investors.archivedAt), isNull(investors.mergedInto))
+    : isNull(investors.archivedAt);
+  if (!search) return { isMatch: isListed, total: await db.$count(investors, isListed) };
+  return countMatches(db, investors.id, and(isListed, isCalled(search)));
+}
+
 /** From the database, as the search index holds neither archived investors nor dates. */
-export async function listRecords(db: Database, { search, isArchived, sort, order, offset, limit }: RecordQuery) {
-  const isListed = and(
-    isArchived ? and(isNotNull(investors.archivedAt), isNull(investors.mergedInto)) : isNull(investors.archivedAt),
-    isCalled(search),
-  );
+export async function listRecords(db: Database, query: RecordQuery) {
+  const { isMatch, total } = await findMatches(db, query);
+  const sortKeys = getSortKeys(query);
+  const matchingIds = db.select({ id: investors.id }).from(investors).where(isMatch).$dynamic();
   const rows = await db
     .select(LISTED_COLUMNS)
     .from(investors)
-    .where(isListed)
-    .orderBy(ordered(SORT_COLUMNS[sort], order), investors.id)
-    .offset(offset)
-    .limit(limit);
-  return { investors: rows.map(present), total: await db.$count(investors, isListed) };
+    .where(inArray(investors.id, idsOnPage(matchingIds, sortKeys, query, total)))
+    .orderBy(...inOrder(sortKeys, query.order));
+  return { investors: rows.map(present), total };
 }
 
 export async function readListedRecords(db: Database, ids: string[]): Promise<Map<string, ListedRecord>> {

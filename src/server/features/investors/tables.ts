@@ -71,6 +71,10 @@ export const investors = pgTable(
     index()
       .on(table.latestUpdate, table.id, table.country, table.type)
       .where(sql`${table.archivedAt} is null`),
+    // Also covers the editor's count and its sort by AUM, which then read no table row.
+    index("investors_by_last_updated")
+      .on(table.lastUpdated, table.id, table.aum)
+      .where(sql`${table.archivedAt} is null`),
     index("investors_archived")
       .on(table.id)
       .where(sql`${table.archivedAt} is not null`),

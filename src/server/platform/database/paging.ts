@@ -1,7 +1,9 @@
-import { asc, desc, type SQLWrapper } from "drizzle-orm";
-import type { PgSelect } from "drizzle-orm/pg-core";
+import { asc, count, desc, type SQL, sql, type SQLWrapper } from "drizzle-orm";
+import type { PgColumn, PgSelect } from "drizzle-orm/pg-core";
 
 import type { SortOrder } from "#shared/api/fields.ts";
+
+import { type Database, isAnyOf, onlyRow } from "./database.ts";
 
 interface Page {
   offset: number;
@@ -24,6 +26,22 @@ export function idsOnPage<Ids extends PgSelect>(ids: Ids, keys: SQLWrapper[], pa
     .orderBy(...inOrder(keys, start <= total - end ? page.order : reversed))
     .offset(Math.min(start, total - end))
     .limit(end - start);
+}
+
+const MAX_LISTED_IDS = 2_000;
+
+/**
+ * Counts the rows that meet an unindexed `condition`, and returns an equivalent condition for the page query. For a
+ * small count it lists their ids, as scanning a sorted index for those rows would read most of the table.
+ */
+export async function countMatches(db: Database, idColumn: PgColumn, condition: SQL | undefined) {
+  const { total, ids } = onlyRow(
+    await db
+      .select({ total: count(), ids: sql<string[] | null>`(array_agg(${idColumn}))[1:${MAX_LISTED_IDS}]` })
+      .from(idColumn.table)
+      .where(condition),
+  );
+  return { isMatch: total <= MAX_LISTED_IDS ? isAnyOf(idColumn, ids ?? []) : condition, total };
 }
 
 /** Small enough that the embedded database, which blocks while it works, soon lets other requests through. */
