@@ -43,16 +43,16 @@ export function patchBuilder({ columns }: Mapping, replace: boolean) {
       // Blank cells must not put an investor in a class, so they erase only in the classes that it has.
       const staysIn = replace && !hasAllClasses && stored?.assetClasses[key];
       if (!isListed && !staysIn && !fields.some(isGiven) && !lists.some(isGiven)) continue;
-      patches[key] = { ...propertiesOf(fields, values), preferences: { ...propertiesOf(lists, values) } };
+      patches[key] = { preferences: { ...propertiesOf(lists, values) }, ...propertiesOf(fields, values) };
     }
     return patches;
   }
 
   return (investor: Values, contacts: Values[], stored?: Investor): InvestorPatch => ({
-    ...propertiesOf(investorFields, investor),
     assetClasses: classPatches(investor, stored),
     hasAllClasses,
     contacts: contacts.map((contact) => propertiesOf(contactFields, contact)),
     hasAllContacts,
+    ...propertiesOf(investorFields, investor),
   });
 }

@@ -36,8 +36,7 @@ export function rowGrouper(mapping: Mapping, findings: Findings) {
       if (!(value instanceof Problem)) values[field.key] = value;
     }
     try {
-      // Copied, as places are cached, and a cell's text would keep the whole piece of the file that it was cut from.
-      const { key } = identityOf(structuredClone(identifyingPatch(values)));
+      const { key } = identityOf(identifyingPatch(values));
       const group = groupByKey.get(key) ?? { lastRow: row.number };
       groupByKey.set(key, group);
       return group;
@@ -58,6 +57,7 @@ export function rowGrouper(mapping: Mapping, findings: Findings) {
   }
 
   async function* group(rows: AsyncIterable<ParsedRow>): AsyncGenerator<ParsedRow[]> {
+    groupByKey.clear(); // Only the first pass needs the keys.
     const unfinished = new Map<Group, ParsedRow[]>();
     for await (const row of rows) {
       const found = groupByRow.get(row.number) ?? { lastRow: row.number };

@@ -56,8 +56,8 @@ async function* inBatches<Item>(items: AsyncIterable<Item>, size: number): Async
  */
 async function planAsNew(plan: Planner, patches: InvestorPatch[]): Promise<PatchResult[]> {
   const outlines = patches.map(({ contacts, summary, background, portfolio, assetClasses = {}, ...fields }) => ({
-    ...fields,
     assetClasses: Object.fromEntries(Object.keys(assetClasses).map((key) => [key, {}])),
+    ...fields,
   }));
   const results = await plan(outlines);
   const areAllNew = results.every((result) => result.outcome === "invalid" || !result.before);

@@ -14,7 +14,7 @@ export function mergeInvestor(known: StoredInvestor | undefined, patch: Investor
   const stored = known ?? newInvestor(patch, now);
   const { aliases, assetClasses, contacts, isArchived, lastUpdated, latitude, longitude, ...plainFields } = patch;
   const merged = {
-    ...mergeFields(stored, { ...plainFields, aliases: aliases === null ? [] : aliases }),
+    ...mergeFields(stored, { aliases: aliases === null ? [] : aliases, ...plainFields }),
     ...mergeMandate(stored, patch),
     ...mergeLocation(stored, patch),
     assetClasses: mergeClasses(stored.assetClasses, patch),

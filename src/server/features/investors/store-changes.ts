@@ -28,13 +28,14 @@ async function storeInvestors(tx: Transaction, changes: Change[], now: Date) {
       .flatMap(({ lastUpdated }) => lastUpdated ?? [])
       .sort()
       .at(-1);
+    // The spread comes last: in Node 20, adding properties after one creates a new hidden class for each object.
     return {
-      ...fields,
       foldedName,
       foldedPlace,
       latestUpdate,
       firstVersion: fields.version,
       archivedAt: isArchived ? now : null,
+      ...fields,
     };
   });
   const { id, firstVersion, ...changeable } = insertedValues(investors);
@@ -59,10 +60,10 @@ async function storeContacts(tx: Transaction, changes: Change[]) {
       isDeepStrictEqual(contact, before?.contacts[position])
         ? []
         : {
-            ...contact,
             investorId: after.id,
             position,
             foldedText: fold(`${contact.name} ${contact.email ?? ""}`),
+            ...contact,
           },
     ),
   );

@@ -76,7 +76,8 @@ function load(path: string): Gazetteer {
 function indexTowns(towns: Town[], keysOf: (town: Town) => Iterable<string>): Map<string, Town[]> {
   const index = new Map<string, Town[]>();
   for (const town of towns) {
-    for (const key of keysOf(town)) index.set(key, [...(index.get(key) ?? []), town]);
+    // `concat` allocates an array of the exact length. A spread reserves 16 more slots for every key.
+    for (const key of keysOf(town)) index.set(key, (index.get(key) ?? []).concat(town));
   }
   return index;
 }

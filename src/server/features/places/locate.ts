@@ -22,7 +22,10 @@ const located = new LRUCache<string, Location>({ max: 20_000 });
 /** A typed place as it is stored, at the nearest point known for it. Refuses an unknown country or US state. */
 export function locate({ country, state, city }: Place): Readonly<Location> {
   const key = JSON.stringify([country, state, city]);
-  const location = located.get(key) ?? lookUp({ country, state, city });
+  const cached = located.get(key);
+  if (cached) return cached;
+  // Cloned, because a substring keeps its parent string in memory, such as a whole chunk of an imported file.
+  const location = structuredClone(lookUp({ country, state, city }));
   located.set(key, location);
   return location;
 }

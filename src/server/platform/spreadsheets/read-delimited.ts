@@ -105,5 +105,6 @@ function parsePiece(text: string, dialect: Dialect) {
   const piece = mendQuotes(text, dialect.delimiter);
   const rows: Papa.ParseStepResult<string[]>[] = [];
   Papa.parse<string[]>(piece, { ...dialect, step: (row) => rows.push(row) });
-  return { piece, rows };
+  // Papa Parse's closures live until a full garbage collection, so the array that `step` captures is left empty.
+  return { piece, rows: rows.splice(0) };
 }
