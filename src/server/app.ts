@@ -40,6 +40,7 @@ import { requestRoutes } from "./features/requests/routes.ts";
 import { savedSearchRoutes } from "./features/saved-searches/routes.ts";
 import { openSearchIndex } from "./features/search/public.ts";
 import { searchRoutes } from "./features/search/routes.ts";
+import { removeOrphanedBlobs } from "./features/system/public.ts";
 import { systemRoutes } from "./features/system/routes.ts";
 import { timelineRoutes } from "./features/timeline/routes.ts";
 import { usageRoutes } from "./features/usage/routes.ts";
@@ -62,6 +63,7 @@ const JOBS: Job[] = [
   mailRequest,
   mailResetLink,
   removeDeletedBytes,
+  removeOrphanedBlobs,
   tryWatermarks,
 ];
 
@@ -107,7 +109,7 @@ export async function startApp(platform: Platform): Promise<App> {
     requests: requestRoutes,
     savedSearches: savedSearchRoutes,
     search: searchRoutes(index),
-    system: systemRoutes,
+    system: systemRoutes(platform),
     timeline: timelineRoutes,
     usage: usageRoutes,
   });

@@ -19,7 +19,7 @@ export const test = base.extend<Fixtures>({
       await use(server);
       await server.stop();
     },
-    { scope: "worker" },
+    { scope: "file" },
   ],
   bucketEnv: async ({ s3Server }, use) => use(await s3Server.createBucket()),
   postgresUrl: async ({}, use) => {

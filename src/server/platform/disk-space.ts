@@ -11,9 +11,13 @@ export const isDiskFullError = (error: unknown): boolean => ["ENOSPC", "EDQUOT"]
 export const createDiskFullError = (cause: unknown) =>
   new UnavailableError("The portal's disk is full, so this was not saved. Please tell its operator.", { cause });
 
-export async function requireDiskSpace(directory: string): Promise<void> {
+export async function getFreeBytes(directory: string): Promise<number> {
   const { bavail, bsize } = await statfs(directory);
-  const freeBytes = bavail * bsize;
+  return bavail * bsize;
+}
+
+export async function requireDiskSpace(directory: string): Promise<void> {
+  const freeBytes = await getFreeBytes(directory);
   if (freeBytes < RESERVED_BYTES)
     throw createDiskFullError(new Error(`${directory} has ${freeBytes} bytes free; ${RESERVED_BYTES} are required`));
 }

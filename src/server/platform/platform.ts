@@ -1,7 +1,7 @@
 import { EventEmitter } from "node:events";
 
-import type { Blobs } from "./blobs/blobs.ts";
 import { openBlobs } from "./blobs/open.ts";
+import { trackBlobs, type TrackedBlobs } from "./blobs/tracked-blobs.ts";
 import type { Database } from "./database/database.ts";
 import { createLog, type Log } from "./log.ts";
 import { createMailer, type Mailer } from "./mail/mailer.ts";
@@ -13,7 +13,8 @@ import { createReporter, type Reporter } from "./telemetry.ts";
 export interface Platform extends Reporter {
   settings: Settings;
   db: Database;
-  blobs: Blobs;
+  /** A column that stores a key must be listed in `BLOB_KEY_COLUMNS`, or its blobs are removed as orphans. */
+  blobs: TrackedBlobs;
   log: Log;
   mailer: Mailer;
   secretKey: string;
@@ -29,7 +30,7 @@ export async function createPlatform(settings: Settings, db: Database): Promise<
     ...reporter,
     settings,
     db,
-    blobs: await openBlobs(settings),
+    blobs: trackBlobs(await openBlobs(settings), db, reporter),
     log,
     mailer: createMailer(settings, db, secretKey, reporter),
     secretKey,

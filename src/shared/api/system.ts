@@ -24,8 +24,17 @@ const pageReport = z.discriminatedUnion("kind", [
 
 export type PageReport = z.infer<typeof pageReport>;
 
+/** `degraded` means that searches work, but not the dependencies in `failing`. */
+const health = z.object({
+  status: z.enum(["ok", "degraded"]),
+  failing: z.array(z.enum(["documents", "mail"])).optional(),
+});
+
+export type Health = z.infer<typeof health>;
+
 export const system = {
-  health: call("GET", "/api/health").output(z.object({ status: z.literal("ok") })),
+  /** A 503 while the database is unreachable or read-only. */
+  health: call("GET", "/api/health").output(health),
   config: call("GET", "/api/config").output(config),
   openApi: call("GET", "/api/openapi.json").output(z.unknown()),
   report: call("POST", "/api/telemetry").input(pageReport).output(done),

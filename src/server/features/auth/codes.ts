@@ -29,7 +29,7 @@ export const needsCode = ({ mailer }: RequestContext, user: User): boolean =>
 
 export async function mailCode(context: RequestContext, user: User): Promise<void> {
   const { db, mailer, now } = context;
-  await spendTry(db, CODES_PER_ACCOUNT, user.id);
+  const refundTry = await spendTry(db, CODES_PER_ACCOUNT, user.id);
   const code = String(randomInt(10 ** CODE_LENGTH)).padStart(CODE_LENGTH, "0");
   const [stored] = await db
     .update(credentials)
@@ -41,13 +41,19 @@ export async function mailCode(context: RequestContext, user: User): Promise<voi
     .where(and(eq(credentials.userId, user.id), lt(credentials.codeMisses, MISSES_IN_A_ROW)))
     .returning({ userId: credentials.userId });
   if (!stored) throw stopped();
-  await mailer.send({
-    to: user.email,
-    subject: "Your verification code",
-    paragraphs: [`Enter this code to finish signing in. It works once, for ${LIFETIME_MINUTES} minutes.`],
-    code,
-    footnote: "If you are not signing in, someone else knows your password. Please reset it.",
-  });
+  await mailer
+    .send({
+      to: user.email,
+      subject: "Your verification code",
+      paragraphs: [`Enter this code to finish signing in. It works once, for ${LIFETIME_MINUTES} minutes.`],
+      code,
+      footnote: "If you are not signing in, someone else knows your password. Please reset it.",
+    })
+    .catch(async (error: unknown) => {
+      // A mail outage must not leave the user rate-limited after it ends.
+      await refundTry();
+      throw error;
+    });
 }
 
 export async function spendCode(context: RequestContext, user: User, code: string): Promise<void> {

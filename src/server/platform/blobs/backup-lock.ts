@@ -1,25 +1,11 @@
 import { sql } from "drizzle-orm";
 
 import type { Database } from "../database/database.ts";
-import type { Blobs } from "./blobs.ts";
 
 /** The key of the shared advisory lock that each running backup holds. The value is arbitrary. */
 export const BACKUP_LOCK_KEY = 1_650_549_611;
 
-/**
- * Makes `remove` a no-op while any process runs a backup, whose snapshot may still reference the blob. The job for
- * orphaned blobs removes it later. `remove` queries `db`, so do not call it inside a transaction.
- */
-export function deferRemovalDuringBackup(blobs: Blobs, db: Database): Blobs {
-  return {
-    ...blobs,
-    async remove(key) {
-      if (!(await isBackupRunning(db))) await blobs.remove(key);
-    },
-  };
-}
-
-async function isBackupRunning(db: Database): Promise<boolean> {
+export async function isBackupRunning(db: Database): Promise<boolean> {
   const { rows } = await db.execute(sql`
     select 1 from pg_locks join pg_database on pg_database.oid = pg_locks.database
     where locktype = 'advisory' and classid = 0 and objid = ${BACKUP_LOCK_KEY} and datname = current_database()`);

@@ -40,7 +40,7 @@ export function serveApi(
     interceptors: [
       (call) =>
         call.next().catch((error: unknown) => {
-          throw toRefusal(error, (cause) => platform.reportError(cause, { call: call.context.request.callName }));
+          throw toRefusal(error, () => platform.reportError(error, { call: call.context.request.callName }));
         }),
     ],
     clientInterceptors: [

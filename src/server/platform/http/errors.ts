@@ -4,8 +4,8 @@ import type { FastifyError } from "fastify";
 import { forbidden, invalid, Refusal, tooLarge, unavailable } from "#shared/api/refusal.ts";
 
 import { postgresError } from "../database/database.ts";
+import { toUnavailableError } from "../dependency-errors.ts";
 import type { Reporter } from "../telemetry.ts";
-import { toUnavailableError } from "./dependency-errors.ts";
 
 /** PostgreSQL's codes for a NUL character in text and in JSON. */
 const UNSTORABLE_TEXT = ["22021", "22P05"];
@@ -14,12 +14,9 @@ const UNSTORABLE_TEXT = ["22021", "22P05"];
 export function toRefusal(error: unknown, report: Reporter["reportError"]): Refusal {
   const refusal = error instanceof Error ? callersFault(error) : undefined;
   if (refusal) return refusal;
-  const unavailableError = toUnavailableError(error);
-  if (unavailableError) {
-    report(unavailableError.cause);
-    return unavailable(unavailableError.message);
-  }
   report(error);
+  const unavailableError = toUnavailableError(error);
+  if (unavailableError) return unavailable(unavailableError.userMessage);
   return new Refusal(500, "An internal server error occurred.");
 }
 

@@ -11,7 +11,7 @@ export interface Job<Payload extends object = object> {
   run(platform: Platform, payload: Payload, signal: AbortSignal): Promise<void>;
   /** Makes it recur by itself, once in each period however many processes run. */
   everyMs?: number;
-  /** 10 unless given. */
+  /** Defaults to 10, or to about five days of attempts while a dependency is unavailable. */
   maxAttempts?: number;
 }
 

@@ -2,11 +2,16 @@ import { setImmediate as yieldToOthers } from "node:timers/promises";
 
 import { HOUR } from "#shared/rules/dates.ts";
 
+import { toUnavailableError } from "../dependency-errors.ts";
 import type { Platform } from "../platform.ts";
 import { addJob, type Job } from "./job.ts";
 import { type Lease, LEASE_MS, leaseNextJob, postponeJob, removeJob } from "./lease.ts";
 
 const POLL_MS = 1_000;
+const MAX_RETRY_DELAY_MS = HOUR;
+const DEFAULT_MAX_ATTEMPTS = 10;
+/** About five days, the retry period that RFC 5321 recommends for mail. */
+const OUTAGE_MAX_ATTEMPTS = 128;
 
 export interface JobRunner {
   /** Runs whatever is due, and waits until nothing is. */
@@ -86,8 +91,9 @@ async function attempt(platform: Platform, job: Job, lease: Lease, signal: Abort
   } catch (error) {
     if (signal.aborted) return postponeJob(db, lease, 0, lease.attempts - 1);
     reportError(error, { job: job.name, attempt: lease.attempts });
-    if (lease.attempts < (job.maxAttempts ?? 10))
-      return postponeJob(db, lease, Math.min(HOUR, 1_000 * 3 ** lease.attempts));
+    const maxAttempts = job.maxAttempts ?? (toUnavailableError(error) ? OUTAGE_MAX_ATTEMPTS : DEFAULT_MAX_ATTEMPTS);
+    if (lease.attempts < maxAttempts)
+      return postponeJob(db, lease, Math.min(MAX_RETRY_DELAY_MS, 1_000 * 3 ** lease.attempts));
   }
   return job.everyMs ? postponeJob(db, lease, job.everyMs, 0) : removeJob(db, lease);
 }

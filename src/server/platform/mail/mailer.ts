@@ -3,6 +3,7 @@ import { conflict, unavailable } from "#shared/api/refusal.ts";
 import type { Database } from "../database/database.ts";
 import type { Settings } from "../settings.ts";
 import type { Reporter } from "../telemetry.ts";
+import { UnavailableError } from "../unavailable-error.ts";
 import { type MailAccount, openMailAccount } from "./account.ts";
 import { type Mail, renderMail } from "./render.ts";
 
@@ -12,13 +13,22 @@ export interface Mailer {
   account?: MailAccount;
   /** Call it after the commit, so that no mail tells of something that was rolled back. */
   send: (mail: Mail) => Promise<void>;
+  /** Rejects if the mail server is unreachable or refuses the login. */
+  checkHealth: () => Promise<void>;
 }
 
 export const mailNotSetUp = () => conflict("This portal cannot send email yet. Ask its operator to set up mail.");
 
+/** A 5xx reply is permanent (RFC 5321, section 4.2.1). To any other command, it is for the operator to resolve. */
+function isRecipientRejected(error: unknown): boolean {
+  const { command, responseCode = 0 } = error as { command?: string; responseCode?: number };
+  return command === "RCPT TO" && responseCode >= 500;
+}
+
 export function createMailer(settings: Settings, db: Database, secretKey: string, { reportError }: Reporter): Mailer {
   const { SMTP_URL, MAIL_FROM, PROVIDER_NAME } = settings;
-  if (!SMTP_URL) return { isSetUp: false, send: () => Promise.reject(mailNotSetUp()) };
+  if (!SMTP_URL)
+    return { isSetUp: false, send: () => Promise.reject(mailNotSetUp()), checkHealth: () => Promise.resolve() };
 
   const account = openMailAccount(SMTP_URL, secretKey);
   return {
@@ -30,8 +40,13 @@ export function createMailer(settings: Settings, db: Database, secretKey: string
         await transport.sendMail({ from: MAIL_FROM, ...renderMail(mail, PROVIDER_NAME) });
       } catch (error) {
         reportError(error, { during: "mail" });
-        throw unavailable("The email could not be sent. Please try again in a moment.");
+        if (isRecipientRejected(error)) throw unavailable("The email could not be sent: its address was refused.");
+        throw new UnavailableError("The email could not be sent. Please try again in a moment.", { cause: error });
       }
+    },
+    async checkHealth() {
+      const transport = await account.transport(db);
+      await transport.verify();
     },
   };
 }

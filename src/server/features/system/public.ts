@@ -1,0 +1,1 @@
+export { removeOrphanedBlobs } from "./remove-orphaned-blobs.ts";
