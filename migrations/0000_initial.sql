@@ -555,6 +555,11 @@ CREATE TABLE "visits" (
 	"is_counted" boolean DEFAULT true NOT NULL
 );
 --> statement-breakpoint
+CREATE TABLE "blob_keys" (
+	"key" text PRIMARY KEY NOT NULL,
+	"created_at" timestamp (3) with time zone NOT NULL
+);
+--> statement-breakpoint
 CREATE TABLE "jobs" (
 	"id" uuid PRIMARY KEY DEFAULT gen_random_uuid() NOT NULL,
 	"name" text NOT NULL,
