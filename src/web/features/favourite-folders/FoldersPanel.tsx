@@ -34,9 +34,11 @@ function actionsFor({ canManage, isJPFolder }: FavouriteFolder, isStaff: boolean
 interface FoldersPanelProps {
   openId: string | null | undefined;
   onOpen: (folderId: string | undefined) => void;
+  /** Listed first in the menu of every folder. */
+  extraActions: ListAction<FavouriteFolder>[];
 }
 
-export function FoldersPanel({ openId, onOpen }: FoldersPanelProps) {
+export function FoldersPanel({ openId, onOpen, extraActions }: FoldersPanelProps) {
   const { isStaff } = useUser();
   const folders = useQuery(foldersQuery);
   const { dialog, begin } = useListDialog<FavouriteFolder>({
@@ -64,7 +66,7 @@ export function FoldersPanel({ openId, onOpen }: FoldersPanelProps) {
       aside={formatCount(folder.investorCount)}
       isCurrent={folder.id === openId}
       onOpen={() => onOpen(folder.id === openId ? undefined : folder.id)}
-      actions={actionsFor(folder, isStaff)}
+      actions={[...extraActions, ...actionsFor(folder, isStaff)]}
       onAction={begin}
     />
   );

@@ -11,19 +11,32 @@ import { FormDialog } from "#web/ui/Dialog.tsx";
 import { FundChoices } from "./FundChoices.tsx";
 import type { ReadyInvite } from "./ShareInvite.tsx";
 
+export type InvestorContact = Pick<Invitation, "email" | "name" | "organisation"> & { investorId: string };
+
 interface InviteDialogProps {
   fundId?: string;
+  /** Prefills the form, and links the invited guest to `contact.investorId`. */
+  contact?: InvestorContact;
   onInvited: (invite: ReadyInvite) => void;
   onClose: () => void;
 }
 
-export function InviteDialog({ fundId, onInvited, onClose }: InviteDialogProps) {
+export function InviteDialog({ fundId, contact, onInvited, onClose }: InviteDialogProps) {
   const manager = useManagerPath();
-  const blank: Invitation = { email: "", name: "", organisation: "", funds: fundId ? [fundId] : [], folders: [] };
+  const initialValues: Invitation = {
+    email: contact?.email ?? "",
+    name: contact?.name ?? "",
+    organisation: contact?.organisation ?? "",
+    funds: fundId ? [fundId] : [],
+    folders: [],
+  };
   const { fields, submit, isPending } = useApiForm({
     schema: invitation,
-    initialValues: blank,
-    send: (values) => api.fundAccess.invite.call({ ...manager, ...values }),
+    initialValues,
+    send: (values) =>
+      contact
+        ? api.guestLinks.inviteGuest.call({ investorId: contact.investorId, ...values })
+        : api.fundAccess.invite.call({ ...manager, ...values }),
     ...dataRoomChange("A problem occurred and an invite could not be created at this time."),
     onSuccess: ({ userUuid, link }, { name, email }) => onInvited({ id: userUuid, link, name, email: email.trim() }),
   });

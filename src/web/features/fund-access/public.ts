@@ -1,2 +1,3 @@
 export { GuestAccess } from "./GuestAccess.tsx";
+export { Invite } from "./Invite.tsx";
 export { ShareInvite } from "./ShareInvite.tsx";

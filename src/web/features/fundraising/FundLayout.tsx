@@ -6,6 +6,7 @@ import { FolderLock, Pencil, SearchX } from "lucide-react";
 import type { ReactNode } from "react";
 
 import type { DescribedFund } from "#shared/api/fund-terms.ts";
+import { formatCount } from "#shared/rules/amounts.ts";
 import { useUser } from "#web/features/auth/public.ts";
 import { dataRoomChange, fundPage, NameDialog, useManagerPath } from "#web/features/funds/public.ts";
 import { api } from "#web/lib/api.ts";
@@ -19,14 +20,14 @@ import { CurrentFundContext } from "./current-fund.ts";
 import classes from "./FundLayout.module.css";
 import { describedFundsQuery } from "./queries.ts";
 
-const TABS = [
-  { label: "Pipeline", suffix: "" },
-  { label: "Follow-ups", suffix: "/follow-ups" },
-  { label: "Terms", suffix: "/terms" },
-];
+interface FundLayoutProps {
+  fundId: string;
+  followUpCount: number | undefined;
+  children: ReactNode;
+}
 
 /** Loads the fund, renders its heading and tabs, and provides it to `children` through `useCurrentFund`. */
-export function FundLayout({ fundId, children }: { fundId: string; children: ReactNode }) {
+export function FundLayout({ fundId, followUpCount, children }: FundLayoutProps) {
   const query = useQuery(describedFundsQuery);
   const fund = query.data?.funds.find(({ id }) => id === fundId);
   if (!fund) {
@@ -37,6 +38,14 @@ export function FundLayout({ fundId, children }: { fundId: string; children: Rea
     );
   }
 
+  const tabs = [
+    { label: "Pipeline", to: `/funds/${fundId}` },
+    {
+      label: followUpCount ? `Follow-ups (${formatCount(followUpCount)})` : "Follow-ups",
+      to: `/funds/${fundId}/follow-ups`,
+    },
+    { label: "Terms", to: `/funds/${fundId}/terms` },
+  ];
   return (
     <Page
       title={fund.name}
@@ -44,7 +53,7 @@ export function FundLayout({ fundId, children }: { fundId: string; children: Rea
       actions={<FundActions fund={fund} />}
     >
       <div className={classes.tabs}>
-        <SubMenu label="Fund" pages={TABS.map(({ label, suffix }) => ({ label, to: `/funds/${fund.id}${suffix}` }))} />
+        <SubMenu label="Fund" pages={tabs} />
       </div>
       <CurrentFundContext value={fund}>{children}</CurrentFundContext>
     </Page>

@@ -1,14 +1,21 @@
-import { Anchor, Card, Stack, Title } from "@mantine/core";
+import { Anchor, Card, Group, Stack, Title } from "@mantine/core";
 import { useQuery } from "@tanstack/react-query";
 import { Link } from "@tanstack/react-router";
 import { Briefcase } from "lucide-react";
+import type { ReactNode } from "react";
 
+import type { DescribedFund } from "#shared/api/fund-terms.ts";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 
 import { describedFundsQuery } from "./queries.ts";
 
-export function FundList() {
+interface FundListProps {
+  renderAction: (fund: DescribedFund) => ReactNode;
+  renderSummary: (fund: DescribedFund) => ReactNode;
+}
+
+export function FundList({ renderAction, renderSummary }: FundListProps) {
   const query = useQuery(describedFundsQuery);
   return (
     <Loaded query={query}>
@@ -24,11 +31,15 @@ export function FundList() {
           funds.map((fund) => (
             <Card key={fund.id} component="article" aria-label={fund.name}>
               <Stack>
-                <Title order={2}>
-                  <Anchor component={Link} to={`/funds/${fund.id}`} inherit>
-                    {fund.name}
-                  </Anchor>
-                </Title>
+                <Group justify="space-between" gap="xs" mih={30}>
+                  <Title order={2} miw={0}>
+                    <Anchor component={Link} to={`/funds/${fund.id}`} inherit>
+                      {fund.name}
+                    </Anchor>
+                  </Title>
+                  {renderAction(fund)}
+                </Group>
+                {renderSummary(fund)}
               </Stack>
             </Card>
           ))

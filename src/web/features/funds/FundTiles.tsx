@@ -101,8 +101,8 @@ function FundMenu({ fund, figures }: { fund: FundSummary; figures: Figures }) {
       )}
       {dialog === "delete" && (
         <DeleteDialog thing="fund" name={fund.label} send={() => api.funds.remove.call(path)} onClose={close}>
-          Its folders, {countOf(figures.documents, "document")}, activity log and record of accepted terms go with it,
-          and {countOf(figures.guests, "investor")} will lose access.
+          Its folders, {countOf(figures.documents, "document")}, pipeline, activity log and record of accepted terms go
+          with it, and {countOf(figures.guests, "investor")} will lose access.
         </DeleteDialog>
       )}
     </>

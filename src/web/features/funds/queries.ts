@@ -6,9 +6,18 @@ import type { Outcome } from "#web/lib/query-client.ts";
 export const useManagerPath = (): ManagerPath => ({ managerId: useUser().groupUuid });
 
 /** Most changes show on several of the data room's pages, and only the queries on screen are fetched again. */
-const DATA_ROOM = [api.managers, api.fundAccess, api.documents, api.guestRequests, api.engagement, api.fundTerms].map(
-  (feature) => feature.key(),
-);
+const DATA_ROOM = [
+  api.managers,
+  api.fundAccess,
+  api.documents,
+  api.guestRequests,
+  api.engagement,
+  api.fundTerms,
+  api.pipeline,
+  api.guestLinks,
+  api.followUps,
+  api.timeline,
+].map((feature) => feature.key());
 
 export const dataRoomChange = (failure: string, success?: string): Outcome => ({
   failure,

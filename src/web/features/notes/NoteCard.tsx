@@ -40,7 +40,7 @@ function DeleteNoteDialog({ note, onClose }: { note: Note; onClose: () => void }
       meta: {
         success: "Note has been deleted.",
         failure: "A problem occurred. Please try again.",
-        outdates: [api.notes.key()],
+        outdates: [api.notes.key(), api.timeline.key()],
       },
     }),
   );

@@ -24,7 +24,10 @@ export function NoteEditor({ investorId }: { investorId: string }) {
   const toggleButton = useRef<HTMLButtonElement>(null);
   const { mutate, isPending } = useMutation(
     api.notes.add.mutationOptions({
-      meta: { failure: "A problem occurred and the note could not be saved.", outdates: [api.notes.key()] },
+      meta: {
+        failure: "A problem occurred and the note could not be saved.",
+        outdates: [api.notes.key(), api.timeline.key()],
+      },
       onSuccess: () => setDraft(NO_DRAFT),
     }),
   );

@@ -39,10 +39,9 @@
 
 .tabs {
   display: flex;
-  gap: clamp(14px, 4vw, 28px);
+  flex-wrap: wrap;
+  column-gap: clamp(14px, 4vw, 28px);
   margin-block: 16px -1px;
-  overflow-x: auto;
-  scrollbar-width: none;
 }
 
 .tab {

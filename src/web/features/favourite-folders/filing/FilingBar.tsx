@@ -1,5 +1,5 @@
 import { Button, CloseButton, Group, Stack, Text } from "@mantine/core";
-import { useState } from "react";
+import { type ReactNode, useState } from "react";
 
 import type { SearchQuery } from "#shared/api/search.ts";
 import { countOf, formatCount } from "#shared/rules/amounts.ts";
@@ -16,10 +16,12 @@ interface FilingBarProps {
   total: number;
   tickedIds: string[];
   onDone: () => void;
+  /** Additional actions on the selection. */
+  children: ReactNode;
 }
 
 /** Files the ticked rows or, while none is ticked, the whole result. */
-export function FilingBar({ query, total, tickedIds, onDone }: FilingBarProps) {
+export function FilingBar({ query, total, tickedIds, onDone, children }: FilingBarProps) {
   const [isAdding, setIsAdding] = useState(false);
   const folder = useFolder(query.favouriteFolderId);
   const hasTicks = tickedIds.length > 0;
@@ -35,6 +37,7 @@ export function FilingBar({ query, total, tickedIds, onDone }: FilingBarProps) {
         <Button size="xs" disabled={total === 0} onClick={() => setIsAdding(true)}>
           {hasTicks ? "Add to a folder" : `Add all ${formatCount(total)} to a folder`}
         </Button>
+        {children}
         {hasTicks && folder && !folder.isReadOnly && <RemoveButton {...folder} investors={tickedIds} onDone={onDone} />}
       </Group>
       {isAdding && (

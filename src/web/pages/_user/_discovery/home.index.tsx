@@ -1,14 +1,21 @@
 import { createFileRoute } from "@tanstack/react-router";
-import { FolderPlus, ListChecks } from "lucide-react";
+import { FolderPlus, ListChecks, SquareKanban } from "lucide-react";
 import { useCallback, useState } from "react";
 
 import type { ListedInvestor } from "#shared/api/search.ts";
+import { countOf } from "#shared/rules/amounts.ts";
 import { FilingBar } from "#web/features/favourite-folders/filing/FilingBar.tsx";
 import { SaveToFolders } from "#web/features/favourite-folders/filing/SaveToFolders.tsx";
 import { useTickedRows } from "#web/features/favourite-folders/filing/use-ticked-rows.ts";
 import { RowExclude, RowStar } from "#web/features/favourites/MarkButtons.tsx";
 import { useFollowMarks } from "#web/features/favourites/marks.ts";
+import { useDescribedFunds } from "#web/features/fundraising/public.ts";
 import { MapView } from "#web/features/map/public.ts";
+import {
+  ADD_FOLDER_TO_PIPELINE,
+  AddToPipelineButton,
+  LazyAddToPipelineDialog,
+} from "#web/features/pipeline/AddToPipeline.tsx";
 import { ActiveSearch, SaveSearchButton } from "#web/features/saved-searches/SaveSearch.tsx";
 import { searchAddress } from "#web/features/search/address.ts";
 import { FilterPanel } from "#web/features/search/filters/FilterPanel.tsx";
@@ -41,10 +48,11 @@ function HomePage() {
   useFollowMarks();
   const { query, sortMode, setLocation, openFolder } = useSearch();
   const panels = usePanels();
+  const folderActions = useDescribedFunds().length > 0 ? [ADD_FOLDER_TO_PIPELINE] : [];
   const side = (
     <SideTabs
       filters={<FilterPanel notice={<ActiveSearch />} actions={<SaveSearchButton />} />}
-      favourites={<FoldersPanel openId={query.favouriteFolderId} onOpen={openFolder} />}
+      favourites={<FoldersPanel openId={query.favouriteFolderId} onOpen={openFolder} extraActions={folderActions} />}
       searches={<SearchesPanel />}
     />
   );
@@ -64,6 +72,8 @@ function Results({ panel }: { panel: Panels["list"] }) {
   const { query } = useSearch();
   const { ids, tick, start, stop } = useTickedRows(query);
   const [saving, setSaving] = useState<ListedInvestor>();
+  const [investorToAdd, setInvestorToAdd] = useState<ListedInvestor>();
+  const hasFunds = useDescribedFunds().length > 0;
 
   const buttons = useCallback<RowActions>(
     (row) => (
@@ -75,10 +85,19 @@ function Results({ panel }: { panel: Panels["list"] }) {
           tabIndex={row.tabIndex}
           onClick={() => setSaving(row.investor)}
         />
+        {hasFunds && (
+          <IconButton
+            icon={SquareKanban}
+            title="Add to pipeline"
+            aria-label={`Add ${row.investor.name} to a pipeline`}
+            tabIndex={row.tabIndex}
+            onClick={() => setInvestorToAdd(row.investor)}
+          />
+        )}
         <RowExclude {...row} />
       </RowButtons>
     ),
-    [],
+    [hasFunds],
   );
 
   return (
@@ -88,17 +107,43 @@ function Results({ panel }: { panel: Panels["list"] }) {
         menu={
           <IconButton
             icon={ListChecks}
-            title="Add several to a folder"
+            title={hasFunds ? "Add several to a folder or pipeline" : "Add several to a folder"}
             aria-pressed={!!ids}
             onClick={ids ? stop : start}
           />
         }
-        bar={(total) => ids && <FilingBar query={query} total={total} tickedIds={ids} onDone={stop} />}
+        bar={(total) =>
+          ids && (
+            <FilingBar query={query} total={total} tickedIds={ids} onDone={stop}>
+              {total > 0 && (
+                <AddToPipelineButton
+                  size="xs"
+                  investors={ids.length > 0 ? ids : query}
+                  subject={
+                    ids.length > 0
+                      ? countOf(ids.length, "ticked investor")
+                      : `The whole result: ${countOf(total, "investor")}`
+                  }
+                  initialFundId={query.fundId}
+                  onAdded={stop}
+                />
+              )}
+            </FilingBar>
+          )
+        }
         rowActions={
           ids ? (row) => <RowTick {...row} isTicked={ids.includes(row.investor.id)} onTick={tick} /> : buttons
         }
       />
       {saving && <SaveToFolders investor={saving} onClose={() => setSaving(undefined)} />}
+      {investorToAdd && (
+        <LazyAddToPipelineDialog
+          investors={[investorToAdd.id]}
+          subject={investorToAdd.name}
+          initialFundId={query.fundId}
+          onClose={() => setInvestorToAdd(undefined)}
+        />
+      )}
     </>
   );
 }

@@ -1,0 +1,1 @@
+export { formatCalendarTime, formatDuration } from "./format.ts";

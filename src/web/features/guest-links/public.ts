@@ -1,0 +1,1 @@
+export { LinkToInvestorButton } from "./LinkToInvestorButton.tsx";

@@ -1,0 +1,28 @@
+import { Button, Group } from "@mantine/core";
+import { Link } from "@tanstack/react-router";
+import { Crosshair, Folder } from "lucide-react";
+
+import { useCurrentFund } from "#web/features/fundraising/public.ts";
+
+/** Links to the pages from which many investors can be added at once. */
+export function InvestorSourceLinks() {
+  const fund = useCurrentFund();
+  return (
+    <Group gap="xs" justify="center">
+      <Button
+        variant="default"
+        leftSection={<Crosshair size={16} aria-hidden />}
+        renderRoot={(props) => <Link {...props} to="/home" search={{ fundId: fund.id }} />}
+      >
+        Find the best fit
+      </Button>
+      <Button
+        variant="default"
+        leftSection={<Folder size={16} aria-hidden />}
+        renderRoot={(props) => <Link {...props} to="/home" search={{ tab: "favourites" }} />}
+      >
+        Open your folders
+      </Button>
+    </Group>
+  );
+}

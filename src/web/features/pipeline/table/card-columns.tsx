@@ -1,0 +1,42 @@
+import { Anchor, Checkbox, Group, Text } from "@mantine/core";
+
+import type { CardSort, PipelineCard } from "#shared/api/pipeline.ts";
+import { formatExactAmount } from "#shared/rules/amounts.ts";
+import type { Column } from "#web/ui/DataTable.tsx";
+import { RelativeDate } from "#web/ui/RelativeDate.tsx";
+
+import { CardLink } from "../CardLink.tsx";
+import { DueDate } from "../DueDate.tsx";
+import { StageBadge } from "../StageBadge.tsx";
+import type { CardSelection } from "./use-card-selection.ts";
+
+export const createCardColumns = (selection: CardSelection): Column<PipelineCard, CardSort>[] => [
+  { title: "Investor", sort: "name", cell: (card) => <InvestorCell card={card} selection={selection} /> },
+  { title: "Stage", sort: "stage", cell: ({ stage }) => <StageBadge stage={stage} /> },
+  { title: "Owner", sort: "owner", width: 150, cell: ({ ownerName }) => ownerName ?? "–" },
+  { title: "Amount", sort: "amount", kind: "figure", cell: ({ amount }) => (amount ? formatExactAmount(amount) : "–") },
+  { title: "Next step", cell: ({ nextStep }) => <Text miw="10rem">{nextStep || "–"}</Text> },
+  { title: "Due date", sort: "dueOn", cell: ({ dueOn }) => (dueOn ? <DueDate dueOn={dueOn} /> : "–") },
+  { title: "Last moved", sort: "movedAt", cell: ({ movedAt }) => <RelativeDate moment={movedAt} /> },
+];
+
+function InvestorCell({ card, selection }: { card: PipelineCard; selection: CardSelection }) {
+  const { id, name, typeLabel, location } = card.investor;
+  return (
+    <Group gap="sm" wrap="nowrap" miw="14rem" style={{ overflowWrap: "anywhere" }}>
+      <Checkbox
+        aria-label={`Select ${name}`}
+        checked={selection.selectedIds.has(id)}
+        onChange={() => selection.toggleCard(card)}
+      />
+      <div>
+        <Anchor component={CardLink} investorId={id} fw={500}>
+          {name}
+        </Anchor>
+        <Text size="xs" c="dimmed">
+          {[typeLabel, location].filter(Boolean).join(" · ")}
+        </Text>
+      </div>
+    </Group>
+  );
+}

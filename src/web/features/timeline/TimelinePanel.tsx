@@ -1,0 +1,23 @@
+import { Anchor, Box, Group, Stack, Title } from "@mantine/core";
+import { Link } from "@tanstack/react-router";
+
+import { profilePath } from "#web/lib/profile-path.ts";
+
+import { Timeline } from "./Timeline.tsx";
+
+/** One fund's timeline of an investor in a scrollable panel, with a link to the profile. */
+export function TimelinePanel({ investorId, fundId }: { investorId: string; fundId: string }) {
+  return (
+    <Stack gap="sm">
+      <Group justify="space-between">
+        <Title order={3}>Timeline</Title>
+        <Anchor component={Link} to={profilePath(investorId)}>
+          Open the profile
+        </Anchor>
+      </Group>
+      <Box role="region" aria-label="Timeline entries" tabIndex={0} mah={400} style={{ overflowY: "auto" }}>
+        <Timeline investorId={investorId} fundId={fundId} />
+      </Box>
+    </Stack>
+  );
+}
