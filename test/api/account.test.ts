@@ -49,7 +49,34 @@ test("a user signs out its other devices, and nobody else's", async ({ portal })
     await portal.clientUser({ client: here.user.client }),
   ];
   expect((await here.account.signIns()).signIns).toMatchObject([{ isCurrent: true }, { isCurrent: false }]);
-  await here.account.signOutElsewhere();
+  await here.account.signOutElsewhere({ currentPassword: PASSWORD });
   const statuses = await Promise.all([here, elsewhere, colleague].map(({ account }) => statusOf(account.me())));
   expect(statuses).toEqual([200, 401, 200]);
+});
+
+test("signing out other devices requires the current password", async ({ portal }) => {
+  const here = await portal.clientUser();
+  const elsewhere = await portal.signIn(here.user);
+  const { fields } = await refusalOf(here.account.signOutElsewhere({ currentPassword: "wrong" }));
+  expect(fields).toEqual({ currentPassword: "This is not your current password." });
+  expect(await statusOf(elsewhere.account.me())).toBe(200);
+});
+
+test("a password change invalidates a copy of the caller's own cookie", async ({ portal }) => {
+  const owner = await portal.clientUser();
+  const copy = await portal.stranger({ jar: await owner.jar.clone() });
+  expect(await statusOf(copy.account.me())).toBe(200);
+  await owner.account.changePassword(change(PASSWORD));
+  expect(await statusOf(copy.account.me())).toBe(401);
+});
+
+test.for([
+  ["InvestorPortal2031!", 400],
+  ["Northgate-Capital-1", 400],
+  ["zoe.lindqvist99", 400],
+  ["northgate harbour lantern", 200],
+] as const)("the context-word rule answers the password %s with %i", async ([password, expectedStatus], { portal }) => {
+  const client = await portal.client({ name: "Northgate Capital" });
+  const { account } = await portal.clientUser({ client, name: "Zoë Lindqvist" });
+  expect(await statusOf(account.changePassword(change(PASSWORD, password)))).toBe(expectedStatus);
 });

@@ -93,6 +93,8 @@ test("a user signs out its other devices and changes its password", async ({ por
   await expect(page.getByText("Another device")).toBeVisible();
   await expectAccessible(page);
   await press(page, "Sign out other devices");
+  await page.getByLabel("Your password").fill(PASSWORD);
+  await press(page, "Sign them out");
   await expect(page.getByText("Another device")).toBeHidden();
   expect(await statusOf(elsewhere.account.me())).toBe(401);
 

@@ -38,6 +38,8 @@ export type Me = z.infer<typeof me>;
 
 export const passwordChange = newPassword.safeExtend({ currentPassword });
 
+export const reauthentication = z.object({ currentPassword });
+
 const signIn = z.object({ isCurrent: z.boolean(), startedAt: moment, lastActiveAt: moment });
 
 export const account = {
@@ -53,5 +55,5 @@ export const account = {
   details: call("GET", "/api/me/details").output(me),
   changePassword: call("POST", "/api/me/password").input(passwordChange).output(done),
   signIns: call("GET", "/api/me/sign-ins").output(z.object({ signIns: z.array(signIn) })),
-  signOutElsewhere: call("DELETE", "/api/me/sign-ins/others").output(done),
+  signOutElsewhere: call("POST", "/api/me/sign-ins/revoke-others").input(reauthentication).output(done),
 };

@@ -1,25 +1,24 @@
 import {
+  enforcePasswordPolicy,
   hashNewPassword,
   holdPassword,
   signOutElsewhere,
   storePassword,
-  tryPassword,
   type UserContext,
   voidPasswordLinks,
 } from "#server/features/auth/public.ts";
-import { invalidField } from "#shared/api/refusal.ts";
 
-const wrongPassword = () => invalidField("currentPassword", "This is not your current password.");
+import { createWrongPasswordError, reauthenticateUser } from "./reauthenticate-user.ts";
 
 /** Whoever knew the old password is shut out: only the caller's own sign-in stays. */
 export async function changePassword(context: UserContext, current: string, chosen: string): Promise<void> {
-  const { user } = context;
-  const match = await tryPassword(context, user.email, current);
-  if (!match) throw wrongPassword();
+  const { settings, user } = context;
+  const currentHash = await reauthenticateUser(context, current);
+  await enforcePasswordPolicy(settings, user, chosen);
   const passwordHash = await hashNewPassword(chosen);
 
   await context.db.transaction(async (db) => {
-    if (!(await holdPassword(db, user, match.passwordHash))) throw wrongPassword();
+    if (!(await holdPassword(db, user, currentHash))) throw createWrongPasswordError();
     await storePassword(db, user.id, passwordHash);
     await voidPasswordLinks(db, user.id);
     await signOutElsewhere({ ...context, db }, user.id);

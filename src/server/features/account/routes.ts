@@ -6,6 +6,7 @@ import { lastVisitsOf } from "#server/features/usage/public.ts";
 
 import { changePassword } from "./change-password.ts";
 import { presentUser } from "./present-user.ts";
+import { reauthenticateUser } from "./reauthenticate-user.ts";
 
 export const accountRoutes = {
   me: user.account.me.handler(async ({ context: { db, user } }) => ({
@@ -26,5 +27,8 @@ export const accountRoutes = {
       lastActiveAt: lastActiveAt.toISOString(),
     })),
   })),
-  signOutElsewhere: user.account.signOutElsewhere.handler(({ context }) => signOutElsewhere(context, context.user.id)),
+  signOutElsewhere: user.account.signOutElsewhere.handler(async ({ input, context }) => {
+    await reauthenticateUser(context, input.currentPassword);
+    await signOutElsewhere(context, context.user.id);
+  }),
 };

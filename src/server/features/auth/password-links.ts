@@ -8,6 +8,7 @@ import { hashToken, newToken } from "#server/platform/secrets.ts";
 import { invalid } from "#shared/api/refusal.ts";
 import { after, DAY, HOUR } from "#shared/rules/dates.ts";
 
+import { enforcePasswordPolicy } from "./password-policy.ts";
 import { rememberBrowser } from "./password-tries.ts";
 import { hashNewPassword, storePassword } from "./passwords.ts";
 import { endCallersSignIn, signOutEverywhere } from "./sign-ins.ts";
@@ -41,6 +42,8 @@ export async function resetPassword(context: RequestContext, token: string, pass
       .returning();
     const user = link && (await findUserById(tx, link.userId));
     if (!user) throw invalid("This link has expired or has already been used. Please request a new one.");
+    context.request.accountId = user.id;
+    await enforcePasswordPolicy(context.settings, user, password);
     await storePassword(tx, user.id, await hashNewPassword(password));
     await voidPasswordLinks(tx, user.id);
     await signOutEverywhere(tx, user.id);

@@ -36,6 +36,7 @@ export async function tryPassword(context: RequestContext, email: string, passwo
   // Counted first and taken back on success, so that parallel guesses cannot slip under the limit.
   const spent = await spendPasswordTry(context, email);
   const user = await findUserByEmail(context.db, email);
+  context.request.accountId = user?.id;
   const passwordHash = await matchPassword(context.db, user, password);
   if (!user || !passwordHash) return undefined;
   for (const takeBack of spent) await takeBack();

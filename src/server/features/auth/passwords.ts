@@ -3,20 +3,13 @@ import { and, eq } from "drizzle-orm";
 
 import type { User } from "#server/features/clients/public.ts";
 import type { Database } from "#server/platform/database/database.ts";
-import { invalidField } from "#shared/api/refusal.ts";
 
 import { credentials } from "./tables.ts";
 
 const NOBODY = "00000000-0000-0000-0000-000000000000";
 
 /** Argon2id at the library's default cost, which is the one that OWASP advises. */
-export async function hashNewPassword(password: string): Promise<string> {
-  const { dictionary } = await import("@zxcvbn-ts/language-common");
-  if (dictionary["passwords-common"].includes(password.toLowerCase())) {
-    throw invalidField("password", "This password is too common. Choose another.");
-  }
-  return hash(password);
-}
+export const hashNewPassword = (password: string): Promise<string> => hash(password);
 
 /** Also voids a waiting code, and lifts the stop that too many wrong codes put on signing in. */
 export async function storePassword(db: Database, userId: string, passwordHash: string): Promise<void> {

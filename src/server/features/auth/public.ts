@@ -11,6 +11,7 @@ export {
 } from "./access.ts";
 export { clearLapsedSignIns } from "./clear-lapsed.ts";
 export { createPasswordLink, voidPasswordLinks } from "./password-links.ts";
+export { enforcePasswordPolicy } from "./password-policy.ts";
 export { tryPassword } from "./password-tries.ts";
 export { hashNewPassword, hasPassword, holdPassword, storePassword } from "./passwords.ts";
 export { mailResetLink } from "./request-reset.ts";

@@ -19,6 +19,11 @@ const suspended = ({ settings }: RequestContext) =>
     { suspend: true },
   );
 
+/** The request log alone cannot tell a wrong password from a wrong code, or a mailed code from a completed sign-in. */
+function logSignInStep({ request }: RequestContext, user: User, message: string): void {
+  request.log.info({ accountId: user.id }, message);
+}
+
 export async function signIn(
   context: RequestContext,
   { email, password, code }: { email: string; password: string; code?: string | null },
@@ -26,6 +31,7 @@ export async function signIn(
   const match = await tryPassword(context, email, password);
   if (!match) throw wrongPassword();
   const { user, passwordHash } = match;
+  logSignInStep(context, user, "password accepted");
   if (user.isSuspended) throw suspended(context);
 
   if (needsCode(context, user)) {
@@ -40,6 +46,7 @@ export async function signIn(
     await recordActivity({ ...context, db, user }, "LOGIN");
   });
   rememberBrowser(context, user);
+  logSignInStep(context, user, "signed in");
   return user;
 }
 

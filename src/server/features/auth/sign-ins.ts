@@ -27,12 +27,16 @@ async function markUserActive({ db, now }: RequestContext, userId: string): Prom
   await db.update(credentials).set({ lastActiveAt: now }).where(eq(credentials.userId, userId));
 }
 
+function setSignInCookie(context: RequestContext, token: string): void {
+  context.reply.setCookie(cookie(context), token, { maxAge: SIGN_IN_LIFETIME / 1000 });
+}
+
 export async function startSignIn(context: RequestContext, user: User): Promise<void> {
   const token = newToken();
   await endCallersSignIn(context);
   await context.db.insert(signIns).values({ tokenHash: hashToken(token), userId: user.id });
   await markUserActive(context, user.id);
-  context.reply.setCookie(cookie(context), token, { maxAge: SIGN_IN_LIFETIME / 1000 });
+  setSignInCookie(context, token);
 }
 
 /** Reads the user afresh each time, so that any change of rights holds from the next request. */
@@ -43,6 +47,7 @@ export async function findSignIn(context: RequestContext): Promise<SignIn | unde
     .innerJoin(users, eq(users.id, signIns.userId))
     .innerJoin(clients, eq(clients.id, users.clientId))
     .where(and(eq(signIns.tokenHash, callersTokenHash(context)), not(hasLapsed(context.now)), not(users.isSuspended)));
+  context.request.accountId = found?.user.id;
   return found && { ...found.signIn, user: { ...found.user, client: found.client } };
 }
 
@@ -78,10 +83,18 @@ export async function endCallersSignIn(context: RequestContext): Promise<void> {
   context.reply.clearCookie(cookie(context));
 }
 
+/** Also rotates the caller's own token, because another device may hold a copy of its cookie. */
 export async function signOutElsewhere(context: RequestContext, userId: string): Promise<void> {
-  await context.db
-    .delete(signIns)
-    .where(and(eq(signIns.userId, userId), ne(signIns.tokenHash, callersTokenHash(context))));
+  const { db } = context;
+  const oldTokenHash = callersTokenHash(context);
+  await db.delete(signIns).where(and(eq(signIns.userId, userId), ne(signIns.tokenHash, oldTokenHash)));
+
+  const token = newToken();
+  await db
+    .update(signIns)
+    .set({ tokenHash: hashToken(token) })
+    .where(eq(signIns.tokenHash, oldTokenHash));
+  setSignInCookie(context, token);
 }
 
 export async function signOutEverywhere(db: Database, ...userIds: string[]): Promise<void> {

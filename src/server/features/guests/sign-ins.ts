@@ -18,6 +18,7 @@ export async function signGuestIn(context: RequestContext, guestId: string): Pro
   const token = newToken();
   await signGuestOut(context);
   await context.db.insert(guestSignIns).values({ tokenHash: hashToken(token), guestId });
+  context.request.accountId = guestId;
   context.reply.setCookie(cookie(context), token, { maxAge: SIGN_IN_LIFETIME / 1000 });
 }
 
@@ -33,6 +34,7 @@ export async function requireGuestSignIn(context: RequestContext): Promise<{ gue
     .innerJoin(guests, eq(guests.id, guestSignIns.guestId))
     .where(and(isCallers(context), not(hasLapsed(context.now, guestSignIns))));
   if (!signIn) throw notSignedIn();
+  context.request.accountId = signIn.guest.id;
   return signIn;
 }
 

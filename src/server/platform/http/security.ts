@@ -23,6 +23,10 @@ export async function secure(server: FastifyInstance, { settings, secretKey }: P
     xFrameOptions: { action: "deny" },
   });
 
+  server.addHook("onRequest", (request, _, done) => {
+    done(isCrossOriginCall(request) ? forbidden("This link works only from the portal's own pages.") : undefined);
+  });
+
   if (!settings.SMTP_URL) {
     server.addHook("onRequest", (request, _, done) => {
       done(
@@ -50,6 +54,7 @@ function contentPolicy({ MAP_TILE_URL }: Settings) {
   const tileServer = MAP_TILE_URL ? [new URL(MAP_TILE_URL).origin] : [];
   return {
     defaultSrc: ["'none'"],
+    objectSrc: ["'none'"],
     scriptSrc: ["'self'"],
     workerSrc: ["'self'"],
     // Mantine writes its theme and its responsive rules into style elements.
@@ -61,6 +66,16 @@ function contentPolicy({ MAP_TILE_URL }: Settings) {
     baseUri: ["'none'"],
     frameAncestors: ["'none'"],
   };
+}
+
+/**
+ * Browsers send SameSite=Lax cookies with a link from another site, and GET calls need no CSRF token. Some of them
+ * have side effects: a profile counts a visit, and a download is recorded.
+ */
+function isCrossOriginCall({ headers, routeOptions }: FastifyRequest): boolean {
+  const isApiRoute = /^\/(api|backend)\//.test(routeOptions.url ?? "");
+  const fetchSite = headers["sec-fetch-site"];
+  return isApiRoute && (fetchSite === "cross-site" || fetchSite === "same-site");
 }
 
 /** A proxy or a rebound DNS name reaches a loopback port from outside, and shows it in these headers. */

@@ -1,5 +1,6 @@
 import { Button, Group, Text, ThemeIcon } from "@mantine/core";
-import { useMutation, useQuery } from "@tanstack/react-query";
+import { useDisclosure } from "@mantine/hooks";
+import { useQuery } from "@tanstack/react-query";
 import { MonitorSmartphone } from "lucide-react";
 
 import { formatDate, formatTimestamp } from "#shared/rules/dates.ts";
@@ -7,17 +8,11 @@ import { api } from "#web/lib/api.ts";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { SectionCard } from "#web/ui/SectionCard.tsx";
 
+import { SignOutDevicesDialog } from "./SignOutDevicesDialog.tsx";
+
 export function Devices() {
   const query = useQuery(api.account.signIns.queryOptions());
-  const signOut = useMutation(
-    api.account.signOutElsewhere.mutationOptions({
-      meta: {
-        success: "Your other devices have been signed out.",
-        failure: "A problem occurred and your other devices could not be signed out.",
-        outdates: [api.account.signIns.key()],
-      },
-    }),
-  );
+  const [isDialogOpen, dialog] = useDisclosure();
 
   return (
     <SectionCard title="Devices" description="The browsers in which you are signed in.">
@@ -39,9 +34,10 @@ export function Devices() {
           ))
         }
       </Loaded>
-      <Button variant="default" ml="auto" loading={signOut.isPending} onClick={() => signOut.mutate(undefined)}>
+      <Button variant="default" ml="auto" onClick={dialog.open}>
         Sign out other devices
       </Button>
+      {isDialogOpen && <SignOutDevicesDialog onClose={dialog.close} />}
     </SectionCard>
   );
 }
