@@ -15,11 +15,16 @@ export const day = z.iso
   .date("Enter a date as YYYY-MM-DD.")
   .refine((date) => !date.startsWith("0"), "Enter a date as YYYY-MM-DD.");
 
+/** PostgreSQL rejects NUL in any text, and a lone surrogate in JSON. */
+export const storableString = z
+  .string()
+  .refine(
+    (value) => !value.includes("\0") && value.isWellFormed(),
+    "This text holds a character that cannot be stored.",
+  );
+
 export const text = (maxLength: number) =>
-  z
-    .string()
-    .trim()
-    .max(maxLength, `Use at most ${formatCount(maxLength)} characters.`);
+  storableString.trim().max(maxLength, `Use at most ${formatCount(maxLength)} characters.`);
 
 export const name = text(LIMITS.nameLength).min(1, "Enter a name.");
 

@@ -1,6 +1,7 @@
 import * as z from "zod";
 
 import { IMPORT_FIELD_BY_KEY } from "../reference/import-fields.ts";
+import { storableString } from "./fields.ts";
 
 export const AMOUNT_UNITS = ["units", "thousands", "millions", "billions"] as const;
 export const DECIMAL_MARKS = ["point", "comma"] as const;
@@ -9,7 +10,7 @@ export const DATE_ORDERS = ["dmy", "mdy"] as const;
 export type DecimalMark = (typeof DECIMAL_MARKS)[number];
 export type DateOrder = (typeof DATE_ORDERS)[number];
 
-const text = z.string().trim();
+const text = storableString.trim();
 
 const byField = <Value extends z.ZodType>(value: Value) =>
   z.record(z.string(), value).superRefine((values, context) => {
@@ -29,8 +30,8 @@ export const importOptions = z.object({
   /** One value for every row, by field. */
   set: byField(text).default({}),
   /** By field, what each of the file's own words for a type, country or other choice means. "" is no value. */
-  meanings: byField(z.record(z.string(), text)).default({}),
-  sheet: z.string().optional(),
+  meanings: byField(z.record(storableString, text)).default({}),
+  sheet: storableString.optional(),
   headerRow: rowNumber.optional(),
   rows: z
     .object({ from: rowNumber, to: rowNumber.optional() })
@@ -39,12 +40,12 @@ export const importOptions = z.object({
   aumUnit: z.enum(AMOUNT_UNITS).optional(),
   usdRate: z.number(RATE).positive(RATE).optional(),
   /** The column that names each row's currency. It is found by itself only where headers map themselves. */
-  currencyColumn: z.string().optional(),
+  currencyColumn: storableString.optional(),
   decimal: z.enum(DECIMAL_MARKS).optional(),
   dateOrder: z.enum(DATE_ORDERS).optional(),
   /** More ways to write "no value". */
   blank: z.array(text).default([]),
-  latestBy: z.string().optional(),
+  latestBy: storableString.optional(),
   replace: z.boolean().default(false),
   skipInvalid: z.boolean().default(false),
   dryRun: z.boolean().default(false),

@@ -7,21 +7,13 @@ import * as field from "./fields.ts";
 
 // The rules of a record's fields. They give a value its one stored spelling, so that writing it again changes nothing.
 
-export const isStorable = z.refine<string>(
-  (text) => !text.includes("\0") && !/\p{Surrogate}/u.test(text),
-  "This text holds a character that cannot be stored.",
-);
 const isWebAddress = z.refine<string>(
   (text) => text === "" || webLink(text) !== undefined,
   "Enter an http or https address, such as www.example.com.",
 );
 const isInOurEra = z.refine<string>((date) => /^[12]/.test(date), "Enter a year from 1000 to 2999.");
 
-export const orUnknown = (text: z.ZodString) =>
-  text
-    .check(isStorable)
-    .transform((value) => value || null)
-    .nullable();
+export const orUnknown = (text: z.ZodString) => text.transform((value) => value || null).nullable();
 
 export const numberFrom = (min: number, max: number, message: string) =>
   z
@@ -39,7 +31,7 @@ export const someOf = (options: readonly Option[]) =>
 
 const onOneLine = (text: string) => text.replace(/\s{2,}|[^\S ]/g, " ").normalize();
 
-export const name = field.name.overwrite(onOneLine).check(isStorable);
+export const name = field.name.overwrite(onOneLine);
 export const shortText = orUnknown(field.text(LIMITS.nameLength).overwrite(onOneLine));
 export const longText = orUnknown(field.longText.overwrite((text) => text.replace(/\r\n?/g, "\n")));
 export const webAddress = orUnknown(field.text(2_048).check(isWebAddress));

@@ -10,7 +10,6 @@ import type { Mandated } from "../rules/mandates.ts";
 import * as field from "./fields.ts";
 import {
   amount,
-  isStorable,
   lastUpdated,
   longText,
   mandated,
@@ -167,12 +166,7 @@ export const investorPatch = investorFields
     hasAllContacts: z.boolean(),
     isArchived: z.boolean(),
     /** What else a new investor is known by, as an export writes it. */
-    otherIdentities: z.array(
-      field
-        .text(1_000)
-        .check(isStorable)
-        .regex(/^(source|name):[^:]+:[^:]+$/, "Write each as source:NAME:ID."),
-    ),
+    otherIdentities: z.array(field.text(1_000).regex(/^(source|name):[^:]+:[^:]+$/, "Write each as source:NAME:ID.")),
   })
   .partial()
   .refine(({ source, externalId }) => !externalId || source, {

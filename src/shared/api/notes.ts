@@ -3,7 +3,7 @@ import * as z from "zod";
 import { formatCount } from "../rules/amounts.ts";
 import { LIMITS } from "../rules/limits.ts";
 import { call } from "./call.ts";
-import { done, id, moment, name, paging } from "./fields.ts";
+import { done, id, moment, name, paging, storableString } from "./fields.ts";
 
 const note = z.object({
   id,
@@ -21,8 +21,7 @@ const note = z.object({
 export type Note = z.infer<typeof note>;
 
 export const newNote = z.object({
-  content: z
-    .string()
+  content: storableString
     .trim()
     .min(1, "Enter a note.")
     .max(LIMITS.longTextLength, `Your comment has exceeded the ${formatCount(LIMITS.longTextLength)} character limit.`),
