@@ -48,7 +48,7 @@ test("a reset clears one user's count for one period, keeps the history, and is 
   expect(await portal.db.$count(activity, eq(activity.detail, logged))).toBe(1);
 });
 
-test("the table lists clients' users nearest their limit first, and sorts, filters and pages", async ({ portal }) => {
+test("the table lists clients' users with the most visits first, and sorts, filters and pages", async ({ portal }) => {
   portal.setClock("2030-03-14T12:00Z");
   await letteredInvestors(portal);
   const { admin } = await limitVisits(portal, { daily: 2 });
@@ -62,7 +62,8 @@ test("the table lists clients' users nearest their limit first, and sorts, filte
     return [total, ...profileLimitations.map(({ name, count, limit }) => `${name} ${count}/${limit}`)];
   }
 
-  expect(await listed({})).toEqual([3, "Zoe 2/2", "Émile 3/4", "ada 4/0"]);
+  expect(await listed({})).toEqual([3, "ada 4/0", "Émile 3/4", "Zoe 2/2"]);
+  expect(await listed({ sort: "share" })).toEqual([3, "Zoe 2/2", "Émile 3/4", "ada 4/0"]);
   expect(await listed({ sort: "name", order: "asc" })).toEqual([3, "ada 4/0", "Émile 3/4", "Zoe 2/2"]);
   expect(await listed({ sort: "count", offset: 1, limit: 1 })).toEqual([3, "Émile 3/4"]);
   expect(await listed({ search: "étoile 100%" })).toEqual([1, "Zoe 2/2"]);

@@ -36,7 +36,7 @@ const visitCountQuery = z.object({
   ...chosenPeriod,
   /** Part of a user's name or address, or of its client's name. */
   search: text(LIMITS.keywordLength).default(""),
-  ...sortedPaging(VISIT_COUNT_SORTS, "share", "desc"),
+  ...sortedPaging(VISIT_COUNT_SORTS, "count", "desc"),
 });
 
 export type VisitCountQuery = z.infer<typeof visitCountQuery>;

@@ -20,7 +20,7 @@ import { VisitCountFilters } from "./VisitCountFilters.tsx";
 
 export function VisitCounts({ view, onChange }: { view: CountView; onChange: (change: CountView) => unknown }) {
   const [today] = useState(() => utcDay(new Date()));
-  const { period = "daily", date = today, q = "", page = 1, sort = "share", order = "desc" } = view;
+  const { period = "daily", date = today, q = "", page = 1, sort = "count", order = "desc" } = view;
   const [resetting, setResetting] = useState<ProfileLimitation>();
   const counts = useQuery(
     api.usage.visitCounts.queryOptions({
