@@ -1,5 +1,5 @@
 import { startApp } from "#server/app.ts";
-import { withPlatform } from "#server/cli/with-platform.ts";
+import { withServerPlatform } from "#server/cli/with-platform.ts";
 
 import { launch, untilStopped } from "./launcher/launch.ts";
 import { printMail } from "./launcher/print-mail.ts";
@@ -9,7 +9,7 @@ import { fillIfEmpty } from "./sample/fill.ts";
 
 await launch(async (env) => {
   const mailServer = await startMailServer(printMail);
-  await withPlatform(
+  await withServerPlatform(
     async (platform) => {
       await fillIfEmpty(platform);
       const app = await startApp(platform);

@@ -35,7 +35,7 @@ export async function welcome(platform: Platform, { printsMail }: { printsMail: 
     `  Ask for a magic link: ${PUBLIC_URL}/investors/login`,
     "",
     `Mail, such as the admin's sign-in code, ${printsMail ? "is printed here" : "goes to your SMTP_URL"}.`,
-    "To add investors from your own CSV or Excel file, stop with Ctrl-C and run:",
+    "To add investors from your own CSV or Excel file, run this in another terminal:",
     "",
     `  DATA_DIR=${asTyped(DATA_DIR)} npx investor-portal import FILE`,
     "",

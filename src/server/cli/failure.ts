@@ -1,9 +1,13 @@
 import { withoutSecrets } from "../platform/log.ts";
 
-/** One line for an operator: what went wrong, then what the system said of it. */
-export function exitWithFailure(error: unknown): never {
+/** One line for an operator: the message of `error`, then that of its cause. */
+export function describeFailure(error: unknown): string {
   const { message } = withoutSecrets(error);
   const cause = error instanceof Error && error.cause ? withoutSecrets(error.cause).message : "";
-  console.error((message.includes(cause) ? message : `${message} (${cause})`).replace(/\s*\n\s*/g, " "));
+  return (message.includes(cause) ? message : `${message} (${cause})`).replace(/\s*\n\s*/g, " ");
+}
+
+export function exitWithFailure(error: unknown): never {
+  console.error(describeFailure(error));
   process.exit(1);
 }

@@ -1,12 +1,12 @@
 import { Command, InvalidArgumentError, Option } from "commander";
 
-import { type Progress, STAGE_LABELS } from "#shared/api/import-findings.ts";
 import { AMOUNT_UNITS, DATE_ORDERS, DECIMAL_MARKS, type GivenImportOptions } from "#shared/api/import-options.ts";
 import { IMPORT_FIELDS } from "#shared/reference/import-fields.ts";
-import { countOf, formatCount } from "#shared/rules/amounts.ts";
+import { countOf } from "#shared/rules/amounts.ts";
 
-import { describeReport, importFile, parseImportOptions } from "../features/imports/public.ts";
-import { withPlatform } from "./with-platform.ts";
+import { describeReport, importFileToStore, parseImportOptions } from "../features/imports/public.ts";
+import { showProgress } from "./status-line.ts";
+import { withOperations } from "./with-operations.ts";
 
 type Flags = GivenImportOptions & { source?: string; json?: boolean };
 
@@ -36,9 +36,7 @@ export const importCommand = new Command("import")
 
 async function runImport(file: string, { source, json, set, ...flags }: Flags): Promise<void> {
   const options = parseImportOptions({ ...flags, set: source === undefined ? set : addPair(`source=${source}`, set) });
-  const report = await withPlatform((platform) => importFile(platform, file, options, showProgress)).finally(() =>
-    showStatus(""),
-  );
+  const report = await withOperations((operations) => importFileToStore(operations, file, options, showProgress));
   console.log(json ? JSON.stringify(report) : describeReport(report, options.dryRun));
   if (report.rejected.length === 0 || options.skipInvalid) return;
 
@@ -64,16 +62,4 @@ function parseRange(text: string): Flags["rows"] {
   const [, from, to] = /^(\d+)-(\d*)$/.exec(text) ?? [];
   if (!from) throw new InvalidArgumentError("Write it as FROM-TO, such as 8-164.");
   return { from: Number(from), to: to ? Number(to) : undefined };
-}
-
-function showProgress({ stage, done, total }: Progress): void {
-  showStatus(`${STAGE_LABELS[stage]}: ${formatCount(done)}${total ? ` of ${formatCount(total)}` : ""}`);
-}
-
-/** Rewrites one line of a terminal. A log or a pipe gets nothing. */
-function showStatus(text: string): void {
-  if (!process.stderr.isTTY) return;
-  process.stderr.cursorTo(0);
-  process.stderr.write(text);
-  process.stderr.clearLine(1);
 }

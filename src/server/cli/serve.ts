@@ -2,7 +2,7 @@ import { Command } from "commander";
 import { once } from "node:events";
 
 import { startApp } from "../app.ts";
-import { withPlatform } from "./with-platform.ts";
+import { withServerPlatform } from "./with-platform.ts";
 
 /** A second signal finds no listener, and ends the process at once. */
 export const untilStopSignal = () => Promise.race([once(process, "SIGINT"), once(process, "SIGTERM")]);
@@ -10,7 +10,7 @@ export const untilStopSignal = () => Promise.race([once(process, "SIGINT"), once
 export const serveCommand = new Command("serve")
   .description("bring the database up to date, then serve the portal")
   .action(() =>
-    withPlatform(async (platform) => {
+    withServerPlatform(async (platform) => {
       const app = await startApp(platform);
       console.log(`The portal is at ${platform.settings.PUBLIC_URL}`);
       await untilStopSignal();

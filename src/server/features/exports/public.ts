@@ -1,2 +1,2 @@
-export { exportToFile } from "./export-to-file.ts";
 export { investorsCsv } from "./investors-csv.ts";
+export { readAllInvestors } from "./read-all-investors.ts";

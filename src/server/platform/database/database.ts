@@ -3,6 +3,8 @@ import type { PgDatabase, PgQueryResultHKT } from "drizzle-orm/pg-core";
 
 import type { SortOrder } from "#shared/api/fields.ts";
 
+import type { DirectoryLock } from "./directory-lock.ts";
+
 interface Rows extends PgQueryResultHKT {
   type: Record<"rows", this["row"][]>;
 }
@@ -15,6 +17,8 @@ export type Transaction = Parameters<Parameters<Database["transaction"]>[0]>[0];
 
 export interface OpenDatabase {
   db: Database;
+  /** Only the embedded database has one. */
+  lock?: DirectoryLock;
   close: () => Promise<void>;
 }
 

@@ -1,0 +1,54 @@
+import { and, eq, isNull } from "drizzle-orm";
+import { setTimeout as sleep } from "node:timers/promises";
+
+import { planInvestors } from "#server/features/investors/public.ts";
+import type { Platform } from "#server/platform/platform.ts";
+import type { Progress } from "#shared/api/import-findings.ts";
+import type { InvestorPatch } from "#shared/api/investor-record.ts";
+
+import type { OnProgress } from "./progress.ts";
+import { startImport } from "./start-import.ts";
+import { type Import, importBatches, imports } from "./tables.ts";
+import { writeImport, writeStartedImports } from "./write-import.ts";
+
+const BATCH_SIZE = 100;
+/** Smaller, because a request waits for as long as the server works on a batch. */
+const SERVER_BATCH_SIZE = 25;
+/** Leaves most batches to the server's `finishImports` job, which yields to requests. */
+const SERVER_BATCH_DELAY_MS = 500;
+
+interface ImportStoreOptions {
+  onProgress?: OnProgress;
+  /** Whether this process also serves requests. */
+  isServer?: boolean;
+  signal?: AbortSignal;
+}
+
+export type ImportStore = ReturnType<typeof createImportStore>;
+
+/** The database steps of importing a file. Arguments and results are plain data, so another process can call them. */
+export function createImportStore(platform: Platform, { onProgress, isServer, signal }: ImportStoreOptions) {
+  const { db } = platform;
+
+  async function handleBatch(stage: Progress["stage"], { created, updated, unchanged, total }: Import): Promise<void> {
+    onProgress?.({ stage, done: created + updated + unchanged, total });
+    if (isServer) await sleep(SERVER_BATCH_DELAY_MS, undefined, { signal });
+  }
+
+  return {
+    getImportBatchSize: () => Promise.resolve(isServer ? SERVER_BATCH_SIZE : BATCH_SIZE),
+    writeStartedImports: () => writeStartedImports(db, (state) => handleBatch("resuming", state)),
+    async createImport(fields: Pick<Import, "id" | "fileName" | "options">) {
+      await db.insert(imports).values(fields);
+    },
+    planInvestors: (patches: InvestorPatch[]) => planInvestors(db, patches),
+    async addImportBatch(batch: typeof importBatches.$inferInsert) {
+      await db.insert(importBatches).values(batch);
+    },
+    startImport: (id: string, counts: Parameters<typeof startImport>[2]) => startImport(platform, id, counts),
+    async deleteUnstartedImport(id: string) {
+      await db.delete(imports).where(and(eq(imports.id, id), isNull(imports.startedAt)));
+    },
+    writeImport: (id: string) => writeImport(db, id, (state) => handleBatch("writing", state)),
+  };
+}

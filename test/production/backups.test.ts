@@ -1,0 +1,88 @@
+import { randomUUID } from "node:crypto";
+import { chown, readFile } from "node:fs/promises";
+import { join } from "node:path";
+import { buffer } from "node:stream/consumers";
+import { expect } from "vitest";
+
+import { fillIfEmpty } from "#dev/sample/fill.ts";
+import { withPlatform } from "#server/cli/with-platform.ts";
+import type { Platform } from "#server/platform/platform.ts";
+import { accountMakers } from "#test/support/accounts.ts";
+import { createTemporaryPath, readAllRows } from "#test/support/backups.ts";
+import { listBlobKeys } from "#test/support/blobs.ts";
+import { failureNaming } from "#test/support/command.ts";
+import type { Installation } from "#test/support/installation.ts";
+import { investorMakers } from "#test/support/investors.ts";
+import { test } from "#test/support/production.ts";
+
+const SUCCESS = { code: 0, err: "" };
+
+async function readContents({ db, blobs }: Platform) {
+  const blobsByKey: Record<string, string> = {};
+  for (const key of await listBlobKeys(blobs))
+    blobsByKey[key] = (await buffer(await blobs.get(key))).toString("base64");
+  return { rowsByTable: await readAllRows(db), blobsByKey };
+}
+
+async function runBackup({ run }: Installation, env?: NodeJS.ProcessEnv) {
+  const path = await createTemporaryPath();
+  expect(await run(["backup", path], env)).toMatchObject(SUCCESS);
+  return path;
+}
+
+test("the sample portal is unchanged by a move to PostgreSQL and S3 and back", async ({
+  createInstallation,
+  postgresUrl,
+  bucketEnv,
+}) => {
+  const source = await createInstallation();
+  const intermediate = await createInstallation(postgresUrl);
+  const target = await createInstallation();
+  await withPlatform(fillIfEmpty, source.env);
+  const expected = await withPlatform(readContents, source.env);
+  expect(expected.blobsByKey).not.toEqual({});
+
+  expect(await intermediate.run(["restore", await runBackup(source)], bucketEnv)).toMatchObject(SUCCESS);
+  expect(await target.run(["restore", await runBackup(intermediate, bucketEnv)])).toMatchObject(SUCCESS);
+  expect(await withPlatform(readContents, target.env)).toEqual(expected);
+});
+
+test.for(["embedded", "PostgreSQL"])(
+  "a running server searches the investors restored into it (%s)",
+  async (database, { createInstallation, postgresUrl }) => {
+    const source = await createInstallation();
+    const target = await createInstallation(database === "embedded" ? undefined : postgresUrl);
+    const signIn = await withPlatform(async (platform) => {
+      await investorMakers(platform).investor({ name: "Alder" });
+      const accounts = accountMakers(platform, target.url, target.mail);
+      const user = await accounts.user();
+      return () => accounts.signIn(user);
+    }, source.env);
+
+    await target.serve();
+    expect(await target.run(["restore", await runBackup(source)])).toMatchObject(SUCCESS);
+    const { search } = await signIn();
+    expect(await search.investors({})).toMatchObject({ investors: [{ firmName: "Alder" }] });
+  },
+);
+
+test("a restore installs the generated key", async ({ createInstallation }) => {
+  const source = await createInstallation();
+  const target = await createInstallation();
+  await target.run(["restore", await runBackup(source)]);
+  const readKey = ({ env }: Installation) => readFile(join(env.DATA_DIR, "secret-key"), "utf8");
+  expect(await readKey(target)).toBe(await readKey(source));
+});
+
+test("a restore under another SECRET_KEY says where the old key is", async ({ createInstallation }) => {
+  const path = await runBackup(await createInstallation());
+  const { run } = await createInstallation();
+  expect((await run(["restore", path], { SECRET_KEY: randomUUID() })).out).toContain(`unzip -p ${path} secret-key`);
+});
+
+test("a command rejects another user's DATA_DIR", async ({ createInstallation }) => {
+  const { env, run } = await createInstallation();
+  const nobodyId = 65_534;
+  await chown(join(env.DATA_DIR, "database"), nobodyId, nobodyId);
+  expect(await run(["backup", await createTemporaryPath()])).toEqual(failureNaming("belongs to another user"));
+});
