@@ -1,7 +1,7 @@
 import type { Page } from "@playwright/test";
 import { text } from "node:stream/consumers";
 
-import { expect, expectAccessible, test } from "#test/support/browser.ts";
+import { expect, expectAccessible, PHONE, test } from "#test/support/browser.ts";
 import { openGuardedMail } from "#test/support/guarded-mail.ts";
 
 async function exported(page: Page): Promise<string> {
@@ -68,4 +68,25 @@ test("an admin exports stale profiles, ticks a contact, reads the analytics and 
 
   await page.goto("/utility?from=2020-02-01&to=2020-01-01");
   await expect(page.getByLabel("End date")).toHaveAccessibleDescription(/cannot be before/);
+});
+
+test("Profile Data shows the timestamp of a contact update that is later than the investor's", async ({
+  portal,
+  open,
+}) => {
+  await portal.investor({
+    lastUpdated: "2020-01-01",
+    contacts: [{ name: "Ida", lastUpdated: "2020-02-03T04:05:06Z" }],
+  });
+  await portal.investor({
+    lastUpdated: "2020-06-01",
+    contacts: [{ name: "Ida", lastUpdated: "2020-02-03T04:05:06Z" }],
+  });
+  const page = await open("/profile-data", { as: await portal.admin() });
+  await expect(page.getByRole("row")).toHaveText([/Investor Name/, /2020-02-03 04:05:06/, /1 June 2020/]);
+});
+
+test("on a phone, the sub-menu scrolls to the link of the current page", async ({ portal, open }) => {
+  const page = await open("/tools/requests", { as: await portal.staff(), ...PHONE });
+  await expect(page.getByRole("link", { name: "Requests", exact: true })).toBeInViewport({ ratio: 0.5 });
 });

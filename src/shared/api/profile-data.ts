@@ -33,7 +33,7 @@ const profileDataQuery = profileDataFilter.extend(sortedPaging(PROFILE_DATA_SORT
 export type ProfileDataQuery = z.infer<typeof profileDataQuery>;
 
 /** The date is the later of the investor's own and its contacts'. */
-const datedInvestor = z.object({ id, firm_name: z.string(), last_update_date: moment });
+const datedInvestor = z.object({ id, firm_name: z.string(), last_update_date: moment, isContactUpdate: z.boolean() });
 
 export type DatedInvestor = z.infer<typeof datedInvestor>;
 

@@ -8,13 +8,13 @@ import type { ProfileDataQuery } from "#shared/api/profile-data.ts";
 import { meetsFilter } from "./meets-filter.ts";
 
 export async function listProfileData(db: Database, query: ProfileDataQuery, now: Date) {
-  const { id, name, latestUpdate } = investors;
+  const { id, name, lastUpdated, latestUpdate } = investors;
   const isMatch = meetsFilter(query, now);
   const total = await db.$count(investors, isMatch);
   const keys = [query.sort === "name" ? alphabetically(name) : latestUpdate, id];
   const matches = db.select({ id }).from(investors).where(isMatch).$dynamic();
   const rows = await db
-    .select({ id, name, latestUpdate })
+    .select({ id, name, lastUpdated, latestUpdate })
     .from(investors)
     .where(inArray(id, idsOnPage(matches, keys, query, total)))
     .orderBy(...inOrder(keys, query.order));
@@ -25,6 +25,7 @@ export async function listProfileData(db: Database, query: ProfileDataQuery, now
       id: row.id,
       firm_name: row.name,
       last_update_date: row.latestUpdate.toISOString(),
+      isContactUpdate: row.latestUpdate > row.lastUpdated,
     })),
   };
 }

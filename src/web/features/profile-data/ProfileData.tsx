@@ -4,7 +4,7 @@ import { CalendarSearch } from "lucide-react";
 
 import type { DatedInvestor, ProfileDataQuery } from "#shared/api/profile-data.ts";
 import { formatCount } from "#shared/rules/amounts.ts";
-import { formatDate } from "#shared/rules/dates.ts";
+import { formatDate, formatTimestamp } from "#shared/rules/dates.ts";
 import { EditButton } from "#web/features/editor/public.ts";
 import { api } from "#web/lib/api.ts";
 import { profilePath } from "#web/lib/profile-path.ts";
@@ -17,6 +17,18 @@ import { Loaded } from "#web/ui/Loaded.tsx";
 import type { ProfileDataView } from "./profile-data-view.ts";
 import { ProfileDataFilters } from "./ProfileDataFilters.tsx";
 
+function LastUpdate({ last_update_date, isContactUpdate }: DatedInvestor) {
+  if (!isContactUpdate) return formatDate(last_update_date);
+  return (
+    <>
+      {formatTimestamp(last_update_date)}
+      <Text size="xs" c="dimmed">
+        Contact update
+      </Text>
+    </>
+  );
+}
+
 const COLUMNS: Column<DatedInvestor, ProfileDataQuery["sort"]>[] = [
   {
     title: "Investor Name",
@@ -27,7 +39,7 @@ const COLUMNS: Column<DatedInvestor, ProfileDataQuery["sort"]>[] = [
       </Anchor>
     ),
   },
-  { title: "Last Update Date", sort: "lastUpdated", kind: "figure", cell: (row) => formatDate(row.last_update_date) },
+  { title: "Last Update Date", sort: "lastUpdated", kind: "figure", cell: (row) => <LastUpdate {...row} /> },
   { title: "Actions", kind: "buttons", width: 100, cell: ({ id }) => <EditButton investorId={id} size="compact-sm" /> },
 ];
 
