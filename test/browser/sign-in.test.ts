@@ -86,8 +86,8 @@ test("the poll finds a sign-in that has ended, and returns to the landing page",
 test("the header shows each role its own areas", async ({ portal, open }) => {
   for (const [as, areas] of [
     [await portal.clientUser(), ["Product", "Fundraising"]],
-    [await portal.staff(), ["Product", "Fundraising", "Tools"]],
-    [await portal.admin(), ["Product", "Fundraising", "Tools", "Admin"]],
+    [await portal.staff(), ["Product", "Fundraising", "Deal Room", "Tools"]],
+    [await portal.admin(), ["Product", "Fundraising", "Deal Room", "Tools", "Admin"]],
   ] as const) {
     const page = await open("/home", { as });
     await expect(page.getByRole("button", { name: "Log out" })).toBeVisible();

@@ -9,8 +9,21 @@ import type { Sample } from "../step.ts";
 
 const NEXT_STEPS: Record<Stage, string[]> = {
   target: ["Ask our prime broker for an introduction", "Send the monthly letter", "", ""],
-  contacted: ["Propose an introductory call", "Send the latest factsheet", "Check that the deck arrived"],
-  meeting: ["Send the attribution by strategy", "Book a call with the CIO", "Answer the questions on capacity"],
+  contacted: [
+    "Propose an introductory call",
+    "Invite them to the quarterly webinar",
+    "Write to their consultant",
+    "Ask who covers liquid alternatives",
+    "Send the latest factsheet",
+    "Check that the deck arrived",
+  ],
+  meeting: [
+    "Send the attribution by strategy",
+    "Propose the founders' share class",
+    "Share the daily returns",
+    "Book a call with the CIO",
+    "Answer the questions on capacity",
+  ],
   due_diligence: ["Return the questionnaire", "Arrange the operational visit", "Provide three references"],
   committed: ["Countersign the subscription", "", ""],
   passed: [""],

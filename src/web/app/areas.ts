@@ -11,7 +11,7 @@ interface Area {
 export function areasOf(user: Me): Area[] {
   const isAdmin = user.role === 1;
   return [
-    user.canViewDiscovery && { label: "Product", paths: ["/home"], reloads: user.isStaff && !isAdmin },
+    user.canViewDiscovery && { label: "Product", paths: ["/home", "/alerts"], reloads: user.isStaff && !isAdmin },
     user.canViewDiscovery && { label: "Fundraising", paths: ["/funds"] },
     user.canViewDap && { label: "Deal Room", paths: ["/dealroom"] },
     user.isStaff && { label: "Tools", paths: ["/tools", "/utility"] },

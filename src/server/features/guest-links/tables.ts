@@ -3,7 +3,7 @@ import { foreignKey, index, pgTable, primaryKey, uuid } from "drizzle-orm/pg-cor
 import { invitees } from "#server/features/guests/tables.ts";
 import { investors } from "#server/features/investors/tables.ts";
 
-/** For whom a guest speaks, in the eyes of one client. */
+/** Associates a guest with an investor, per client. */
 export const guestLinks = pgTable(
   "guest_links",
   {

@@ -5,7 +5,14 @@ import { type ReactNode, useRef } from "react";
 export function ItemMenu({ name, children }: { name: string; children: ReactNode }) {
   const button = useRef<HTMLButtonElement>(null);
   return (
-    <Menu position="bottom-end" width={180} withInitialFocusPlaceholder={false}>
+    <Menu
+      position="bottom-end"
+      width={180}
+      shadow="md"
+      withinPortal={false}
+      floatingStrategy="fixed"
+      withInitialFocusPlaceholder={false}
+    >
       <Menu.Target>
         <ActionIcon ref={button} variant="subtle" color="gray" aria-label={`Actions for ${name}`}>
           <Ellipsis size={16} aria-hidden />

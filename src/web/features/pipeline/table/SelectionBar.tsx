@@ -80,7 +80,14 @@ function BatchActions({ selection: { selectedIds, batch, clearSelection } }: { s
 
 function BatchMenu({ label, isDisabled, children }: { label: string; isDisabled: boolean; children: ReactNode }) {
   return (
-    <Menu position="bottom-start" width={200} withInitialFocusPlaceholder={false}>
+    <Menu
+      position="bottom-start"
+      width={200}
+      shadow="md"
+      withinPortal={false}
+      floatingStrategy="fixed"
+      withInitialFocusPlaceholder={false}
+    >
       <Menu.Target>
         <Button size="xs" variant="default" disabled={isDisabled} rightSection={<ChevronDown size={14} aria-hidden />}>
           {label}

@@ -1,11 +1,11 @@
 import { createFileRoute } from "@tanstack/react-router";
-import { FolderPlus, ListChecks, SquareKanban } from "lucide-react";
+import { ListChecks, SquareKanban } from "lucide-react";
 import { useCallback, useState } from "react";
 
 import type { ListedInvestor } from "#shared/api/search.ts";
 import { countOf } from "#shared/rules/amounts.ts";
 import { FilingBar } from "#web/features/favourite-folders/filing/FilingBar.tsx";
-import { SaveToFolders } from "#web/features/favourite-folders/filing/SaveToFolders.tsx";
+import { RowSaveButton, SaveToFolders } from "#web/features/favourite-folders/filing/SaveToFolders.tsx";
 import { useTickedRows } from "#web/features/favourite-folders/filing/use-ticked-rows.ts";
 import { RowExclude, RowStar } from "#web/features/favourites/MarkButtons.tsx";
 import { useFollowMarks } from "#web/features/favourites/marks.ts";
@@ -78,13 +78,7 @@ function Results({ panel }: { panel: Panels["list"] }) {
   const buttons = useCallback<RowActions>(
     (row) => (
       <RowButtons main={<RowStar {...row} />}>
-        <IconButton
-          icon={FolderPlus}
-          title="Save to folder"
-          aria-label={`Save ${row.investor.name} to a folder`}
-          tabIndex={row.tabIndex}
-          onClick={() => setSaving(row.investor)}
-        />
+        <RowSaveButton {...row} onClick={() => setSaving(row.investor)} />
         {hasFunds && (
           <IconButton
             icon={SquareKanban}
