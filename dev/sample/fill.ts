@@ -3,7 +3,7 @@ import { readdir } from "node:fs/promises";
 import { findUserByEmail } from "#server/features/clients/public.ts";
 import { clients } from "#server/features/clients/tables.ts";
 import { investors } from "#server/features/investors/tables.ts";
-import type { Platform } from "#server/platform/platform.ts";
+import { createPlatform, type Platform } from "#server/platform/platform.ts";
 
 import { createDice } from "./dice.ts";
 import { PEOPLE } from "./people.ts";
@@ -30,5 +30,6 @@ export async function fillIfEmpty(platform: Platform): Promise<void> {
   const { db } = platform;
   if ((await db.$count(clients)) > 0 || (await db.$count(investors)) > 0) return;
   console.log("Creating the sample, which happens only once...");
-  await db.transaction((tx) => runSteps({ ...platform, db: tx }));
+  // `platform.blobs` queries the outer `db`, which deadlocks inside a transaction on the embedded database.
+  await db.transaction(async (tx) => runSteps(await createPlatform(platform.settings, tx)));
 }
