@@ -35,11 +35,14 @@ test("maintenance gives the planner the row count of a loaded table", async ({ c
   expect(await queryNumber(client, "select reltuples from pg_class where relname = 'numbers'")).toBe(ROW_COUNT);
 });
 
-test("maintenance does not analyze an unchanged table again", async ({ client }) => {
-  await flushStatisticsAndMaintain(client);
-  await flushStatisticsAndMaintain(client);
-  expect(await queryNumber(client, "select pg_stat_get_analyze_count('numbers'::regclass)")).toBe(1);
-});
+test.for(["vacuum", "analyze"])(
+  "maintenance runs %s once on a table that then stays unchanged",
+  async (command, { client }) => {
+    await flushStatisticsAndMaintain(client);
+    await flushStatisticsAndMaintain(client);
+    expect(await queryNumber(client, `select pg_stat_get_${command}_count('numbers'::regclass)`)).toBe(1);
+  },
+);
 
 test("maintenance lets a table reuse the space of its dead rows", async ({ client }) => {
   const getTableBytes = () => queryNumber(client, "select pg_relation_size('numbers')");
