@@ -20,3 +20,8 @@ test("a call that got no answer says so", () => {
     "An error has occurred: Failed to contact the server (0). Failed to fetch",
   );
 });
+
+test("the text for a 503 ends with the server's reason", () => {
+  const reason = "The document store is not available just now.";
+  expect(describeFailure(new Refusal(503, reason))).toContain(`support team. ${reason}`);
+});

@@ -14,8 +14,11 @@ export function describeFailure(error: Error, sentence = "An error has occurred"
   const action = sentence.replace(/\.$/, "");
   const status = statusOf(error);
   if (isSignInFailure(error)) return `${action} (${status})`;
-  if (status >= 500)
-    return `${action}: An internal server error occurred (${status}). Please contact the application support team`;
+  if (status >= 500) {
+    const text = `${action}: An internal server error occurred (${status}). Please contact the application support team`;
+    // The message of a 503 names the dependency that is unavailable.
+    return status === 503 ? `${text}. ${error.message}` : text;
+  }
   switch (status) {
     case 0:
       return `${action}: Failed to contact the server (${status}). ${error.message}`;
