@@ -118,6 +118,14 @@ test("a workbook's error cell makes its row invalid, and erases nothing", async 
   expect((await wizard.check({ replace: true })).dryRun!.counts).toMatchObject({ invalid: 1, updated: 0 });
 });
 
+test("a dry run lists a row that looks like an earlier row of the same file", async ({ portal }) => {
+  const staff = await portal.staff();
+  const wizard = await uploadImport(staff, "name,country\nAlder Trust,FR\nBirch,FR\nAlder Trust SA,FR");
+  await wizard.check();
+  const { entries } = await staff.imports.entries({ id: wizard.id, kind: "duplicates" });
+  expect(entries).toMatchObject([{ row: 4, name: "Alder Trust SA", duplicateOf: { row: 2, name: "Alder Trust" } }]);
+});
+
 test("a column of currencies is checked although the columns are mapped", async ({ portal }) => {
   const wizard = await uploadImport(await portal.staff(), "name,country,aum,Currency\nAlder,FR,5,EUR");
   expect((await wizard.check({ aumUnit: "millions" })).fault!.message).toMatch(/not US dollars. Enter its rate/);

@@ -48,12 +48,11 @@ export const dryRun = z.object({
 
 export type DryRun = z.infer<typeof dryRun>;
 
-/** `id` is there if the investor is stored. */
-const named = z.object({ id: id.optional(), name: z.string(), place: z.string().optional() });
+/** `id` is set if the investor is stored, and `row` if it is in the file. */
+const named = z.object({ id: id.optional(), row: z.int().optional(), name: z.string(), place: z.string().optional() });
 
 /** One investor, or one invalid row, in a list of what an import does. */
 export const entry = named.extend({
-  row: z.int().optional(),
   type: z.string().nullish(),
   aum: z.number().nullish(),
   contacts: z.int().optional(),

@@ -1,6 +1,6 @@
 import { expect } from "vitest";
 
-import { findStoredLookalikes } from "#server/features/duplicates/public.ts";
+import { findLookalikes } from "#server/features/duplicates/public.ts";
 import type { PairQuery } from "#shared/api/duplicates.ts";
 import type { SignedIn } from "#test/support/accounts.ts";
 import { type Portal, test } from "#test/support/portal.ts";
@@ -55,7 +55,7 @@ test('"not a duplicate" outlasts edits and merges, until it is taken back', asyn
 test("firms that are not yet saved are held against those that are", async ({ portal }) => {
   const [alder] = await portal.investors([{ name: "Alder" }, { name: "Birch", isArchived: true }]);
   const firms = ["Birch", "Alder LLC"].map((name) => ({ ...alder!, name }));
-  expect(await findStoredLookalikes(portal.db, firms)).toMatchObject([
-    { unsaved: firms[1], stored: { name: "Alder" }, reasons: ["legal_suffix", "country"] },
+  expect(await findLookalikes(portal.db, firms)).toMatchObject([
+    { unsaved: firms[1], other: { name: "Alder" }, reasons: ["legal_suffix", "country"] },
   ]);
 });

@@ -1,4 +1,4 @@
 export { findDuplicates } from "./find-duplicates.ts";
-export { findStoredLookalikes } from "./find-stored-lookalikes.ts";
+export { findLookalikes } from "./find-lookalikes.ts";
 export { FOLLOWERS } from "./followers.ts";
 export { followStragglers } from "./merge.ts";

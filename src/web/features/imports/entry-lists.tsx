@@ -36,6 +36,18 @@ const ROW: Column<Entry> = {
   ),
 };
 const INVESTOR: Column<Entry> = { title: "Investor", cell: named };
+const DUPLICATE_OF: Column<Entry> = {
+  title: "Looks like",
+  cell: ({ duplicateOf }) =>
+    duplicateOf && (
+      <>
+        {named(duplicateOf)}
+        <Text c="dimmed" size="xs">
+          {duplicateOf.row && `Row ${duplicateOf.row} of this file`}
+        </Text>
+      </>
+    ),
+};
 const REASON: Column<Entry> = {
   title: "Reason",
   cell: ({ reason }) => (
@@ -80,13 +92,8 @@ export const ENTRY_LISTS: Record<EntryKind, { label: string; none: string; colum
   },
   duplicates: {
     label: "Likely duplicates",
-    none: "No new investor looks like a stored one",
-    columns: [
-      ROW,
-      INVESTOR,
-      { title: "Looks like", cell: ({ duplicateOf }) => duplicateOf && named(duplicateOf) },
-      REASON,
-    ],
+    none: "No new investor looks like another",
+    columns: [ROW, INVESTOR, DUPLICATE_OF, REASON],
   },
   kept: { label: "Kept", none: "Nothing had to be kept", columns: [INVESTOR, REASON] },
 };
