@@ -1,9 +1,10 @@
+import { downloadZip } from "client-zip";
 import { strToU8, zipSync } from "fflate";
 import { expect } from "vitest";
 
 import { fundFolderLink } from "#shared/rules/data-room-links.ts";
 import { LIMITS } from "#shared/rules/limits.ts";
-import { refusalOf } from "#test/support/caller.ts";
+import { refusalOf, statusOf } from "#test/support/caller.ts";
 import { countBlobs, makeFund, makePdf, makeUploadForm, readBytes, type TestFund } from "#test/support/data-room.ts";
 import { test } from "#test/support/portal.ts";
 
@@ -47,6 +48,18 @@ test("every supported file type is accepted", async ({ portal }) => {
   for (const [name, content] of files) await upload(name, content);
 
   expect((await manager.documents.list(folder)).files).toHaveLength(files.length);
+});
+
+test("an Office file is recognised when a large image precedes its content types", async ({ portal }) => {
+  const { upload } = await makeFund(portal);
+  const presentation = await downloadZip([
+    { name: "ppt/media/image1.png", input: new Uint8Array(3_000_000) },
+    { name: "ppt/presentation.xml", input: "<presentation/>" },
+    { name: "[Content_Types].xml", input: "<Types/>" },
+  ]).blob();
+
+  expect(await statusOf(upload("Deck.pptx", presentation))).toBe(200);
+  expect(await statusOf(upload("Deck.docx", presentation))).toBe(400);
 });
 
 test("a file with an invalid name or content is refused and leaves no blob", async ({ portal }) => {

@@ -11,7 +11,7 @@ import { invalid, notFound, Refusal } from "#shared/api/refusal.ts";
 import { isPdf } from "#shared/reference/document-types.ts";
 import { DOCUMENT_EMPTY, documentNameProblem, notAccepted } from "#shared/rules/documents.ts";
 
-import { matchesEnding } from "./check-content.ts";
+import { matchesExtension } from "./check-content.ts";
 import { documents, documentVersions } from "./tables.ts";
 import { tryWatermarks } from "./watermark.ts";
 
@@ -34,7 +34,7 @@ export async function storeDocument(uploader: Uploader, folder: FundFolder, { na
   await blobs.put(file.id, measured());
 
   try {
-    if (!(await matchesEnding(name, await blobs.get(file.id))))
+    if (!(await matchesExtension(file, () => blobs.get(file.id))))
       throw invalid(notAccepted("Its content is not what the ending of its name says."));
     return { label: name, version: await addVersion(uploader, folder, file) };
   } catch (error) {
