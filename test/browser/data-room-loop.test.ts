@@ -19,6 +19,7 @@ test("a guest on a phone goes from invite to reading, and the manager sees it an
     await dialog.getByLabel(label, { exact: true }).fill(value);
   await dialog.getByRole("button", { name: "Invite", exact: true }).click();
   await desk.getByRole("button", { name: "Send by email" }).click();
+  await expect(desk.getByRole("button", { name: "Invite to Deal Room" })).toBeFocused();
 
   const phone = await open(await portal.mail.link(EMAIL), PHONE);
   await expect(phone.getByText(`${manager.user.client.name} has invited you`)).toBeVisible();

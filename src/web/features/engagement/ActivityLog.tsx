@@ -15,6 +15,7 @@ import { Loaded } from "#web/ui/Loaded.tsx";
 
 import { formatCalendarTime, formatDuration } from "./format.ts";
 import { GuestLink } from "./GuestLink.tsx";
+import { useIsNarrow } from "./use-is-narrow.ts";
 import { type LogView, logView } from "./views.ts";
 
 const KINDS = [
@@ -22,7 +23,7 @@ const KINDS = [
   ...FUND_EVENT_KINDS.map((value) => ({ value, label: FUND_EVENTS[value] })),
 ];
 
-const twoLines = (first: string, second?: string | null) => (
+const renderTwoLines = (first: string, second?: string | null) => (
   <>
     {first}
     <Text size="xs" c="dimmed" lineClamp={2}>
@@ -31,22 +32,43 @@ const twoLines = (first: string, second?: string | null) => (
   </>
 );
 
+const renderActivity = ({ kind, userName, readingMs }: FundEvent) =>
+  renderTwoLines(
+    FUND_EVENTS[kind],
+    kind === "viewed" ? `for ${formatDuration(readingMs)}` : userName && `by ${userName}`,
+  );
+
 const COLUMNS: Column<FundEvent>[] = [
   { title: "Time", width: 180, cell: ({ created }) => <span className="figure">{formatCalendarTime(created)}</span> },
   { title: "Investor", cell: ({ guest }) => guest && <GuestLink guest={guest} /> },
+  { title: "Activity", cell: renderActivity },
+  { title: "Subject", cell: ({ subject, detail }) => renderTwoLines(subject, detail) },
+];
+
+const NARROW_COLUMNS: Column<FundEvent>[] = [
   {
-    title: "Activity",
-    cell: ({ kind, userName, readingMs }) =>
-      twoLines(
-        FUND_EVENTS[kind],
-        kind === "viewed" ? `for ${formatDuration(readingMs)}` : userName && `by ${userName}`,
+    title: "Investor and time",
+    cell: ({ guest, created }) =>
+      guest ? (
+        <GuestLink guest={guest} below={formatCalendarTime(created)} />
+      ) : (
+        renderTwoLines("", formatCalendarTime(created))
       ),
   },
-  { title: "Subject", cell: ({ subject, detail }) => twoLines(subject, detail) },
+  {
+    title: "Activity",
+    cell: (event) => (
+      <div style={{ overflowWrap: "anywhere" }}>
+        {renderActivity(event)}
+        {renderTwoLines(event.subject, event.detail)}
+      </div>
+    ),
+  },
 ];
 
 export function ActivityLog({ view, onChange }: { view: LogView; onChange: (view: LogView) => unknown }) {
   const { path } = useFund();
+  const isNarrow = useIsNarrow();
   const { kind, guestId, page = 1 } = view;
   const filter = { ...(kind && { kind }), ...(guestId && { guestId }) };
   const log = useQuery(
@@ -63,6 +85,7 @@ export function ActivityLog({ view, onChange }: { view: LogView; onChange: (view
         <Group gap="xs">
           <NativeSelect
             aria-label="Kind of activity"
+            w={isNarrow ? 150 : undefined}
             data={KINDS}
             value={kind ?? ""}
             onChange={({ target }) => onChange(logView.parse({ guestId, kind: target.value }))}
@@ -81,7 +104,7 @@ export function ActivityLog({ view, onChange }: { view: LogView; onChange: (view
         {({ events, total }) => (
           <DataTable
             label="Activity log"
-            columns={COLUMNS}
+            columns={isNarrow ? NARROW_COLUMNS : COLUMNS}
             rows={events}
             rowKey={({ id }) => id}
             paging={{

@@ -16,6 +16,7 @@ import { SectionCard } from "#web/ui/SectionCard.tsx";
 import { formatDuration } from "./format.ts";
 import { GuestLink } from "./GuestLink.tsx";
 import { PageChart } from "./PageChart.tsx";
+import { useIsNarrow } from "./use-is-narrow.ts";
 
 const columnsFor = (pageCount: number): Column<Reading["readers"][number]>[] => [
   { title: "Reader", cell: (reader) => <GuestLink guest={reader} /> },
@@ -25,6 +26,8 @@ const columnsFor = (pageCount: number): Column<Reading["readers"][number]>[] => 
   { title: "Last read", kind: "figure", cell: ({ lastReadAt }) => <RelativeDate moment={lastReadAt} /> },
 ];
 
+const NARROW_COLUMN_TITLES = ["Reader", "Time"];
+
 interface DocumentReadingProps {
   path: VersionPath;
   /** The one reader that the chart is narrowed to. */
@@ -33,6 +36,7 @@ interface DocumentReadingProps {
 }
 
 export function DocumentReading({ path, guestId, onReader }: DocumentReadingProps) {
+  const isNarrow = useIsNarrow();
   const reading = useQuery(
     api.engagement.reading.queryOptions({ input: { ...path, guestId }, placeholderData: keepPreviousData }),
   );
@@ -64,7 +68,9 @@ export function DocumentReading({ path, guestId, onReader }: DocumentReadingProp
             </SectionCard>
             <DataTable
               label="Readers"
-              columns={columnsFor(pages.length)}
+              columns={columnsFor(pages.length).filter(
+                ({ title }) => !isNarrow || NARROW_COLUMN_TITLES.includes(title),
+              )}
               rows={readers}
               rowKey={({ id }) => id}
               empty={null}

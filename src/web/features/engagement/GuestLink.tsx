@@ -13,7 +13,7 @@ export function GuestLink({ guest, below = guest.organisation }: { guest: Invite
       <Anchor renderRoot={toGuest} fw={500}>
         {guest.name}
       </Anchor>
-      <Text size="xs" c="dimmed" truncate>
+      <Text size="xs" c="dimmed" lineClamp={1}>
         {below}
       </Text>
     </Box>

@@ -19,6 +19,7 @@ import { SearchField } from "#web/ui/SearchField.tsx";
 
 import { formatCalendarTime, formatDuration } from "./format.ts";
 import { GuestLink } from "./GuestLink.tsx";
+import { useIsNarrow } from "./use-is-narrow.ts";
 import type { ProgressView } from "./views.ts";
 
 const LATEST_REQUESTS = 3;
@@ -36,16 +37,29 @@ const columnsFor = (folderCount: number): Column<GuestProgress, ProgressListing[
     sort: "invited",
     cell: ({ invited }) => <Text style={ONE_LINE}>{formatCalendarTime(invited)}</Text>,
   },
+  { title: "Latest activity", sort: "latestActivity", cell: (guest) => <LatestActivity {...guest} /> },
+];
+
+const NARROW_COLUMNS: Column<GuestProgress, ProgressListing["sort"]>[] = [
+  { title: "Name", sort: "name", cell: (guest) => <GuestLink guest={guest} /> },
   {
     title: "Latest activity",
     sort: "latestActivity",
-    cell: ({ latestActivity }) =>
-      latestActivity ? <RelativeDate moment={latestActivity} /> : <Text c="dimmed">Not yet active</Text>,
+    kind: "figure",
+    cell: (guest) => (
+      <>
+        {guest.access === "active" ? <LatestActivity {...guest} /> : <EndedAccessBadge access={guest.access} />}
+        <Text size="xs" c="dimmed">
+          {guest.readings > 0 && `${formatDuration(guest.readingMs)} read`}
+        </Text>
+      </>
+    ),
   },
 ];
 
 export function ProgressTable({ view, onChange }: { view: ProgressView; onChange: (change: ProgressView) => unknown }) {
   const { fund, path } = useFund();
+  const isNarrow = useIsNarrow();
   const { q = "", page = 1, sort = "latestActivity", order = "desc" } = view;
   const search = useDraft(q, (typed) => onChange({ q: typed || undefined, page: undefined }));
   const progress = useQuery(
@@ -69,7 +83,7 @@ export function ProgressTable({ view, onChange }: { view: ProgressView; onChange
         {({ investors, total }) => (
           <DataTable
             label="Investor progress"
-            columns={columnsFor(fund.folders.length)}
+            columns={isNarrow ? NARROW_COLUMNS : columnsFor(fund.folders.length)}
             rows={investors}
             rowKey={({ id }) => id}
             paging={{ view: { page, sort, order }, total, onChange }}
@@ -85,14 +99,20 @@ export function ProgressTable({ view, onChange }: { view: ProgressView; onChange
   );
 }
 
+function LatestActivity({ latestActivity }: GuestProgress) {
+  return latestActivity ? <RelativeDate moment={latestActivity} /> : <Text c="dimmed">Not yet active</Text>;
+}
+
+function EndedAccessBadge({ access }: { access: "revoked" | "expired" }) {
+  return (
+    <Badge color={access === "revoked" ? "red" : "yellow"} miw="max-content">
+      {access === "revoked" ? "Revoked" : "Expired"}
+    </Badge>
+  );
+}
+
 function Access({ guest: { access, folders, endsOn }, folderCount }: { guest: GuestProgress; folderCount: number }) {
-  if (access !== "active") {
-    return (
-      <Badge color={access === "revoked" ? "red" : "yellow"} miw="max-content">
-        {access === "revoked" ? "Revoked" : "Expired"}
-      </Badge>
-    );
-  }
+  if (access !== "active") return <EndedAccessBadge access={access} />;
   return (
     <div style={ONE_LINE}>
       {folders.length} of {folderCount}

@@ -1,4 +1,4 @@
-import { Checkbox, Fieldset, Group, Stack, Text } from "@mantine/core";
+import { Checkbox, Fieldset, SimpleGrid, Stack, Text } from "@mantine/core";
 import { useQuery } from "@tanstack/react-query";
 
 import type { FundSummary, Invitation } from "#shared/api/fund-access.ts";
@@ -45,21 +45,23 @@ function FundChoice({ fund, chosen, onChange }: Choosing & { fund: FundSummary }
       {isChosen && (
         <Loaded query={detail}>
           {({ folders }) => (
-            <Group role="group" aria-label={`Folders of ${fund.label}`} pl={28} gap="0.5rem 1.25rem">
-              {folders.map(({ id, label }) => (
-                <Checkbox
-                  key={id}
-                  label={label}
-                  checked={chosen.folders.includes(id)}
-                  onChange={() => onChange({ ...chosen, folders: toggled(chosen.folders, id) })}
-                />
-              ))}
+            <Stack role="group" aria-label={`Folders of ${fund.label}`} pl={28} gap="xs">
+              <SimpleGrid cols={{ base: 1, xs: 2 }} verticalSpacing="xs">
+                {folders.map(({ id, label }) => (
+                  <Checkbox
+                    key={id}
+                    label={label}
+                    checked={chosen.folders.includes(id)}
+                    onChange={() => onChange({ ...chosen, folders: toggled(chosen.folders, id) })}
+                  />
+                ))}
+              </SimpleGrid>
               {!chosen.folders.some(isOwn) && (
-                <Text size="xs" c="yellow" w="100%">
+                <Text size="xs" c="yellow">
                   No folder is ticked, so this invite opens no documents. The investor can request each folder.
                 </Text>
               )}
-            </Group>
+            </Stack>
           )}
         </Loaded>
       )}

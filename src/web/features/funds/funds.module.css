@@ -1,6 +1,18 @@
 .tabs nav {
   padding-inline: 0;
   background: none;
+
+  @media (width < 36em) {
+    align-items: flex-end;
+    justify-content: space-between;
+    gap: 12px;
+    font-size: 0.8125rem;
+
+    a {
+      text-align: center;
+      white-space: normal;
+    }
+  }
 }
 
 .tiles {

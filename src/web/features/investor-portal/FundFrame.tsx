@@ -73,7 +73,15 @@ export function FundFrame({
                 h="auto"
                 py={10}
                 justify="flex-start"
-                styles={{ label: { display: "block", whiteSpace: "normal", textAlign: "left", lineHeight: 1.3 } }}
+                styles={{
+                  label: {
+                    display: "block",
+                    overflow: "visible",
+                    whiteSpace: "normal",
+                    textAlign: "left",
+                    lineHeight: 1.3,
+                  },
+                }}
                 leftSection={<ArrowLeft size={16} aria-hidden />}
                 onClick={() => setDialog({ leadsTo: managerCrumb.to })}
               >
