@@ -166,10 +166,11 @@ CREATE TABLE "fund_events" (
 );
 --> statement-breakpoint
 CREATE TABLE "page_times" (
-	"event_id" uuid NOT NULL,
+	"version_id" uuid NOT NULL,
+	"guest_id" uuid NOT NULL,
 	"page" integer NOT NULL,
-	"ms" integer NOT NULL,
-	CONSTRAINT "page_times_event_id_page_pk" PRIMARY KEY("event_id","page")
+	"ms" bigint NOT NULL,
+	CONSTRAINT "page_times_version_id_guest_id_page_pk" PRIMARY KEY("version_id","guest_id","page")
 );
 --> statement-breakpoint
 CREATE TABLE "favourite_folder_entries" (
@@ -601,7 +602,8 @@ ALTER TABLE "suggested_pairs" ADD CONSTRAINT "suggested_pairs_first_id_investors
 ALTER TABLE "suggested_pairs" ADD CONSTRAINT "suggested_pairs_second_id_investors_id_fk" FOREIGN KEY ("second_id") REFERENCES "public"."investors"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "fund_events" ADD CONSTRAINT "fund_events_fund_id_funds_id_fk" FOREIGN KEY ("fund_id") REFERENCES "public"."funds"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "fund_events" ADD CONSTRAINT "fund_events_guest_id_guests_id_fk" FOREIGN KEY ("guest_id") REFERENCES "public"."guests"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
-ALTER TABLE "page_times" ADD CONSTRAINT "page_times_event_id_fund_events_id_fk" FOREIGN KEY ("event_id") REFERENCES "public"."fund_events"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "page_times" ADD CONSTRAINT "page_times_version_id_document_versions_id_fk" FOREIGN KEY ("version_id") REFERENCES "public"."document_versions"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
+ALTER TABLE "page_times" ADD CONSTRAINT "page_times_guest_id_guests_id_fk" FOREIGN KEY ("guest_id") REFERENCES "public"."guests"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "favourite_folder_entries" ADD CONSTRAINT "favourite_folder_entries_folder_id_lists_id_fk" FOREIGN KEY ("folder_id") REFERENCES "public"."lists"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "favourite_folder_entries" ADD CONSTRAINT "favourite_folder_entries_investor_id_investors_id_fk" FOREIGN KEY ("investor_id") REFERENCES "public"."investors"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint
 ALTER TABLE "marks" ADD CONSTRAINT "marks_user_id_users_id_fk" FOREIGN KEY ("user_id") REFERENCES "public"."users"("id") ON DELETE cascade ON UPDATE no action;--> statement-breakpoint

@@ -1,4 +1,4 @@
-import { and, eq, isNull, type SQL } from "drizzle-orm";
+import { and, eq, isNull, type SQL, sql } from "drizzle-orm";
 import * as z from "zod";
 
 import { type Fund, fundFolders, funds } from "#server/features/funds/tables.ts";
@@ -52,11 +52,11 @@ export const tryWatermarks: Job<{ fundId: string }> = {
 };
 
 export async function listUnmarked(db: Database, fund: Fund) {
-  const all = await documentsToMark(db, fund.id);
-  const pdfs = all.filter(({ name }) => isPdf(name));
+  const unmarked = await documentsToMark(db, fund.id, sql`${documentVersions.takesWatermark} is not true`);
+  const pdfs = unmarked.filter(({ name }) => isPdf(name));
   return {
     withheld: pdfs.filter(({ takesWatermark }) => takesWatermark === false),
-    notPdfs: all.filter(({ name }) => !isPdf(name)),
+    notPdfs: unmarked.filter(({ name }) => !isPdf(name)),
     uncheckedCount: pdfs.filter(({ takesWatermark }) => takesWatermark === null).length,
   };
 }

@@ -1,4 +1,4 @@
-import { and, countDistinct, desc, eq, sql } from "drizzle-orm";
+import { and, count, desc, eq, sql, sum } from "drizzle-orm";
 
 import { requireVersion } from "#server/features/documents/public.ts";
 import type { FolderInFund } from "#server/features/funds/public.ts";
@@ -8,40 +8,40 @@ import { type Database, onlyRow } from "#server/platform/database/database.ts";
 import type { VersionPath } from "#shared/api/documents.ts";
 import type { DocumentReading } from "#shared/api/engagement.ts";
 
-import { fundEvents, pageTimes, totalMs } from "./tables.ts";
+import { fundEvents, pageTimes } from "./tables.ts";
 
 /** Who read one version of a document, and how long each of its pages held them. */
 export async function documentReading(
   db: Database,
   { fund, folder }: FolderInFund,
-  { documentName, version: wanted, guestId }: VersionPath & { guestId?: string },
+  { documentName, version: versionNumber, guestId }: VersionPath & { guestId?: string },
 ): Promise<DocumentReading> {
-  const version = await requireVersion(db, folder, documentName, wanted);
+  const version = await requireVersion(db, folder, documentName, versionNumber);
   const isReading = and(eq(fundEvents.versionId, version.id), eq(fundEvents.kind, "viewed"));
+  const matchesVersion = eq(pageTimes.versionId, version.id);
+  const totalMs = sum(fundEvents.readingMs).mapWith(Number);
 
   const readers = await db
     .select({
       ...INVITEE_FIELDS,
-      readings: countDistinct(fundEvents.id),
+      readings: count(),
       ms: totalMs,
-      pagesSeen: countDistinct(pageTimes.page),
+      pagesSeen: db.$count(pageTimes, and(matchesVersion, eq(pageTimes.guestId, guests.id))),
       lastReadAt: sql`max(${fundEvents.createdAt})`.mapWith(fundEvents.createdAt),
     })
     .from(fundEvents)
     .innerJoin(guests, eq(guests.id, fundEvents.guestId))
     .innerJoin(invitees, isInvitee(fund.clientId, guests.id))
-    .leftJoin(pageTimes, eq(pageTimes.eventId, fundEvents.id))
     .where(isReading)
     .groupBy(guests.id, invitees.name, invitees.organisation)
     .orderBy(desc(totalMs), guests.id);
 
-  const timed = await db
-    .select({ page: pageTimes.page, ms: totalMs, readers: countDistinct(fundEvents.guestId) })
-    .from(fundEvents)
-    .innerJoin(pageTimes, eq(pageTimes.eventId, fundEvents.id))
-    .where(and(isReading, guestId ? eq(fundEvents.guestId, guestId) : undefined))
+  const pageTotals = await db
+    .select({ page: pageTimes.page, ms: sum(pageTimes.ms).mapWith(Number), readers: count() })
+    .from(pageTimes)
+    .where(and(matchesVersion, guestId ? eq(pageTimes.guestId, guestId) : undefined))
     .groupBy(pageTimes.page);
-  const byPage = new Map(timed.map((entry) => [entry.page, entry]));
+  const byPage = new Map(pageTotals.map((entry) => [entry.page, entry]));
 
   // Guests' browsers count the pages, so the commonest answer is believed.
   const { length } = onlyRow(

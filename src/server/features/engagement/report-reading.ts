@@ -23,7 +23,7 @@ export async function reportReading(
 
   await db.transaction(async (tx) => {
     const [reading] = await tx
-      .select({ id: fundEvents.id, ms: fundEvents.readingMs })
+      .select({ id: fundEvents.id, ms: fundEvents.readingMs, versionId: documentVersions.id })
       .from(fundEvents)
       .innerJoin(documentVersions, eq(documentVersions.id, fundEvents.versionId))
       .where(
@@ -45,9 +45,9 @@ export async function reportReading(
     if (times.size === 0) return;
     await tx
       .insert(pageTimes)
-      .values([...times].map(([page, ms]) => ({ eventId: reading.id, page, ms })))
+      .values([...times].map(([page, ms]) => ({ versionId: reading.versionId, guestId: guest.id, page, ms })))
       .onConflictDoUpdate({
-        target: [pageTimes.eventId, pageTimes.page],
+        target: [pageTimes.versionId, pageTimes.guestId, pageTimes.page],
         set: { ms: sql`${pageTimes.ms} + excluded.ms` },
       });
   });

@@ -1,6 +1,6 @@
-import { sql } from "drizzle-orm";
 import { bigint, index, integer, pgTable, primaryKey, text, uuid } from "drizzle-orm/pg-core";
 
+import { documentVersions } from "#server/features/documents/tables.ts";
 import { fundId } from "#server/features/funds/tables.ts";
 import { guestId } from "#server/features/guests/tables.ts";
 import { momentOfInsert, primaryId } from "#server/platform/database/columns.ts";
@@ -34,16 +34,16 @@ export const fundEvents = pgTable(
   ],
 );
 
+/** One guest's time on one page of a document version, summed over all its readings. */
 export const pageTimes = pgTable(
   "page_times",
   {
-    eventId: uuid()
+    versionId: uuid()
       .notNull()
-      .references(() => fundEvents.id, { onDelete: "cascade" }),
+      .references(() => documentVersions.id, { onDelete: "cascade" }),
+    guestId: guestId().notNull(),
     page: integer().notNull(),
-    ms: integer().notNull(),
+    ms: bigint({ mode: "number" }).notNull(),
   },
-  (table) => [primaryKey({ columns: [table.eventId, table.page] })],
+  (table) => [primaryKey({ columns: [table.versionId, table.guestId, table.page] })],
 );
-
-export const totalMs = sql`coalesce(sum(${pageTimes.ms}), 0)`.mapWith(Number);
