@@ -27,8 +27,6 @@ interface CardQuery extends CardFilter {
   order?: SortOrder;
 }
 
-type CardTuple = [investorId: string, stage: Stage, amount: number | null];
-
 const SORT_EXPRESSIONS: Record<Exclude<CardSort, "name">, SQLWrapper> = {
   stage: sql`array_position(${sql.param(STAGES)}::text[], ${cards.stage})`,
   owner: alphabetically(users.name),
@@ -44,14 +42,15 @@ const collator = new Intl.Collator("en");
  * which avoids joining every card to the `investors` table.
  */
 export async function findCards(context: PipelineContext, index: SearchIndex, query: CardQuery): Promise<CardMatch[]> {
-  const tuples = await selectCardTuples(context, query);
+  const { investorIds, stages, amounts } = await selectCardColumns(context, query);
   const visibleInvestors = await index.visibleTo(context);
   const searchWords = foldedWords(query.search ?? "");
 
   const matches: CardMatch[] = [];
-  for (const [investorId, stage, amount] of tuples) {
+  for (const [rowIndex, investorId] of investorIds.entries()) {
     const investor = visibleInvestors.find(investorId);
-    if (investor && matchesName(investor, searchWords)) matches.push({ investor, stage, amount });
+    if (!investor || !matchesName(investor, searchWords)) continue;
+    matches.push({ investor, stage: stages[rowIndex] as Stage, amount: amounts[rowIndex] ?? null });
   }
   if (query.sort !== "name") return matches;
   const direction = query.order === "desc" ? -1 : 1;
@@ -75,12 +74,17 @@ function buildOrderClause({ sort, order = "asc" }: CardQuery): SQL {
   return sql`order by ${ordered(SORT_EXPRESSIONS[sort], order)}, ${cards.serial}`;
 }
 
-/** Aggregates to one JSON value, which the drivers parse much faster than thousands of rows. */
-async function selectCardTuples({ db, user }: PipelineContext, query: CardQuery): Promise<CardTuple[]> {
+/** Returns one JSON array per column, all in the same order. This avoids the per-row cost of the drivers. */
+async function selectCardColumns({ db, user }: PipelineContext, query: CardQuery) {
   const { fundId, stage, dueBy } = query;
-  const tuple = sql`json_build_array(${cards.investorId}, ${cards.stage}, ${cards.amount})`;
+  const aggregateColumn = <Value>(column: SQLWrapper) =>
+    sql<Value[]>`coalesce(json_agg(${column} ${buildOrderClause(query)}), '[]')`;
   const rows = await db
-    .select({ tuples: sql<CardTuple[] | null>`json_agg(${tuple} ${buildOrderClause(query)})` })
+    .select({
+      investorIds: aggregateColumn<string>(cards.investorId),
+      stages: aggregateColumn<Stage>(cards.stage),
+      amounts: aggregateColumn<number | null>(cards.amount),
+    })
     .from(cards)
     .leftJoin(users, isCardOwner(user.clientId))
     .where(
@@ -91,5 +95,5 @@ async function selectCardTuples({ db, user }: PipelineContext, query: CardQuery)
         buildOwnerCondition(query),
       ),
     );
-  return onlyRow(rows).tuples ?? [];
+  return onlyRow(rows);
 }
