@@ -10,6 +10,7 @@ import { notFound } from "#shared/api/refusal.ts";
 import type { Platform } from "../platform.ts";
 import type { RequestContext } from "./context.ts";
 import { bodyOf, toRefusal } from "./errors.ts";
+import { findJsonLimitError } from "./json-limit.ts";
 
 declare module "fastify" {
   interface FastifyContextConfig {
@@ -95,6 +96,8 @@ function registerOneClickUnsubscribe(server: FastifyInstance, handler: RouteHand
 function acceptEmptyJson(server: FastifyInstance): void {
   const parseJson = server.getDefaultJsonParser("error", "error");
   server.addContentTypeParser<string>("application/json", { parseAs: "string" }, (request, body, done) => {
-    void parseJson(request, body || "{}", done);
+    const limitError = findJsonLimitError(body);
+    if (limitError) done(limitError);
+    else void parseJson(request, body || "{}", done);
   });
 }

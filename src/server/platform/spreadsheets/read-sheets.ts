@@ -12,9 +12,10 @@ const ZIP_SIGNATURE = "504b0304";
 const OLD_OFFICE_SIGNATURE = "d0cf11e0";
 
 /** The sheets that hold anything, of an .xlsx workbook or a CSV or TSV file. The content decides which, not the name. */
-export const readSheets = (bytes: Buffer): Promise<Sheet[]> => readPieces(piecesOf(bytes));
+export const readSheets = (bytes: Buffer, maxUnpackedBytes: number = LIMITS.importUnpackedBytes): Promise<Sheet[]> =>
+  readPieces(piecesOf(bytes), maxUnpackedBytes);
 
-async function readPieces(pieces: Pieces): Promise<Sheet[]> {
+async function readPieces(pieces: Pieces, maxUnpackedBytes: number): Promise<Sheet[]> {
   const signature = firstBytes(pieces, 4).toString("hex");
   if (signature === OLD_OFFICE_SIGNATURE) {
     throw invalid(
@@ -23,7 +24,7 @@ async function readPieces(pieces: Pieces): Promise<Sheet[]> {
   }
   const sheets =
     signature === ZIP_SIGNATURE
-      ? await readWorkbook(firstBytes(pieces, LIMITS.importWorkbookBytes + 1))
+      ? await readWorkbook(firstBytes(pieces, LIMITS.importWorkbookBytes + 1), maxUnpackedBytes)
       : [readDelimited(pieces)];
   return sheets.filter((sheet) => {
     const [firstRow] = sheet.rows();
@@ -42,5 +43,5 @@ export async function readSheetsFromFile(path: string): Promise<Sheet[]> {
   }
   if (file.size > LIMITS.importCsvBytes) throw tooManyBytes("A file", LIMITS.importCsvBytes, "Split it into several.");
   await access(path, constants.R_OK).catch(unreadable);
-  return readPieces(piecesOfFile(path, file));
+  return readPieces(piecesOfFile(path, file), LIMITS.importUnpackedBytes);
 }

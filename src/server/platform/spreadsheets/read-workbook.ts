@@ -6,9 +6,9 @@ import { convertErrorsToText } from "./error-cells.ts";
 import { type Cell, isFilled, type Sheet } from "./sheet.ts";
 import { requireWorkbookInLimits } from "./workbook-limits.ts";
 
-export async function readWorkbook(bytes: Buffer): Promise<Sheet[]> {
+export async function readWorkbook(bytes: Buffer, maxUnpackedBytes: number): Promise<Sheet[]> {
   try {
-    const { hasErrorCells } = await requireWorkbookInLimits(bytes);
+    const { hasErrorCells } = await requireWorkbookInLimits(bytes, maxUnpackedBytes);
     // Unlike the library's Node.js entry, this one goes by the archive's directory, which is what was measured.
     const sheets = await readXlsxFile(hasErrorCells ? await convertErrorsToText(bytes) : bytes);
     return sheets.map(({ sheet: name, data }) => ({

@@ -17,15 +17,18 @@ const ADDRESSED_TAG = /<(?:\w+:)?(?:row\s[^<>]*?\br=["'](\d+)|c\s[^<>]*?\br=["']
 const CHUNK_OVERLAP = 10_000;
 
 /** A small archive can unpack to any size, so a workbook is measured as a stream before it is held in memory. */
-export async function requireWorkbookInLimits(bytes: Buffer): Promise<{ hasErrorCells: boolean }> {
+export async function requireWorkbookInLimits(
+  bytes: Buffer,
+  maxUnpackedBytes: number,
+): Promise<{ hasErrorCells: boolean }> {
   if (bytes.length > LIMITS.importWorkbookBytes) throw tooManyBytes("A workbook", LIMITS.importWorkbookBytes);
 
   // A part that outgrows its declared size fails as it is read, so the declared sizes can be believed.
   const archive = await fromBufferPromise(bytes, { validateEntrySizes: true });
   const parts: Entry[] = [];
   for await (const part of archive.eachEntry()) parts.push(part);
-  if (parts.reduce((sum, part) => sum + part.uncompressedSize, 0) > LIMITS.importUnpackedBytes) {
-    throw tooManyBytes("Unpacked, a workbook", LIMITS.importUnpackedBytes);
+  if (parts.reduce((sum, part) => sum + part.uncompressedSize, 0) > maxUnpackedBytes) {
+    throw tooManyBytes("Unpacked, a workbook", maxUnpackedBytes);
   }
   const sheets = [];
   for (const part of parts) sheets.push(await requireSpanInLimits(await archive.openReadStreamPromise(part)));

@@ -28,7 +28,8 @@ function bytesOf(csv: FolderImport["csv"]): Buffer {
 async function readSheet(csv: FolderImport["csv"]): Promise<Sheet> {
   const bytes = bytesOf(csv);
   if (bytes.length > LIMITS.favouriteFolderCsvBytes) throw fileTooLarge();
-  const [sheet, ...others] = await readSheets(bytes);
+  // This runs on the main thread, so a workbook must also fit the limit when unpacked.
+  const [sheet, ...others] = await readSheets(bytes, LIMITS.favouriteFolderCsvBytes);
   if (!sheet) throw invalid("This file is empty.");
   if (others.length > 0) throw invalid("This workbook has several sheets. Save the one with the investors as CSV.");
   return sheet;
