@@ -1,4 +1,3 @@
-import { scaleSqrt } from "d3-scale";
 import { pointRadial } from "d3-shape";
 
 /** From the centre out. The bands in use share the room in proportion to `width`. */
@@ -57,12 +56,12 @@ export function layOut(values: number[], radius: number): Layout {
     const halfWayToNeighbour = middle * Math.sin(Math.PI / Math.max(2, values.length));
     const room = FILL * Math.min(edge - middle, halfWayToNeighbour);
     const largest = Math.min(room, layout.spots.at(-1)?.radius ?? room);
-    const radiusOf = scaleSqrt([0, Math.max(...values)], [SMALLEST * largest, largest]);
+    const maxValue = Math.max(...values);
 
     layout.bands.push({ radius: middle, width: width * unit });
     for (const [index, value] of values.entries()) {
       const [x, y] = pointRadial((2 * Math.PI * index) / values.length, middle);
-      layout.spots.push({ x, y, radius: radiusOf(value), band });
+      layout.spots.push({ x, y, radius: largest * getRadiusRatio(value, maxValue), band });
     }
   }
   return layout;
@@ -86,4 +85,10 @@ export function spotAfterKey(spots: Spot[], index: number, key: string): number 
     Home: 0,
     End: spots.length - 1,
   }[key];
+}
+
+/** A square-root scale from `SMALLEST` to 1. Importing d3-scale for it would add 8 kB to the home page's bundle. */
+function getRadiusRatio(value: number, maxValue: number): number {
+  const fraction = maxValue > 0 ? Math.sqrt(value / maxValue) : 0.5;
+  return SMALLEST * (1 - fraction) + fraction;
 }

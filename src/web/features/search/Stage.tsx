@@ -1,12 +1,13 @@
 import { type ReactNode, useState } from "react";
 
+import { onDemand } from "#web/lib/on-demand.tsx";
+
 import { Chips } from "./Chips.tsx";
 import { useCriteria } from "./criteria.ts";
 import { NoResults } from "./NoResults.tsx";
 import { Breadcrumbs } from "./places/Breadcrumbs.tsx";
 import { RegionTabs } from "./places/RegionTabs.tsx";
 import { isUnresolvedQuery, useResults } from "./queries.ts";
-import { QueryError } from "./QueryError.tsx";
 import { SearchRoundel } from "./SearchRoundel.tsx";
 import { SortToggle } from "./SortToggle.tsx";
 import classes from "./Stage.module.css";
@@ -14,6 +15,8 @@ import { UnlocatedNotice } from "./trip/UnlocatedNotice.tsx";
 import { UnusableFilters } from "./UnusableFilters.tsx";
 import { useSearch } from "./use-search.ts";
 import { ViewSwitch } from "./ViewSwitch.tsx";
+
+const QueryError = onDemand(async () => (await import("./QueryError.tsx")).QueryError);
 
 interface StageProps {
   map: ReactNode;

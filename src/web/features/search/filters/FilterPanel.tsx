@@ -4,16 +4,18 @@ import { type ReactNode, useMemo, useState } from "react";
 
 import { formatCount } from "#shared/rules/amounts.ts";
 import { useUser } from "#web/features/auth/public.ts";
+import { onDemand } from "#web/lib/on-demand.tsx";
 
 import { useResults } from "../queries.ts";
 import { TripSection } from "../trip/TripSection.tsx";
 import { useSearch } from "../use-search.ts";
-import { AdvancedDialog } from "./AdvancedDialog.tsx";
 import type { Ticks } from "./ChoiceBox.tsx";
 import { choicesFor, withTick } from "./choices.ts";
 import classes from "./Filters.module.css";
 import { FilterSection } from "./FilterSection.tsx";
 import { HybridPanel } from "./HybridPanel.tsx";
+
+const AdvancedDialog = onDemand(async () => (await import("./AdvancedDialog.tsx")).AdvancedDialog);
 
 /** `actions` go beside Advanced and Clear, and `notice` above them. */
 export function FilterPanel({ notice, actions }: { notice: ReactNode; actions: ReactNode }) {
