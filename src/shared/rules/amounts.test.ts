@@ -1,6 +1,13 @@
 import { expect, test } from "vitest";
 
-import { allocationBandOf, AUM_RANGES, aumRangeOf, formatAmount, formatAumRange } from "./amounts.ts";
+import {
+  allocationBandOf,
+  AUM_RANGES,
+  aumRangeOf,
+  formatAmount,
+  formatAumRange,
+  formatExactAmount,
+} from "./amounts.ts";
 
 test("an AUM range holds its lower bound and not its upper", () => {
   for (const [place, range] of AUM_RANGES.entries()) {
@@ -25,4 +32,8 @@ test("an amount shows in rounded millions, and an unknown one as N/A", () => {
     "N/A",
     "N/A",
   ]);
+});
+
+test("an exact amount keeps its fraction of a million", () => {
+  expect([0.25, 1_500].map(formatExactAmount)).toEqual(["$0.25m", "$1,500m"]);
 });

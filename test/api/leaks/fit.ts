@@ -17,6 +17,11 @@ export default async function ({ caller, investors }: Scene): Promise<Probes> {
       }
       return response;
     },
+    trip: async ({ visible }) => {
+      const response = await caller.search.investors({ fundId, near: { city: "Basel, Switzerland", radiusKm: 50 } });
+      expect(response.total).toBe(visible.length);
+      return response;
+    },
     // The response has no id or marked word, so only its status can reveal a hidden investor.
     profileFit: ({ visible }) =>
       investors.map(async (investor) => {

@@ -39,10 +39,14 @@ function buildAssetClassCriterion({ filters }: InvestorIndex, assetClass: AssetC
 
 /** An investor's options are alternatives, so the best verdict among them counts. */
 function buildPreferenceCriterion({ filters }: InvestorIndex, assetClass: AssetClass, rule: PreferenceRule): Criterion {
-  const options = PREFERENCE_LISTS[assetClass].find(({ key }) => key === rule.listKey)?.options ?? [];
-  const toFilterKey = ({ key }: { key: string }) => `asset_class/${assetClass}/${rule.listKey}/${key}`;
-  const listOptions = (verdict: Verdict) => options.filter(({ key }) => rule.compareOption(key) === verdict);
-  const findSlots = (verdict: Verdict) => filters.withAny(listOptions(verdict).map(toFilterKey));
+  const list = PREFERENCE_LISTS[assetClass].find(({ key }) => key === rule.listKey);
+  const options = (list?.options ?? []).map((option) => ({
+    ...option,
+    filterKey: `asset_class/${assetClass}/${rule.listKey}/${option.key}`,
+    verdict: rule.compareOption(option.key),
+  }));
+  const listOptions = (verdict: Verdict) => options.filter((option) => option.verdict === verdict);
+  const findSlots = (verdict: Verdict) => filters.withAny(listOptions(verdict).map(({ filterKey }) => filterKey));
   const matching = findSlots("match");
   return {
     term: rule.term,
@@ -50,7 +54,7 @@ function buildPreferenceCriterion({ filters }: InvestorIndex, assetClass: AssetC
     matching,
     conflicting: findSlots("conflict").new_difference(matching).new_difference(findSlots("unknown")),
     explainSlot(slot, verdict) {
-      const statedOptions = listOptions(verdict).filter((option) => filters.has(toFilterKey(option), slot));
+      const statedOptions = listOptions(verdict).filter(({ filterKey }) => filters.has(filterKey, slot));
       return statedOptions.length > 0 ? rule.explainVerdict(verdict, statedOptions) : NOT_STATED;
     },
   };

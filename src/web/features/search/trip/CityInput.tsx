@@ -66,6 +66,7 @@ export function CityInput({ value, onSelect, onClear }: CityInputProps) {
         <TextInput
           ref={inputRef}
           label="Near city"
+          description="Pick a suggestion, or press Enter."
           placeholder="Such as Zurich or Boston"
           enterKeyHint="search"
           maxLength={LIMITS.nameLength}
