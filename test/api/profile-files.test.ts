@@ -1,3 +1,4 @@
+import { PDF } from "@libpdf/core";
 import { expect } from "vitest";
 
 import { activity } from "#server/features/activity/tables.ts";
@@ -36,6 +37,18 @@ test("a long PDF loses no word, and names its reader and date on every page", as
     expect(page).toContain(`Prepared on 4 March 2031 for Maya (${reader.user.email})`);
     expect(page).toContain(`Page ${index + 1} of ${pages.length}`);
   }
+});
+
+test("a long link wraps within the page of a PDF", async ({ portal }) => {
+  const path = "w".repeat(150);
+  const contacts = [{ name: "Dana", linkedin: `linkedin.example/${path}` }];
+  const { id } = await portal.investor({ web: `alder.example/${path}`, contacts });
+  const response = await (await portal.staff()).fetch(`/api/investors/${id}/htmlpdf`);
+  const [page] = (await PDF.load(new Uint8Array(await response.arrayBuffer()))).extractText();
+
+  const linkLines = page!.lines.filter(({ text }) => text.includes("www"));
+  expect(linkLines.length).toBeGreaterThan(2);
+  for (const { bbox } of linkLines) expect(bbox.x + bbox.width).toBeLessThan(page!.width);
 });
 
 test("a PDF sets Latin, Greek, Cyrillic and CJK names, and spells other scripts out", async ({ portal }) => {

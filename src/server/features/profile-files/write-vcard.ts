@@ -1,10 +1,10 @@
-import { parseFullName } from "parse-full-name";
 import { VCard } from "vcard-creator";
 
 import type { Contact, Investor } from "#shared/api/investor-record.ts";
 import { countryLabel } from "#shared/reference/countries.ts";
 
 import { absoluteLink } from "./absolute-link.ts";
+import { splitName } from "./split-name.ts";
 
 type Firm = Pick<Investor, "name" | "address" | "city" | "state" | "country" | "tel" | "web">;
 
@@ -13,14 +13,7 @@ export function writeVCard(firm: Firm, contact: Omit<Contact, "deliverability" |
   // Spelt so, the character set is named on each line. Outlook otherwise reads the text as Windows-1252.
   card.setCharset("UTF-8");
 
-  const { title, first, middle, last, suffix } = parseFullName(contact.name, "all", false);
-  card.addFullName(contact.name).addName({
-    honorificPrefix: title,
-    givenName: first,
-    additionalNames: middle,
-    familyName: last,
-    honorificSuffix: suffix,
-  });
+  card.addFullName(contact.name).addName(splitName(contact.name));
   card.addCompany({ name: firm.name }).addAddress({
     street: firm.address ?? "",
     locality: firm.city ?? "",

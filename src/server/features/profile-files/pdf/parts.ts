@@ -6,6 +6,7 @@ import { COLOURS } from "#shared/reference/colours.ts";
 // Lengths are in points.
 export const PAGE = { width: 595.28, height: 841.89, side: 48, top: 72, bottom: 72 };
 export const TEXT_WIDTH = PAGE.width - 2 * PAGE.side;
+const BODY_WIDTH = TEXT_WIDTH - 144;
 
 export const QUIET: Style = { color: COLOURS.quiet, fontSize: 8.5 };
 
@@ -40,7 +41,7 @@ export function row(margin: Optional[], body: Optional[]): Content {
   return {
     columns: [
       { width: 128, stack: known(margin) },
-      { width: TEXT_WIDTH - 144, stack: known(body) },
+      { width: BODY_WIDTH, stack: known(body) },
     ],
     columnGap: 16,
     margin: [0, 10, 0, 9],
@@ -49,9 +50,13 @@ export function row(margin: Optional[], body: Optional[]): Content {
 
 /** Labels beside their values. One with no value is left out. */
 export function facts(values: [string, Optional][], labelWidth = 56): Content[] {
-  return values.flatMap(([label, value]) =>
-    value ? { columns: [{ ...text(label, { color: COLOURS.quiet }), width: labelWidth }, value], marginBottom: 1 } : [],
-  );
+  return values.flatMap(([label, value]) => {
+    if (!value) return [];
+    const labelColumn = { ...text(label, { color: COLOURS.quiet }), width: labelWidth };
+    // Without a fixed width, pdfmake widens the column to its longest word, past the edge of the page.
+    const valueColumn = { stack: [value], width: BODY_WIDTH - labelWidth };
+    return { columns: [labelColumn, valueColumn], marginBottom: 1 };
+  });
 }
 
 /** Marks what must not start at the very foot of a page. */
