@@ -3,6 +3,8 @@ import { expect } from "vitest";
 
 import { users } from "#server/features/clients/tables.ts";
 import { notify } from "#server/features/notifications/public.ts";
+import { HOUR } from "#shared/rules/dates.ts";
+import { statusOf } from "#test/support/caller.ts";
 import { test } from "#test/support/portal.ts";
 
 test("a notice reaches its recipients alone, and each reads its own", async ({ portal }) => {
@@ -35,4 +37,12 @@ test("a moved user takes no notice to its new client", async ({ portal }) => {
   await notify(portal.db, [eq(users.id, user.id)], { message: "A list was shared" });
   await portal.db.update(users).set({ clientId: (await portal.client()).id });
   expect(await notifications.list()).toEqual({ notifications: [] });
+});
+
+test("polling the notifications does not extend an idle sign-in", async ({ portal }) => {
+  const { notifications } = await portal.clientUser();
+  portal.advanceClock(7 * HOUR);
+  await notifications.list();
+  portal.advanceClock(2 * HOUR);
+  expect(await statusOf(notifications.list())).toBe(401);
 });

@@ -4,6 +4,7 @@ import { Link } from "@tanstack/react-router";
 import { Bell, BellOff } from "lucide-react";
 import { useState } from "react";
 
+import { MINUTE } from "#shared/rules/dates.ts";
 import { useUser } from "#web/features/auth/public.ts";
 import { api } from "#web/lib/api.ts";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
@@ -16,7 +17,7 @@ import classes from "./notifications.module.css";
 export function NotificationBell() {
   const { canViewDiscovery } = useUser();
   const [isOpen, setOpen] = useState(false);
-  const list = useQuery(api.notifications.list.queryOptions());
+  const list = useQuery(api.notifications.list.queryOptions({ refetchInterval: MINUTE }));
   const readAll = useMutation(
     api.notifications.readAll.mutationOptions({
       meta: { failure: "A problem occurred marking your notifications as read.", outdates: [api.notifications.key()] },
@@ -41,6 +42,7 @@ export function NotificationBell() {
       position="bottom-end"
       width="min(380px, 96vw)"
       radius="lg"
+      shadow="md"
       trapFocus
       returnFocus
     >
