@@ -143,9 +143,9 @@ test("a search is saved, changed, renamed and shared, and never widens for its r
   await readers.getByRole("link", { name: "Helen Roe shared a saved search with you" }).click();
   await expect(readers.getByText("Not included in your account, so matching nothing: Private Equity.")).toBeVisible();
   await expect(readers.getByText("No investors match")).toBeVisible();
-  await expect(group(readers, "Personal Searches").getByRole("listitem").getByRole("button")).toHaveText([
-    "BuyersShared by Helen Roe",
-  ]);
+  await expect(group(readers, "Personal Searches").getByRole("listitem")).toHaveText(["BuyersShared by Helen Roe"]);
+  await button(readers, "Options for Buyers").click();
+  await expect(readers.getByRole("menuitem")).toHaveText(["Follow"]);
 
   await choose(page, "Delete", "Buyers");
   await submit(page, "Confirm", "Deleted the search.");
@@ -168,11 +168,7 @@ test("an admin imports a folder and publishes it, and the client's bell leads th
   await submit(page, "Import", "This file is empty.");
   await attach("Firm\nalder\nCedar\nNobody");
   await submit(page, "Import", "CSV file has been successfully imported.");
-  await expect(dialog(page).getByRole("row")).toHaveText([
-    /^In the file/,
-    /^Cedar3Several.*France/,
-    /^Nobody4No investor/,
-  ]);
+  await expect(dialog(page).getByRole("row")).toHaveText([/^Row/, /^3CedarSeveral.*France/, /^4NobodyNo investor/]);
   await expectAccessible(page);
   await button(page, "Done").click();
 

@@ -11,8 +11,9 @@ import { Pager } from "#web/ui/Pager.tsx";
 
 type LeftOut = FolderImportReport["ambiguous"][number];
 
-function Reason({ candidates }: LeftOut) {
-  if (candidates.length === 0) return "No investor has this name";
+function Reason({ name, candidates }: LeftOut) {
+  if (!name) return "The row has no name or ID";
+  if (candidates.length === 0) return "No investor has this name or ID";
   return (
     <>
       Several investors have this name:
@@ -26,16 +27,20 @@ function Reason({ candidates }: LeftOut) {
 }
 
 const COLUMNS: Column<LeftOut>[] = [
+  { title: "Row", kind: "figure", width: 64, cell: ({ row }) => row },
   {
-    title: "In the file",
-    cell: ({ name }) => (
-      <Text maw={260} lineClamp={2} title={name} c={name ? undefined : "dimmed"}>
-        {name || "Blank"}
-      </Text>
+    title: "Left out",
+    cell: (row) => (
+      <>
+        <Text fw={500} lineClamp={2} title={row.name} style={{ overflowWrap: "anywhere" }}>
+          {row.name}
+        </Text>
+        <Text component="div" c="dimmed">
+          <Reason {...row} />
+        </Text>
+      </>
     ),
   },
-  { title: "Row", kind: "figure", width: 64, cell: ({ row }) => row },
-  { title: "Why it was left out", cell: (row) => <Reason {...row} /> },
 ];
 
 export function ImportReport({ report, onClose }: { report: FolderImportReport; onClose: () => void }) {
