@@ -40,6 +40,19 @@ describe("new matches", () => {
     expect(await listAlertSummaries(user)).toEqual([]);
   });
 
+  test("an investor that moves into a search's radius is reported", async ({ portal }) => {
+    const [moved, resident] = await portal.investors([{ city: "Chicago" }, { city: "Boston" }]);
+    const user = await portal.clientUser();
+    await followSearch(user, { near: { city: "Boston", radiusKm: 50 } });
+    await portal.investors([
+      { id: moved!.id, city: "Boston", state: "MA" },
+      { id: resident!.id, aum: 900 },
+    ]);
+    await runAlertCheck(portal);
+
+    expect((await getLatestAlert(user)).investors).toMatchObject([{ id: moved!.id, events: [{ kind: "updated" }] }]);
+  });
+
   test("an excluded investor is not reported", async ({ portal }) => {
     const { id } = await portal.investor();
     const user = await portal.clientUser();

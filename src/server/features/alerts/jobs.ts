@@ -1,6 +1,7 @@
-import { lt } from "drizzle-orm";
+import { and, like, lt } from "drizzle-orm";
 import * as z from "zod";
 
+import { notifications } from "#server/features/notifications/tables.ts";
 import type { SearchIndex } from "#server/features/search/public.ts";
 import type { Job } from "#server/platform/jobs/job.ts";
 import { ALERT_RETENTION_DAYS } from "#shared/rules/alert-events.ts";
@@ -19,6 +20,9 @@ const deleteExpiredAlerts: Job = {
     const cutoff = before(new Date(), ALERT_RETENTION_DAYS * DAY);
     await db.delete(alerts).where(lt(alerts.createdAt, cutoff));
     await db.delete(alertEvents).where(lt(alertEvents.createdAt, cutoff));
+    await db
+      .delete(notifications)
+      .where(and(like(notifications.target, "/alerts/%"), lt(notifications.createdAt, cutoff)));
   },
 };
 

@@ -20,3 +20,8 @@ export async function notify(db: Database, recipients: [SQL, ...SQL[]], notice: 
     select ${users.id}, ${users.clientId}, ${message}, ${content}, ${target}, ${new Date().toISOString()}
     from ${users} where ${and(...recipients)}`);
 }
+
+/** Inserts a different notice for each recipient in one statement. `notices` must not be empty. */
+export async function insertNotices(db: Database, notices: (Notice & { userId: string; clientId: string })[]) {
+  await db.insert(notifications).values(notices);
+}

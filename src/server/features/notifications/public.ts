@@ -1,2 +1,2 @@
 export { listNotifications } from "./inbox.ts";
-export { notify } from "./notify.ts";
+export { insertNotices, notify } from "./notify.ts";

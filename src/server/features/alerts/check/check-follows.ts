@@ -11,7 +11,7 @@ import { after, DAY, utcDay } from "#shared/rules/dates.ts";
 
 import { advanceCursors } from "./advance-cursors.ts";
 import type { CheckContext, Cursor } from "./check-context.ts";
-import { listMandateEvents, listMatchEvents, readChangedInvestors } from "./list-events.ts";
+import { listMandateEvents, listMatchEvents, listChangedInvestors } from "./list-events.ts";
 import { type ActiveFollow, readFollows } from "./read-follows.ts";
 import { rebuildPreviousState } from "./rebuild-previous-state.ts";
 import { type FollowResult, runSearches } from "./run-searches.ts";
@@ -28,7 +28,7 @@ const needsCheck = (follow: ActiveFollow, { version, closingDate }: Cursor) =>
   follow.checkedVersion < version || follow.checkedClosingDate !== closingDate || follow.addedIds.length > 0;
 
 async function detectEvents(context: CheckContext, results: FollowResult[]) {
-  const changed = await readChangedInvestors(context);
+  const changed = await listChangedInvestors(context);
   const updatedIds = changed.filter(({ isCreated }) => !isCreated).map(({ id }) => id);
   const addedIds = results.flatMap(({ follow }) => follow.addedIds);
   const { knownMandates, comparisons } = await rebuildPreviousState(context, updatedIds, results);

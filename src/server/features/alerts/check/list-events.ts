@@ -22,7 +22,7 @@ interface ChangedInvestor {
   isCreated: boolean;
 }
 
-export async function readChangedInvestors({ db, previousVersion }: CheckContext): Promise<ChangedInvestor[]> {
+export async function listChangedInvestors({ db, previousVersion }: CheckContext): Promise<ChangedInvestor[]> {
   const { id, version, firstVersion } = investors;
   const fields = { id, version, isCreated: gt(firstVersion, previousVersion) };
   const changed: ChangedInvestor[] = [];

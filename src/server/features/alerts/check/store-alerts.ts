@@ -1,10 +1,8 @@
-import { eq } from "drizzle-orm";
 import { randomUUID } from "node:crypto";
 import { TypedFastBitSet } from "typedfastbitset";
 
-import { users } from "#server/features/clients/tables.ts";
 import { rowsFromJson } from "#server/features/investors/public.ts";
-import { notify } from "#server/features/notifications/public.ts";
+import { insertNotices } from "#server/features/notifications/public.ts";
 import { iterateInTimeSlices } from "#server/platform/time-slices.ts";
 import { summariseEvents } from "#shared/rules/alert-events.ts";
 import { inBatches } from "#shared/rules/collections.ts";
@@ -18,7 +16,7 @@ import type { StoredFollow } from "./read-follows.ts";
 import type { EventSelection } from "./select-events.ts";
 
 const EVENTS_PER_STATEMENT = 500;
-const FOLLOWS_PER_TRANSACTION = 10;
+const FOLLOWS_PER_TRANSACTION = 50;
 
 /** Stores the events that any of `selections` refers to, and returns their `checkId`. */
 async function storeEvents({ db, index, now }: CheckContext, events: CandidateEvent[], selections: EventSelection[]) {
@@ -35,6 +33,23 @@ async function storeEvents({ db, index, now }: CheckContext, events: CandidateEv
   return checkId;
 }
 
+type AlertFields = Pick<typeof alerts.$inferInsert, "checkId" | "isMailPending" | "createdAt">;
+
+function buildRows({ follow, eventIndexes, counts }: EventSelection, fields: AlertFields) {
+  const { userId, clientId, listId, listName } = follow;
+  const id = randomUUID();
+  return {
+    alert: { ...fields, id, userId, clientId, listId, eventBitSet: encodeBitSet(eventIndexes) },
+    notice: {
+      userId,
+      clientId,
+      message: `News in ${listName}`,
+      content: summariseEvents(counts),
+      target: `/alerts/${id}`,
+    },
+  };
+}
+
 /** Advances `follows`. A follow's cursor, alert and notification commit together, so it is notified exactly once. */
 export async function storeAlerts(
   context: CheckContext,
@@ -47,30 +62,16 @@ export async function storeAlerts(
 
   for await (const batch of iterateInTimeSlices(inBatches(follows, FOLLOWS_PER_TRANSACTION))) {
     await context.db.transaction(async (tx) => {
-      const rows = [];
-      for (const { followId, byMail } of await advanceCursors(tx, batch, context)) {
+      const advanced = await advanceCursors(tx, batch, context);
+      const rows = advanced.flatMap(({ followId, byMail }) => {
         const selection = selectionsByFollow.get(followId);
-        if (!selection) continue;
-        const { userId, clientId, listId, listName } = selection.follow;
-        const id = randomUUID();
-        const eventBitSet = encodeBitSet(selection.eventIndexes);
-        rows.push({
-          id,
-          userId,
-          clientId,
-          listId,
-          checkId,
-          eventBitSet,
-          isMailPending: byMail,
-          createdAt: context.now,
-        });
-        await notify(tx, [eq(users.id, userId), eq(users.clientId, clientId)], {
-          message: `News in ${listName}`,
-          content: summariseEvents(selection.counts),
-          target: `/alerts/${id}`,
-        });
-      }
-      if (rows.length > 0) await tx.insert(alerts).values(rows);
+        return selection ? buildRows(selection, { checkId, isMailPending: byMail, createdAt: context.now }) : [];
+      });
+      if (rows.length === 0) return;
+      const alertRows = rows.map(({ alert }) => alert);
+      const notices = rows.map(({ notice }) => notice);
+      await tx.insert(alerts).select(rowsFromJson(alerts, alertRows));
+      await insertNotices(tx, notices);
     });
   }
 }
