@@ -1,7 +1,7 @@
 import { IDENTIFYING_FIELDS, writeNames, writeText } from "#server/features/imports/public.ts";
 import { type CsvRow, writeCsv } from "#server/platform/csv.ts";
 import type { Investor, InvestorPatch } from "#shared/api/investor-record.ts";
-import { ASSET_CLASS_KEYS } from "#shared/reference/asset-classes.ts";
+import { ASSET_CLASS_KEYS, type AssetClass } from "#shared/reference/asset-classes.ts";
 import { IMPORT_FIELDS, type ImportField } from "#shared/reference/import-fields.ts";
 import { givenCoordinates } from "#shared/rules/differences.ts";
 
@@ -26,13 +26,14 @@ export function investorsCsv(pages: Pages): AsyncGenerator<string> {
 
 function rowsOf(investor: ExportedInvestor): CsvRow[] {
   const assetClasses = ASSET_CLASS_KEYS.filter((key) => investor.assetClasses[key]);
-  const parts: Partial<Record<string, object>> = {
-    investor: { ...investor, ...givenCoordinates(investor), assetClasses },
-  };
-  for (const [key, profile] of Object.entries(investor.assetClasses))
-    parts[key] = { ...profile, ...profile.preferences };
+  const derived = { assetClasses, ...givenCoordinates(investor) };
+  function getOwner({ owner, kind, property }: ImportField): object | undefined {
+    if (owner === "investor") return property in derived ? derived : investor;
+    const profile = investor.assetClasses[owner as AssetClass];
+    return kind === "choices" ? profile?.preferences : profile;
+  }
 
-  const whole = FIRM_FIELDS.map((field) => cellOf(field, parts[field.owner]));
+  const whole = FIRM_FIELDS.map((field) => cellOf(field, getOwner(field)));
   const identity = whole.map((cell, position) => (IS_REPEATED[position] ? cell : null));
   const [first, ...others] = investor.contacts;
   const rowOf = (firm: CsvRow, contact?: object) => firm.concat(CONTACT_FIELDS.map((field) => cellOf(field, contact)));

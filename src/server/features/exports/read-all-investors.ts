@@ -37,7 +37,7 @@ async function readPage(db: Database, namesakes: string[][]): Promise<ExportedIn
     const main = own.find(isSourceKey);
     const [source = "", externalId = ""] = main ? partsOfKey(main) : [];
     const otherIdentities = own.filter((key) => key !== main).map(keyAsText);
-    byId.set(investor.id, { ...investor, source, externalId, otherIdentities });
+    byId.set(investor.id, { source, externalId, otherIdentities, ...investor });
   }
   // The one with no source comes first, or on import its name would lead to a namesake.
   return namesakes.flatMap((ids) =>
