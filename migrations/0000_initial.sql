@@ -713,7 +713,7 @@ CREATE INDEX "investors_version_id_index" ON "investors" USING btree ("version",
 CREATE INDEX "investors_first_version_index" ON "investors" USING btree ("first_version");--> statement-breakpoint
 CREATE INDEX "investors_folded_name_folded_place_index" ON "investors" USING btree ("folded_name","folded_place");--> statement-breakpoint
 CREATE INDEX "investors_merged_into_index" ON "investors" USING btree ("merged_into") WHERE "investors"."merged_into" is not null;--> statement-breakpoint
-CREATE INDEX "investors_by_name" ON "investors" USING btree ("name" collate "und-x-icu","id");--> statement-breakpoint
+CREATE INDEX "investors_by_name" ON "investors" USING btree ("name" collate "und-x-icu","id","archived_at");--> statement-breakpoint
 CREATE INDEX "investors_latest_update_id_country_type_index" ON "investors" USING btree ("latest_update","id","country","type") WHERE "investors"."archived_at" is null;--> statement-breakpoint
 CREATE INDEX "investors_by_last_updated" ON "investors" USING btree ("last_updated","id","aum") WHERE "investors"."archived_at" is null;--> statement-breakpoint
 CREATE INDEX "investors_archived" ON "investors" USING btree ("id") WHERE "investors"."archived_at" is not null;--> statement-breakpoint

@@ -67,7 +67,7 @@ export const investors = pgTable(
     index()
       .on(table.mergedInto)
       .where(sql`${table.mergedInto} is not null`),
-    index("investors_by_name").on(alphabetically(table.name), table.id),
+    index("investors_by_name").on(alphabetically(table.name), table.id, table.archivedAt),
     index()
       .on(table.latestUpdate, table.id, table.country, table.type)
       .where(sql`${table.archivedAt} is null`),
