@@ -6,9 +6,10 @@ import { expect } from "vitest";
 
 import { fillIfEmpty } from "#dev/sample/fill.ts";
 import { withPlatform } from "#server/cli/with-platform.ts";
+import { openArchive } from "#server/features/backups/archive.ts";
 import type { Platform } from "#server/platform/platform.ts";
 import { accountMakers } from "#test/support/accounts.ts";
-import { createTemporaryPath, readAllRows } from "#test/support/backups.ts";
+import { createArchive, createTemporaryPath, readAllRows } from "#test/support/backups.ts";
 import { listBlobKeys } from "#test/support/blobs.ts";
 import { failureNaming } from "#test/support/command.ts";
 import type { Installation } from "#test/support/installation.ts";
@@ -85,4 +86,12 @@ test("a command rejects another user's DATA_DIR", async ({ createInstallation })
   const nobodyId = 65_534;
   await chown(join(env.DATA_DIR, "database"), nobodyId, nobodyId);
   expect(await run(["backup", await createTemporaryPath()])).toEqual(failureNaming("belongs to another user"));
+});
+
+test("an archive holds more entries than a 16-bit count", async () => {
+  const names = Array.from({ length: 2 ** 16 }, (_, index) => `documents/${index}`);
+  const path = await createArchive(Object.fromEntries(names.map((name) => [name, Buffer.from(name)])));
+  const archive = await openArchive(path);
+  archive.close();
+  expect(archive.entryNames).toEqual(names);
 });

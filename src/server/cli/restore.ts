@@ -19,5 +19,7 @@ export const restoreCommand = new Command("restore")
     console.log(`Restored ${describeBackup(manifest)}. Start the portal, or restart it if it is running.`);
     if (hasSameSecretKey) return;
     const source = manifest.hasSecretKey ? `the output of: unzip -p ${file} secret-key` : "the value that it had.";
-    console.log(`The backed-up portal had another key. To keep its saved mail password, set SECRET_KEY to ${source}`);
+    console.log(
+      `The backed-up portal had another key. To keep its saved mail password and its unsubscribe links, set SECRET_KEY to ${source}`,
+    );
   });

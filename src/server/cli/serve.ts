@@ -5,7 +5,7 @@ import { startApp } from "../app.ts";
 import { withServerPlatform } from "./with-platform.ts";
 
 /** A second signal finds no listener, and ends the process at once. */
-export const untilStopSignal = () => Promise.race([once(process, "SIGINT"), once(process, "SIGTERM")]);
+const waitForStopSignal = () => Promise.race([once(process, "SIGINT"), once(process, "SIGTERM")]);
 
 export const serveCommand = new Command("serve")
   .description("bring the database up to date, then serve the portal")
@@ -13,7 +13,7 @@ export const serveCommand = new Command("serve")
     withServerPlatform(async (platform) => {
       const app = await startApp(platform);
       console.log(`The portal is at ${platform.settings.PUBLIC_URL}`);
-      await untilStopSignal();
+      await waitForStopSignal();
       await app.stop();
     }),
   );

@@ -39,8 +39,8 @@ test("a truncated archive is rejected", async () => {
 });
 
 test("a failed write closes the entry that was being read", async () => {
-  const content = Readable.from(Array.from({ length: 100 }, () => Buffer.alloc(1_000)));
+  const content = Readable.from(Array.from({ length: 10_000 }, () => Buffer.alloc(1_000)));
   const write = (chunk: Uint8Array) => (chunk.length < 1_000 ? Promise.resolve() : Promise.reject(new Error("ENOSPC")));
   await expect(writeArchive([{ name: "large", content }], write)).rejects.toThrow("ENOSPC");
-  expect(content.destroyed).toBe(true);
+  await expect.poll(() => content.destroyed).toBe(true);
 });

@@ -1,13 +1,16 @@
-import { makeZip } from "client-zip";
 import { createHash } from "node:crypto";
-import { stat } from "node:fs/promises";
+import { constants, stat } from "node:fs/promises";
+import { Readable } from "node:stream";
 import { text } from "node:stream/consumers";
 import { type Entry, openPromise, type ZipFile } from "yauzl";
+import { ZipFile as ZipWriter } from "yazl";
 
 // An archive is a ZIP file whose last entry lists the other entries' checksums, in the format of `sha256sum`.
 
 const CHECKSUMS_ENTRY = "SHA256SUMS";
 const CHECKSUM_LINE = /^([\da-f]{64}) {2}(.+)$/gm;
+/** Tables are gzipped already, and most documents are compressed formats. */
+const ENTRY_OPTIONS = { compress: false, mode: constants.S_IFREG | 0o600 };
 
 export interface ArchiveEntry {
   name: string;
@@ -27,13 +30,23 @@ export class DamagedArchiveError extends Error {
   }
 }
 
-/** Streams `entries` to `write`, reading one entry at a time. */
+/** Streams `entries` to `write`. An entry's `content` is not read until the previous entry has been written. */
 export async function writeArchive(
-  entries: AsyncIterable<ArchiveEntry> | Iterable<ArchiveEntry>,
+  entries: Iterable<ArchiveEntry>,
   write: (chunk: Uint8Array) => Promise<void>,
 ): Promise<void> {
+  const zipWriter = new ZipWriter();
+  const output = zipWriter.outputStream as Readable;
   let checksumLines = "";
-  let currentInput: AsyncGenerator<Uint8Array> | undefined;
+  let currentInput: Readable | undefined;
+
+  function addEntry(name: string, getContent: () => ArchiveEntry["content"]): void {
+    zipWriter.addReadStreamLazy(name, ENTRY_OPTIONS, (callback) => {
+      // yazl neither forwards an input's errors nor closes it when the output closes.
+      currentInput = Readable.from(getContent(), { objectMode: false }).on("error", (error) => output.destroy(error));
+      callback(null, currentInput);
+    });
+  }
 
   async function* hashContent({ name, content }: ArchiveEntry) {
     const hash = createHash("sha256");
@@ -44,19 +57,13 @@ export async function writeArchive(
     checksumLines += `${hash.digest("hex")}  ${name}\n`;
   }
 
-  async function* generateZipEntries() {
-    for await (const entry of entries) {
-      currentInput = hashContent(entry);
-      yield { name: entry.name, input: currentInput, mode: 0o600 };
-    }
-    yield { name: CHECKSUMS_ENTRY, input: checksumLines, mode: 0o600 };
-  }
-
+  for (const entry of entries) addEntry(entry.name, () => hashContent(entry));
+  addEntry(CHECKSUMS_ENTRY, () => [Buffer.from(checksumLines)]);
+  zipWriter.end();
   try {
-    for await (const chunk of makeZip(generateZipEntries())) await write(chunk);
+    for await (const chunk of output as AsyncIterable<Buffer>) await write(chunk);
   } finally {
-    // When `write` fails, client-zip does not close the input that it was reading.
-    await currentInput?.return(undefined);
+    currentInput?.destroy();
   }
 }
 

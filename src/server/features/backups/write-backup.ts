@@ -51,12 +51,16 @@ export function writeBackup(platform: Platform, write: (chunk: Uint8Array) => Pr
       yield* await blobs.get(key);
     }
 
+    // Lazy, because the row counts are known only after the tables are written.
+    function* serializeManifest() {
+      yield Buffer.from(JSON.stringify(manifest, null, 2));
+    }
+
     function* generateEntries(): Generator<ArchiveEntry> {
       for (const table of snapshot.tables) yield { name: getTableEntryName(table.name), content: dumpTable(table) };
       for (const key of blobKeys) yield { name: BLOB_ENTRY_PREFIX + key, content: readBlob(key) };
       if (manifest.hasSecretKey) yield { name: SECRET_KEY_ENTRY, content: [Buffer.from(secretKey)] };
-      // Last, because the row counts are known only after the tables are written.
-      yield { name: MANIFEST_ENTRY, content: [Buffer.from(JSON.stringify(manifest, null, 2))] };
+      yield { name: MANIFEST_ENTRY, content: serializeManifest() };
     }
 
     await writeArchive(generateEntries(), write);
