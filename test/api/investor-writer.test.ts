@@ -8,7 +8,7 @@ import {
   readChangedInvestors,
   readDataVersion,
   readInvestors,
-  requireVisibleInvestor,
+  readVisibleInvestor,
   type StoredInvestor,
   writeInvestors,
 } from "#server/features/investors/public.ts";
@@ -168,7 +168,7 @@ test("parallel writers create no duplicate and lose no change or version", async
 test("an investor is found by id or name, but only among those that the user may see", async ({ portal }) => {
   const user = await portal.user({ entitlements: { institutional: ["bank"], northAmericanCountries: ["US"] } });
   const [seen, foreign, archived] = await portal.investors([ACME, { ...ACME, country: "FR" }, { isArchived: true }]);
-  const find = (idOrName: string) => requireVisibleInvestor(portal.db, user, idOrName);
+  const find = (idOrName: string) => readVisibleInvestor(portal.db, user, idOrName);
 
   expect([await find(seen!.id), await find("ACME")]).toEqual([seen, seen]);
   for (const hidden of [foreign!.id, archived!.id, "Nobody"])

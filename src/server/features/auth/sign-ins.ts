@@ -1,7 +1,7 @@
-import { and, type Column, desc, eq, lte, ne, not, type SQL, sql } from "drizzle-orm";
+import { and, type Column, desc, eq, ne, not, type Placeholder, type SQL, sql } from "drizzle-orm";
 
 import { clients, type User, users } from "#server/features/clients/tables.ts";
-import { type Database, isAnyOf } from "#server/platform/database/database.ts";
+import { cacheStatement, type Database, isAnyOf } from "#server/platform/database/database.ts";
 import type { RequestContext } from "#server/platform/http/context.ts";
 import { cookieName } from "#server/platform/http/security.ts";
 import { hashToken, newToken } from "#server/platform/secrets.ts";
@@ -19,9 +19,18 @@ const cookie = ({ settings }: RequestContext) => cookieName(settings, "user");
 
 const callersTokenHash = (context: RequestContext) => hashToken(context.request.cookies[cookie(context)] ?? "");
 
+type SignInTable = Record<"startedAt" | "lastActiveAt", Column>;
+
+const getCutoffs = (now: Date) => ({
+  idle: before(now, IDLE_LIMIT).toISOString(),
+  lifetime: before(now, SIGN_IN_LIFETIME).toISOString(),
+});
+
+const isPastCutoff = (table: SignInTable, cutoffs: Record<"idle" | "lifetime", string | Placeholder>): SQL =>
+  sql`(${table.lastActiveAt} <= ${cutoffs.idle} or ${table.startedAt} <= ${cutoffs.lifetime})`;
+
 /** `table` holds users' sign-ins or guests', which last alike. */
-export const hasLapsed = (now: Date, table: Record<"startedAt" | "lastActiveAt", Column> = signIns): SQL =>
-  sql`(${lte(table.lastActiveAt, before(now, IDLE_LIMIT))} or ${lte(table.startedAt, before(now, SIGN_IN_LIFETIME))})`;
+export const hasLapsed = (now: Date, table: SignInTable = signIns): SQL => isPastCutoff(table, getCutoffs(now));
 
 async function markUserActive({ db, now }: RequestContext, userId: string): Promise<void> {
   await db.update(credentials).set({ lastActiveAt: now }).where(eq(credentials.userId, userId));
@@ -39,14 +48,26 @@ export async function startSignIn(context: RequestContext, user: User): Promise<
   setSignInCookie(context, token);
 }
 
-/** Reads the user afresh each time, so that any change of rights holds from the next request. */
-export async function findSignIn(context: RequestContext): Promise<SignIn | undefined> {
-  const [found] = await context.db
+const getSignInStatement = cacheStatement((db) =>
+  db
     .select({ signIn: signIns, user: users, client: clients })
     .from(signIns)
     .innerJoin(users, eq(users.id, signIns.userId))
     .innerJoin(clients, eq(clients.id, users.clientId))
-    .where(and(eq(signIns.tokenHash, callersTokenHash(context)), not(hasLapsed(context.now)), not(users.isSuspended)));
+    .where(
+      and(
+        eq(signIns.tokenHash, sql.placeholder("tokenHash")),
+        not(isPastCutoff(signIns, { idle: sql.placeholder("idle"), lifetime: sql.placeholder("lifetime") })),
+        not(users.isSuspended),
+      ),
+    )
+    .prepare("find_sign_in"),
+);
+
+/** Reads the user afresh each time, so that any change of rights holds from the next request. */
+export async function findSignIn(context: RequestContext): Promise<SignIn | undefined> {
+  const parameters = { tokenHash: callersTokenHash(context), ...getCutoffs(context.now) };
+  const [found] = await getSignInStatement(context.db).execute(parameters);
   context.request.accountId = found?.user.id;
   return found && { ...found.signIn, user: { ...found.user, client: found.client } };
 }

@@ -1,7 +1,7 @@
 import { eq } from "drizzle-orm";
 
 import type { UserContext } from "#server/features/auth/public.ts";
-import { requireVisibleInvestor } from "#server/features/investors/public.ts";
+import { readVisibleInvestor } from "#server/features/investors/public.ts";
 import { contacts } from "#server/features/investors/tables.ts";
 import { conflict, notFound } from "#shared/api/refusal.ts";
 
@@ -12,7 +12,7 @@ export async function tickContact(
   idOrName: string,
   tick: { emailVerifiedAt: Date | null } | { isActioned: boolean },
 ): Promise<void> {
-  const investor = await requireVisibleInvestor(db, user, investorIdOrName);
+  const investor = await readVisibleInvestor(db, user, investorIdOrName);
   const [contact, namesake] = investor.contacts.filter(({ id, name }) => id === idOrName || name === idOrName);
   if (!contact) throw notFound("contact");
   if (namesake) throw conflict("Several of this investor's contacts have this name. Please give the contact's id.");

@@ -1,7 +1,7 @@
 import { and, eq, type SQL } from "drizzle-orm";
 
 import type { UserContext } from "#server/features/auth/public.ts";
-import { requireVisibleInvestor } from "#server/features/investors/public.ts";
+import { readVisibleInvestor } from "#server/features/investors/public.ts";
 import { isOpenTo } from "#server/features/lists/public.ts";
 import { lists } from "#server/features/lists/tables.ts";
 import type { Database } from "#server/platform/database/database.ts";
@@ -28,7 +28,7 @@ function contactIdsOf({ contacts }: Investor, idsOrNames: string[]): string[] {
 
 /** Sets which of the user's folders hold one investor, and with which contacts. */
 export async function fileInvestor({ db, user }: UserContext, { uuid, folderIds, contacts, removeFrom }: Filing) {
-  const investor = await requireVisibleInvestor(db, user, uuid);
+  const investor = await readVisibleInvestor(db, user, uuid);
   const joined = new Set(folderIds);
 
   await db.transaction(async (tx) => {

@@ -15,6 +15,6 @@ export {
 } from "./read-investors.ts";
 export { refuseNamesake } from "./refuse-namesake.ts";
 export { readSourceIds, requireRecord, requireUnchanged } from "./require-record.ts";
-export { onlyOneMeant, requireVisibleInvestor } from "./require-visible-investor.ts";
+export { onlyOneMeant, readVisibleInvestor, requireVisibleInvestor } from "./require-visible-investor.ts";
 export { isVisible, type Visibility, visibilityOf, withoutLockedClasses } from "./visibility.ts";
 export { storeRevision, writeInvestors } from "./write-investors.ts";

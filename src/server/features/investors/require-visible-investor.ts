@@ -1,4 +1,4 @@
-import { and, desc, eq, sql } from "drizzle-orm";
+import { and, desc, eq, type SQL, sql } from "drizzle-orm";
 
 import type { User } from "#server/features/clients/tables.ts";
 import type { Database } from "#server/platform/database/database.ts";
@@ -11,18 +11,27 @@ import { selectInvestors, type StoredInvestor } from "./read-investors.ts";
 import { investors } from "./tables.ts";
 import { isVisible, visibilityOf } from "./visibility.ts";
 
-/** The whole investor, locked classes included: pass it through `withoutLockedClasses` before it is shown. */
-export async function requireVisibleInvestor(db: Database, user: User, idOrName: string): Promise<StoredInvestor> {
+/** Selects at most two rows, exact name first, which is enough to detect an ambiguous `idOrName`. */
+function buildLookupClauses(user: User, idOrName: string): SQL {
   const isNamed = id.safeParse(idOrName).success
     ? eq(investors.id, idOrName)
     : eq(investors.foldedName, foldForIdentity(idOrName));
   const successors = sql`select coalesce(${investors.mergedInto}, ${investors.id}) from ${investors} where ${isNamed}`;
-  const isMeant = sql`${investors.id} = any(array(${successors}))`;
-  const closest = await selectInvestors(
-    db,
-    sql`where ${and(isMeant, isVisible(visibilityOf(user.client)))} order by ${desc(eq(investors.name, idOrName))} limit 2`,
+  const isMatch = and(sql`${investors.id} = any(array(${successors}))`, isVisible(visibilityOf(user.client)));
+  return sql`where ${isMatch} order by ${desc(eq(investors.name, idOrName))} limit 2`;
+}
+
+/** Resolves `idOrName` to an investor that `user` may see, following merges. */
+export async function requireVisibleInvestor(db: Database, user: User, idOrName: string) {
+  const { rows } = await db.execute<{ id: string; name: string }>(
+    sql`select ${investors.id}, ${investors.name} from ${investors} ${buildLookupClauses(user, idOrName)}`,
   );
-  return onlyOneMeant(idOrName, closest);
+  return onlyOneMeant(idOrName, rows);
+}
+
+/** Returns the whole record, locked classes included: pass it through `withoutLockedClasses` before it is shown. */
+export async function readVisibleInvestor(db: Database, user: User, idOrName: string): Promise<StoredInvestor> {
+  return onlyOneMeant(idOrName, await selectInvestors(db, buildLookupClauses(user, idOrName)));
 }
 
 export function onlyOneMeant<Found extends { name: string }>(idOrName: string, candidates: Found[]): Found {

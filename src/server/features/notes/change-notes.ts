@@ -1,7 +1,6 @@
 import { eq } from "drizzle-orm";
 
 import { isStaff, type User } from "#server/features/clients/public.ts";
-import type { StoredInvestor } from "#server/features/investors/public.ts";
 import { type Database, onlyRow } from "#server/platform/database/database.ts";
 import type { NewNote } from "#shared/api/notes.ts";
 import { forbidden, notFound } from "#shared/api/refusal.ts";
@@ -20,7 +19,12 @@ export async function addNote(db: Database, author: User, investorId: string, no
   );
 }
 
-export async function removeNote(db: Database, user: User, investor: StoredInvestor, noteId: string): Promise<void> {
+export async function removeNote(
+  db: Database,
+  user: User,
+  investor: { id: string; name: string },
+  noteId: string,
+): Promise<void> {
   const only = eq(notes.id, noteId);
   const [note] = (await readNotes(db, user, investor, { offset: 0, limit: 1, only })).notes;
   if (!note) throw notFound("note");
