@@ -16,7 +16,9 @@ export const createDatabaseUnavailableError = (cause: unknown) =>
 
 /** Returns `undefined` unless `error` is a query that failed because of the database's state. */
 export function classifyQueryError(error: unknown): UnavailableError | undefined {
-  const { code = "", message = "" } = postgresError(error) ?? {};
+  const cause = postgresError(error);
+  if (cause instanceof UnavailableError) return cause;
+  const { code = "", message = "" } = cause ?? {};
   if (code === DISK_FULL) return createDiskFullError(error);
   if (code === READ_ONLY_TRANSACTION)
     return new UnavailableError(
