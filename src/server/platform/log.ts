@@ -8,6 +8,8 @@ export type Log = Logger;
 const URL_PASSWORD = /(?<=\/\/[^\s/:@"]{0,255}:)[^\s/"]+(?=@)/g;
 /** A base64url path segment or query value of at least 256 bits, which is the size of `newToken()`. */
 const URL_TOKEN = /(?<=[/=])[\w-]{43,}/g;
+/** The end of a `DrizzleQueryError` message. */
+const QUERY_PARAMETERS = /\nparams: .*/s;
 
 /** Browsers and SMTP servers quote URLs in their error messages, and a URL may contain a credential. */
 const redactUrlSecrets = (text: string): string =>
@@ -22,13 +24,16 @@ export function withoutSecrets(thrown: unknown): Error {
   return Object.assign(new Error(redactUrlSecrets(message)), { name, stack });
 }
 
+/** Pino uses an error's own message as `msg` when a caller gives none, as Fastify's plugins do. */
+const redactMessage = (message: unknown): string => redactUrlSecrets(String(message).replace(QUERY_PARAMETERS, ""));
+
 /** Writes JSON lines to standard error, which leaves standard output to each command's result. */
 export const createLog = ({ LOG_LEVEL }: Settings): Log =>
   pino(
     {
       level: LOG_LEVEL,
       timestamp: stdTimeFunctions.isoTime,
-      serializers: { err: (error) => withoutSecrets(error).stack },
+      serializers: { err: (error) => withoutSecrets(error).stack, msg: redactMessage },
     },
     process.stderr,
   );

@@ -1,3 +1,4 @@
+import { sql } from "drizzle-orm";
 import { expect, onTestFinished, vi } from "vitest";
 
 import { startMailServer } from "#dev/mail-server.ts";
@@ -70,6 +71,18 @@ test("a token that the SMTP server quotes in a rejection is redacted", async ({ 
   const { auth } = await portal.stranger();
   await auth.requestPasswordReset(await portal.user());
   await expectLogEntry(logLines, { err: expect.stringContaining("Blocked link /password/reset/[redacted]") });
+});
+
+test("a failed query that is logged with no message loses its parameters", async ({ logLines, portal }) => {
+  const { db, log } = portal.platform;
+  await db.execute(sql`select 1 / 0, ${"confidential"}::text`).catch((error: unknown) => log.error(error));
+  await expectLogEntry(logLines, { err: expect.stringContaining("division by zero") });
+  expect(logLines.join("")).not.toContain("confidential");
+});
+
+test("a token in a log message is redacted", async ({ logLines, portal }) => {
+  portal.platform.log.error(`Reply was already sent in /password/reset/${newToken()}`);
+  await expectLogEntry(logLines, { msg: "Reply was already sent in /password/reset/[redacted]" });
 });
 
 test("the password of a URL in an error is redacted", () => {
