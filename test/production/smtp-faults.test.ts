@@ -71,12 +71,16 @@ test("a queued mail is delivered once after an outage of two days", async ({ por
   expect(mailbox.unread).toMatchObject([{ recipients: [SETTINGS.RESEARCH_EMAIL] }]);
 });
 
-test("a queued mail to a rejected address is dropped after 10 attempts", async ({ startPortal }) => {
+test.for([
+  { outcome: "is dropped after 10 attempts", responseCode: 550, reply: "5.1.1 No such user", expectedCount: 10 },
+  { outcome: "stays queued", responseCode: 554, reply: "5.7.1 Relay access denied", expectedCount: 12 },
+  { outcome: "stays queued", responseCode: 530, reply: "Authentication required", expectedCount: 12 },
+])("a mail whose RCPT TO gets $reply $outcome", async ({ responseCode, reply, expectedCount }, { startPortal }) => {
   let attemptCount = 0;
   const mailServer = await startMailServer(() => undefined, {
     onRcptTo(_address, _session, callback) {
       attemptCount++;
-      callback(Object.assign(new Error("No such user"), { responseCode: 550 }));
+      callback(Object.assign(new Error(reply), { responseCode }));
     },
   });
   onTestFinished(mailServer.close);
@@ -85,5 +89,5 @@ test("a queued mail to a rejected address is dropped after 10 attempts", async (
   await requests.upgrade();
 
   await runJobsHourly(portal, 12);
-  expect(attemptCount).toBe(10);
+  expect(attemptCount).toBe(expectedCount);
 });

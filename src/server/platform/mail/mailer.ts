@@ -19,10 +19,13 @@ export interface Mailer {
 
 export const mailNotSetUp = () => conflict("This portal cannot send email yet. Ask its operator to set up mail.");
 
+/** A missing login (RFC 4954) or a policy refusal (RFC 3463). Servers such as Postfix delay these until RCPT TO. */
+const SENDER_REFUSAL = /^530|^5\d\d[ -]5\.7\./;
+
 /** A 5xx reply is permanent (RFC 5321, section 4.2.1). To any other command, it is for the operator to resolve. */
 function isRecipientRejected(error: unknown): boolean {
-  const { command, responseCode = 0 } = error as { command?: string; responseCode?: number };
-  return command === "RCPT TO" && responseCode >= 500;
+  const { command, response = "" } = error as { command?: string; response?: string };
+  return command === "RCPT TO" && response.startsWith("5") && !SENDER_REFUSAL.test(response);
 }
 
 export function createMailer(settings: Settings, db: Database, secretKey: string, { reportError }: Reporter): Mailer {
