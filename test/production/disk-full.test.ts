@@ -1,5 +1,5 @@
 import { sql } from "drizzle-orm";
-import { execFileSync } from "node:child_process";
+import { execFileSync, spawnSync } from "node:child_process";
 import { cp, readdir, rm, statfs } from "node:fs/promises";
 import { join } from "node:path";
 import { expect } from "vitest";
@@ -15,11 +15,15 @@ import { listNoteIds, seedAndServe } from "#test/support/seed-installation.ts";
 
 const MEGABYTE = 1024 * 1024;
 
-/** An embedded portal whose `DATA_DIR` is a file system of its own. Mounting it requires root. */
+/** An embedded portal whose `DATA_DIR` is a file system of its own. Mounting it requires CAP_SYS_ADMIN. */
 const test = base.extend<{ installation: Installation }>({
-  installation: async ({}, use) => {
+  installation: async ({ skip }, use) => {
     const mountPoint = await scratchFolder();
-    execFileSync("mount", ["-t", "tmpfs", "-o", "size=300m", "tmpfs", mountPoint]);
+    const mount = spawnSync("mount", ["-t", "tmpfs", "-o", "size=300m", "tmpfs", mountPoint], { encoding: "utf8" });
+    if (mount.status !== 0) {
+      await rm(mountPoint, { recursive: true });
+      skip(`This machine does not permit a tmpfs mount: ${mount.stderr}`);
+    }
     const installation = await install("");
     await cp(installation.env.DATA_DIR, mountPoint, { recursive: true });
     installation.env.DATA_DIR = mountPoint;

@@ -1,13 +1,17 @@
-import getPort, { portNumbers } from "get-port";
+import getPort from "get-port";
 import { spawn } from "node:child_process";
 import { once } from "node:events";
 
 import { packagePath } from "#server/platform/package-path.ts";
 
-/** Below the ports that the system hands out, and apart from other processes', so that nothing takes it meanwhile. */
+const PORTS_PER_PROCESS = 100;
+/** Each process has its own range: above 10080, which `fetch` blocks, and below the ephemeral ports. */
+const FIRST_PORT = 11_000 + (process.pid % 200) * PORTS_PER_PROCESS;
+let allocationCount = 0;
+
+/** Rotates through the range, because a port may stay unbound for longer than the 15 seconds that get-port reserves it. */
 export function freePort(): Promise<number> {
-  const first = 10_000 + (process.pid % 200) * 100;
-  return getPort({ host: "127.0.0.1", port: portNumbers(first, first + 99) });
+  return getPort({ host: "127.0.0.1", port: FIRST_PORT + (allocationCount++ % PORTS_PER_PROCESS) });
 }
 
 export type RunningCommand = ReturnType<typeof startCommand>;
