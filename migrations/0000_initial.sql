@@ -558,6 +558,7 @@ CREATE TABLE "visits" (
 --> statement-breakpoint
 CREATE TABLE "blob_keys" (
 	"key" text PRIMARY KEY NOT NULL,
+	"key_column" text,
 	"created_at" timestamp (3) with time zone NOT NULL
 );
 --> statement-breakpoint

@@ -2,6 +2,7 @@ import { Readable } from "node:stream";
 import { expect } from "vitest";
 
 import { passwordLinks } from "#server/features/auth/tables.ts";
+import { documents, documentVersions } from "#server/features/documents/tables.ts";
 import { guestSignIns, magicLinks } from "#server/features/guests/tables.ts";
 import { importDrafts } from "#server/features/imports/tables.ts";
 import { openBlobs } from "#server/platform/blobs/open.ts";
@@ -21,15 +22,24 @@ async function runJobsAfter(portal: Portal, delayMs: number) {
 }
 
 test("a blob that no row references is removed after a day", async ({ portal }) => {
-  await portal.platform.blobs.put("orphan", createContent());
+  await portal.platform.blobs.put("orphan", createContent(), documentVersions.id);
   await runJobsAfter(portal, 2 * DAY);
   expect(await listBlobKeys(portal.platform.blobs)).not.toContain("orphan");
 });
 
 test("a recent blob is kept, as its row may not be committed yet", async ({ portal }) => {
-  await portal.platform.blobs.put("recent", createContent());
+  await portal.platform.blobs.put("recent", createContent(), documentVersions.id);
   await runJobsAfter(portal, 2 * HOUR);
   expect(await listBlobKeys(portal.platform.blobs)).toContain("recent");
+});
+
+test.for([
+  ["no column", undefined],
+  ["a column that the job does not list", documents.name],
+] as const)("a blob that was put with %s is kept", async ([, keyColumn], { portal }) => {
+  await portal.platform.blobs.put("unlisted", createContent(), keyColumn);
+  await runJobsAfter(portal, 2 * DAY);
+  expect(await listBlobKeys(portal.platform.blobs)).toContain("unlisted");
 });
 
 test("a blob that another database wrote to the same store is kept", async ({ portal }) => {
@@ -54,6 +64,17 @@ test("the uploaded file and the invalid rows of an import draft are kept", async
   const [row] = await portal.db.select().from(importDrafts);
   const expectedKeys = [row!.fileKey, row!.invalidRowsKey];
   expect(await listBlobKeys(portal.platform.blobs)).toEqual(expect.arrayContaining(expectedKeys));
+});
+
+test("the files of an import draft whose row is gone are removed", async ({ portal }) => {
+  const draft = await uploadImport(await portal.admin(), "name,country\nAlder,France\nBirch,Atlantis");
+  await draft.check();
+  const [row] = await portal.db.delete(importDrafts).returning();
+  await runJobsAfter(portal, 2 * DAY);
+
+  const remainingKeys = await listBlobKeys(portal.platform.blobs);
+  expect(remainingKeys).not.toContain(row!.fileKey);
+  expect(remainingKeys).not.toContain(row!.invalidRowsKey);
 });
 
 test("expired links, guest sign-ins and rate-limit counters are deleted", async ({ portal }) => {

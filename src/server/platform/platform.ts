@@ -13,7 +13,6 @@ import { createReporter, type Reporter } from "./telemetry.ts";
 export interface Platform extends Reporter {
   settings: Settings;
   db: Database;
-  /** A column that stores a key must be listed in `BLOB_KEY_COLUMNS`, or its blobs are removed as orphans. */
   blobs: TrackedBlobs;
   log: Log;
   mailer: Mailer;

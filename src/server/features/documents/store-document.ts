@@ -31,7 +31,7 @@ export async function storeDocument(uploader: Uploader, folder: FundFolder, { na
     }
     if (file.size === 0) throw invalid(DOCUMENT_EMPTY);
   }
-  await blobs.put(file.id, measured());
+  await blobs.put(file.id, measured(), documentVersions.id);
 
   try {
     if (!(await matchesExtension(file, () => blobs.get(file.id))))

@@ -1,4 +1,4 @@
-import { and, eq, lt, sql } from "drizzle-orm";
+import { and, eq, getTableName, lt, sql } from "drizzle-orm";
 import type { PgColumn } from "drizzle-orm/pg-core";
 
 import { before, DAY } from "#shared/rules/dates.ts";
@@ -13,18 +13,25 @@ import { blobKeys } from "./tables.ts";
 const ORPHAN_MIN_AGE_MS = DAY;
 
 export interface TrackedBlobs extends Blobs {
-  /** Removes the tracked blobs whose key is in none of `keyColumns`. */
-  removeOrphans: (keyColumns: PgColumn[], signal: AbortSignal) => Promise<void>;
+  /** `keyColumn` is the column that will reference the blob. */
+  put: (key: string, content: AsyncIterable<Uint8Array>, keyColumn?: PgColumn) => Promise<void>;
+  /** Removes the blobs that were put with `keyColumn` and that it does not reference. No other blob is affected. */
+  removeOrphans: (keyColumn: PgColumn, signal: AbortSignal) => Promise<void>;
 }
 
-function findOrphans(db: Database, keyColumns: PgColumn[]) {
-  const isUnreferenced = keyColumns.map(
-    (column) => sql`not exists (select from ${column.table} where ${column}::text = ${blobKeys.key})`,
-  );
+const getQualifiedName = (column: PgColumn) => `${getTableName(column.table)}.${column.name}`;
+
+function findOrphans(db: Database, keyColumn: PgColumn) {
   return db
     .select({ key: blobKeys.key })
     .from(blobKeys)
-    .where(and(lt(blobKeys.createdAt, before(new Date(), ORPHAN_MIN_AGE_MS)), ...isUnreferenced));
+    .where(
+      and(
+        eq(blobKeys.keyColumn, getQualifiedName(keyColumn)),
+        lt(blobKeys.createdAt, before(new Date(), ORPHAN_MIN_AGE_MS)),
+        sql`not exists (select from ${keyColumn.table} where ${keyColumn}::text = ${blobKeys.key})`,
+      ),
+    );
 }
 
 /**
@@ -34,8 +41,11 @@ function findOrphans(db: Database, keyColumns: PgColumn[]) {
 export function trackBlobs(store: Blobs, db: Database, { reportError }: Reporter): TrackedBlobs {
   return {
     ...store,
-    async put(key, content) {
-      await db.insert(blobKeys).values({ key }).onConflictDoNothing();
+    async put(key, content, keyColumn) {
+      await db
+        .insert(blobKeys)
+        .values({ key, keyColumn: keyColumn && getQualifiedName(keyColumn) })
+        .onConflictDoNothing();
       await store.put(key, content);
     },
     // Callers remove a blob after their commit, so a failure must not fail the request. `removeOrphans` retries it.
@@ -47,11 +57,10 @@ export function trackBlobs(store: Blobs, db: Database, { reportError }: Reporter
         reportError(error, { during: "blob removal" });
       }
     },
-    async removeOrphans(keyColumns, signal) {
-      const orphans = await findOrphans(db, keyColumns);
-      if (await isBackupRunning(db)) return;
-      for (const { key } of orphans) {
+    async removeOrphans(keyColumn, signal) {
+      for (const { key } of await findOrphans(db, keyColumn)) {
         signal.throwIfAborted();
+        if (await isBackupRunning(db)) return;
         await store.remove(key);
         await db.delete(blobKeys).where(eq(blobKeys.key, key));
       }

@@ -80,7 +80,7 @@ async function check({ blobs }: Platform, { options, source }: Draft, path: stri
 
   answer.result.counts.duplicates = await run.listDuplicates();
   const invalidRowsKey = answer.result.counts.invalid > 0 ? randomUUID() : null;
-  if (invalidRowsKey) await blobs.put(invalidRowsKey, createReadStream(invalidRowsPath));
+  if (invalidRowsKey) await blobs.put(invalidRowsKey, createReadStream(invalidRowsPath), importDrafts.invalidRowsKey);
   await run.finish({ dryRun: answer.result, invalidRowsKey });
   if (invalidRowsKey && run.isSuperseded()) await blobs.remove(invalidRowsKey);
 }

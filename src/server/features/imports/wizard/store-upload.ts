@@ -20,7 +20,7 @@ const readTops = inWorker<typeof readSheetTops>("imports/sheet-tops", "long");
 /** Keeps a file that can be read as a table, with a first suggestion of how. Gives the id of its import. */
 export async function storeUpload({ db, blobs, user }: UserContext, { name, content }: Upload): Promise<string> {
   const [id, fileKey] = [randomUUID(), randomUUID()];
-  await blobs.put(fileKey, content);
+  await blobs.put(fileKey, content, importDrafts.fileKey);
   try {
     const answer = await withLocalCopy(blobs, fileKey, (path) => readTops(path));
     if ("refused" in answer) throw new Refusal(answer.refused.status, answer.refused.message);
