@@ -110,6 +110,17 @@ test("a PDF that takes no watermark is withheld, and the manager is told which",
   expect((await waysOut(guest, locked)).statuses).toEqual([200, 200, 200, 200]);
 });
 
+test("a PDF whose page content ends inside a string is withheld", async ({ portal }) => {
+  const { manager, fund, ...room } = await makeFund(portal);
+  const pdf = PDF.create();
+  pdf.addPage().dict.set("Contents", pdf.createStream({}, Buffer.from("BT (Unterminated")));
+  const deck = await room.upload("Deck.pdf", new Uint8Array(await pdf.save()));
+  await manager.documents.setFundSettings({ ...fund, isWatermarked: true });
+  const guest = await room.guest();
+
+  expect(await statusOf(guest.documents.view(deck))).toBe(403);
+});
+
 test("a PDF with only an owner password is watermarked", async ({ portal }) => {
   const { manager, fund, ...room } = await makeFund(portal);
   const restricted = await PDF.load(await makePdf());
