@@ -1,3 +1,5 @@
+import { sumBy } from "es-toolkit";
+
 import type { ClassProfile, ClassProfiles } from "#shared/api/investor-record.ts";
 import { ASSET_CLASS_KEYS, type AssetClass } from "#shared/reference/asset-classes.ts";
 
@@ -57,7 +59,7 @@ export function drawClassProfiles(dice: Dice, firm: Firm): ClassProfiles {
   // A firm that holds only a minor class does not put its whole budget for alternatives into it.
   const totalWeight = Math.max(
     60,
-    held.reduce((sum, { weight }) => sum + weight, 0),
+    sumBy(held, ({ weight }) => weight),
   );
   const budget = firm.aum * Math.min(0.9, dice.around(alternativesShare, 0.35 * (1 - alternativesShare)));
   return Object.fromEntries(

@@ -1,7 +1,9 @@
+import { upperFirst } from "es-toolkit";
+
 import type { Dice } from "../dice.ts";
 import { choicesIn, CLASS_NOUNS, type Programme, whereItInvests } from "./programme.ts";
 import { CLASS_REMARKS } from "./remarks.ts";
-import { capitalised, listed, money, paragraph } from "./wording.ts";
+import { listed, money, paragraph } from "./wording.ts";
 
 const TERMS: Record<string, string> = {
   no_track_record: "It will invest on day one",
@@ -44,7 +46,7 @@ function size({ pick }: Dice, { firm, assetClass, allocation, managers, stance }
   return pick([
     `${firm.namesake} has ${amount} in ${noun}, ${share} of assets.`,
     `The allocation to ${noun} stands at ${amount}${managers > 2 && managers <= allocation ? `, spread over some ${managers} managers` : ""}.`,
-    `${capitalised(share)} of the portfolio (${amount}) is in ${noun}.`,
+    `${upperFirst(share)} of the portfolio (${amount}) is in ${noun}.`,
     `Exposure to ${noun} was ${amount} at the last review.`,
   ]);
 }
@@ -56,7 +58,7 @@ function focus({ pick }: Dice, programme: Programme): string {
     `It favours ${strategies} strategies and looks for managers ${where}.`,
     `Interest centres on ${strategies} funds investing ${where}.`,
     `The team looks at ${strategies} opportunities ${where}.`,
-    `${capitalised(strategies)} managers that invest ${where} are the best fit.`,
+    `${upperFirst(strategies)} managers that invest ${where} are the best fit.`,
   ]);
 }
 
@@ -84,7 +86,7 @@ function terms({ pick }: Dice, programme: Programme): string {
     vehicles &&
     pick([
       `It invests through ${vehicles}.`,
-      `${capitalised(vehicles)} are the usual route.`,
+      `${upperFirst(vehicles)} are the usual route.`,
       `Capital is deployed through ${vehicles}.`,
     ])
   );

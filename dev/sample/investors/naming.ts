@@ -1,4 +1,5 @@
 import anyAscii from "any-ascii";
+import { upperFirst } from "es-toolkit";
 
 import { fold, foldedWords } from "#shared/rules/folding.ts";
 
@@ -6,7 +7,6 @@ import type { Dice } from "../dice.ts";
 import type { Culture } from "../world/culture.ts";
 import { INTERNATIONAL_NAMES } from "../world/international-names.ts";
 import type { Kind } from "../world/kinds.ts";
-import { capitalised } from "./wording.ts";
 
 export interface Naming {
   name: string;
@@ -23,7 +23,7 @@ function coin({ pick }: Dice, { stems, endings }: Culture): string {
   return stem + (stem.endsWith(ending.charAt(0)) ? ending.slice(1) : ending);
 }
 
-const inLatinLetters = (word: string) => (/^\p{Script=Latin}/u.test(word) ? word : capitalised(anyAscii(word)));
+const inLatinLetters = (word: string) => (/^\p{Script=Latin}/u.test(word) ? word : upperFirst(anyAscii(word)));
 
 export function fillPattern(dice: Dice, culture: Culture, pattern: string, word = coin(dice, culture)): string {
   return pattern

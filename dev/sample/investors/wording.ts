@@ -9,8 +9,6 @@ export const listed = (items: string[]): string => conjunction.format(items);
 
 export const withArticle = (noun: string): string => `${/^[aeiou]/i.test(noun) ? "an" : "a"} ${noun}`;
 
-export const capitalised = (text: string): string => text.charAt(0).toUpperCase() + text.slice(1);
-
 /** A label as it reads inside a sentence: "GP Stakes" gives "GP stakes". */
 export const inSentence = (label: string): string =>
   label.replace(/\b(?!Bitcoin)[A-Z][a-z]+\b/g, (word) => word.toLowerCase());

@@ -1,3 +1,5 @@
+import { sumBy } from "es-toolkit";
+
 import type { Culture } from "./culture.ts";
 
 export interface City {
@@ -28,5 +30,5 @@ export function market(country: string, culture: Culture, wealth: number, rows: 
   const cities = rows.map(([name, weight, latitude, longitude, phone, state = null]) => {
     return { name, weight, latitude, longitude, phone, state };
   });
-  return { country, culture, wealth, cities, weight: cities.reduce((sum, city) => sum + city.weight, 0) };
+  return { country, culture, wealth, cities, weight: sumBy(cities, ({ weight }) => weight) };
 }

@@ -1,5 +1,5 @@
 import { and, eq, or } from "drizzle-orm";
-import { differenceBy } from "es-toolkit";
+import { chunk, differenceBy } from "es-toolkit";
 import { setImmediate as yieldToOthers } from "node:timers/promises";
 import * as z from "zod";
 
@@ -7,7 +7,6 @@ import { readDataVersion } from "#server/features/investors/public.ts";
 import type { Database } from "#server/platform/database/database.ts";
 import { addJob, type Job } from "#server/platform/jobs/job.ts";
 import type { Platform } from "#server/platform/platform.ts";
-import { inBatches } from "#shared/rules/collections.ts";
 
 import { strengthOf } from "./likeness.ts";
 import { Lookalikes } from "./lookalikes.ts";
@@ -58,14 +57,14 @@ async function findPairs(db: Database, signal: AbortSignal): Promise<Pair[]> {
 async function storePairs(db: Database, found: Pair[]): Promise<void> {
   const stored = await db.select().from(suggestedPairs);
   const keyOf = ({ firstId, secondId, reasons }: Pair) => [firstId, secondId, ...reasons].join();
-  for (const gone of inBatches(differenceBy(stored, found, keyOf), PAIRS_PER_STATEMENT)) {
+  for (const gone of chunk(differenceBy(stored, found, keyOf), PAIRS_PER_STATEMENT)) {
     const matches = gone.map(({ firstId, secondId }) =>
       and(eq(suggestedPairs.firstId, firstId), eq(suggestedPairs.secondId, secondId)),
     );
     await db.delete(suggestedPairs).where(or(...matches));
     await yieldToOthers();
   }
-  for (const added of inBatches(differenceBy(found, stored, keyOf), PAIRS_PER_STATEMENT)) {
+  for (const added of chunk(differenceBy(found, stored, keyOf), PAIRS_PER_STATEMENT)) {
     await db.insert(suggestedPairs).values(added).onConflictDoNothing();
     await yieldToOthers();
   }

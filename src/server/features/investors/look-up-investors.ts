@@ -1,13 +1,13 @@
 import { and, eq, or, sql } from "drizzle-orm";
 import { alias } from "drizzle-orm/pg-core";
-import { uniqBy } from "es-toolkit";
+import { chunk, uniqBy } from "es-toolkit";
 import { setImmediate as yieldToOthers } from "node:timers/promises";
 
 import type { User } from "#server/features/clients/tables.ts";
 import { type Database, isAnyOf } from "#server/platform/database/database.ts";
 import { id } from "#shared/api/fields.ts";
 import type { Investor } from "#shared/api/investor-record.ts";
-import { groupBy, inBatches } from "#shared/rules/collections.ts";
+import { groupBy } from "#shared/rules/collections.ts";
 
 import { foldForIdentity } from "./identity.ts";
 import { investors } from "./tables.ts";
@@ -26,7 +26,7 @@ export async function lookUpInvestors(
   const { name, country, state, city } = investors;
   const named = alias(investors, "named");
   const candidates = new Map<string, Candidate[]>();
-  for (const texts of inBatches([...new Set(idsOrNames)], 500)) {
+  for (const texts of chunk([...new Set(idsOrNames)], 500)) {
     const ids = texts.filter(isId);
     const names = new Map(texts.filter((text) => !isId(text)).map((text) => [text, foldForIdentity(text)]));
     const isMeant = or(isAnyOf(named.id, ids), isAnyOf(named.foldedName, [...names.values()]));

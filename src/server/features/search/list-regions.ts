@@ -1,3 +1,5 @@
+import { sumBy } from "es-toolkit";
+
 import type { SearchQuery, SortMode } from "#shared/api/search.ts";
 import { COUNTRY_BY_CODE } from "#shared/reference/countries.ts";
 import { MAP_REGIONS } from "#shared/reference/regions.ts";
@@ -15,8 +17,8 @@ export function listRegions(view: View, query: SearchQuery & { sortMode: SortMod
     return {
       id: key,
       name: label,
-      count: countries.reduce((sum, { count }) => sum + count, 0),
-      aum: countries.reduce((sum, { aum }) => sum + (aum ?? 0), 0),
+      count: sumBy(countries, ({ count }) => count),
+      aum: sumBy(countries, ({ aum }) => aum ?? 0),
       hasLiveMandate: countries.some(({ hasLiveMandate }) => hasLiveMandate),
       countries: countries.map((country) => presentGroup(country, country.id)),
     };

@@ -1,3 +1,4 @@
+import { chunk } from "es-toolkit";
 import type * as z from "zod";
 
 import type { Platform } from "../platform.ts";
@@ -38,6 +39,6 @@ export async function addJobs<Payload extends object>(
   payloads: Payload[],
 ): Promise<void> {
   const rows = payloads.map((payload) => ({ name: job.name, payload }));
-  while (rows.length > 0) await db.insert(jobs).values(rows.splice(0, JOBS_PER_STATEMENT));
+  for (const batch of chunk(rows, JOBS_PER_STATEMENT)) await db.insert(jobs).values(batch);
   jobSignals.emit("added");
 }

@@ -1,3 +1,4 @@
+import { sumBy } from "es-toolkit";
 import { type Entry, fromBufferPromise } from "yauzl";
 
 import { tooLarge } from "#shared/api/refusal.ts";
@@ -27,7 +28,7 @@ export async function requireWorkbookInLimits(
   const archive = await fromBufferPromise(bytes, { validateEntrySizes: true });
   const parts: Entry[] = [];
   for await (const part of archive.eachEntry()) parts.push(part);
-  if (parts.reduce((sum, part) => sum + part.uncompressedSize, 0) > maxUnpackedBytes) {
+  if (sumBy(parts, (part) => part.uncompressedSize) > maxUnpackedBytes) {
     throw tooManyBytes("Unpacked, a workbook", maxUnpackedBytes);
   }
   const sheets = [];

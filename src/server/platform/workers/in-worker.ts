@@ -1,3 +1,4 @@
+import { clamp } from "es-toolkit";
 import { availableParallelism } from "node:os";
 import { Piscina } from "piscina";
 
@@ -10,7 +11,7 @@ const execArgv = isBuilt ? [] : ["--import=tsx"];
 const brief = new Piscina({
   minThreads: 0,
   // One core is left to answer requests, and each thread holds its own copy of what it loads.
-  maxThreads: Math.min(2, Math.max(1, availableParallelism() - 1)),
+  maxThreads: clamp(availableParallelism() - 1, 1, 2),
   // A thread takes longer to start than a PDF does to make, so it is kept.
   idleTimeout: Infinity,
   execArgv,
