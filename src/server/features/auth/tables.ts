@@ -1,16 +1,11 @@
-import { index, integer, pgTable, text, uuid } from "drizzle-orm/pg-core";
+import { index, integer, pgTable, text } from "drizzle-orm/pg-core";
 
-import { users } from "#server/features/clients/tables.ts";
+import { referenceUser } from "#server/features/clients/tables.ts";
 import { moment, momentOfInsert } from "#server/platform/database/columns.ts";
-
-const userId = () =>
-  uuid()
-    .notNull()
-    .references(() => users.id, { onDelete: "cascade" });
 
 /** A user has a row here once it has set a password. */
 export const credentials = pgTable("credentials", {
-  userId: userId().primaryKey(),
+  userId: referenceUser().primaryKey(),
   passwordHash: text().notNull(),
   /** The one code that is waiting to be typed, if any. */
   codeHash: text(),
@@ -24,12 +19,17 @@ export const credentials = pgTable("credentials", {
 
 export const signIns = pgTable(
   "sign_ins",
-  { tokenHash: text().primaryKey(), userId: userId(), startedAt: momentOfInsert(), lastActiveAt: momentOfInsert() },
+  {
+    tokenHash: text().primaryKey(),
+    userId: referenceUser(),
+    startedAt: momentOfInsert(),
+    lastActiveAt: momentOfInsert(),
+  },
   (table) => [index().on(table.userId)],
 );
 
 export const passwordLinks = pgTable(
   "password_links",
-  { tokenHash: text().primaryKey(), userId: userId(), expiresAt: moment().notNull() },
+  { tokenHash: text().primaryKey(), userId: referenceUser(), expiresAt: moment().notNull() },
   (table) => [index().on(table.userId)],
 );

@@ -28,13 +28,17 @@ export const clients = pgTable(
   ],
 );
 
+/** A required foreign key to `clients`. The row is deleted with its client. */
+export const referenceClient = () =>
+  uuid()
+    .notNull()
+    .references(() => clients.id, { onDelete: "cascade" });
+
 export const users = pgTable(
   "users",
   {
     id: primaryId(),
-    clientId: uuid()
-      .notNull()
-      .references(() => clients.id, { onDelete: "cascade" }),
+    clientId: referenceClient(),
     name: text().notNull(),
     email: text().notNull().unique(),
     /** Counts only among the provider's users. */
@@ -55,6 +59,12 @@ export const users = pgTable(
     check("users_profile_limit", sql`${table.profileLimit} between 0 and 2`),
   ],
 );
+
+/** A required foreign key to `users`. The row is deleted with its user. */
+export const referenceUser = () =>
+  uuid()
+    .notNull()
+    .references(() => users.id, { onDelete: "cascade" });
 
 export type Client = typeof clients.$inferSelect;
 

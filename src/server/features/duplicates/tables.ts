@@ -1,13 +1,8 @@
 import { sql } from "drizzle-orm";
-import { bigint, boolean, check, index, pgTable, primaryKey, smallint, text, uuid } from "drizzle-orm/pg-core";
+import { bigint, boolean, check, index, pgTable, primaryKey, smallint, text } from "drizzle-orm/pg-core";
 
-import { investors } from "#server/features/investors/tables.ts";
+import { referenceInvestor } from "#server/features/investors/tables.ts";
 import { LIKENESSES } from "#shared/api/duplicates.ts";
-
-const investorId = () =>
-  uuid()
-    .notNull()
-    .references(() => investors.id, { onDelete: "cascade" });
 
 /** One row: the data version that the last whole search for duplicates began at. */
 export const duplicateSearch = pgTable(
@@ -20,8 +15,8 @@ export const duplicateSearch = pgTable(
 export const suggestedPairs = pgTable(
   "suggested_pairs",
   {
-    firstId: investorId(),
-    secondId: investorId(),
+    firstId: referenceInvestor(),
+    secondId: referenceInvestor(),
     reasons: text({ enum: LIKENESSES }).array().notNull(),
     strength: smallint().notNull(),
   },
@@ -29,7 +24,8 @@ export const suggestedPairs = pgTable(
 );
 
 /** Pairs that staff have marked "not a duplicate". Each is stored both ways round. */
-export const distinctPairs = pgTable("distinct_pairs", { firstId: investorId(), secondId: investorId() }, (table) => [
-  primaryKey({ columns: [table.firstId, table.secondId] }),
-  index().on(table.secondId),
-]);
+export const distinctPairs = pgTable(
+  "distinct_pairs",
+  { firstId: referenceInvestor(), secondId: referenceInvestor() },
+  (table) => [primaryKey({ columns: [table.firstId, table.secondId] }), index().on(table.secondId)],
+);

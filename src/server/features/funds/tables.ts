@@ -1,7 +1,7 @@
 import { sql } from "drizzle-orm";
 import { boolean, integer, jsonb, pgTable, text, uniqueIndex, uuid } from "drizzle-orm/pg-core";
 
-import { clients } from "#server/features/clients/tables.ts";
+import { referenceClient } from "#server/features/clients/tables.ts";
 import { momentOfInsert, primaryId } from "#server/platform/database/columns.ts";
 import { type FundTerms, NO_TERMS } from "#shared/api/fund-terms.ts";
 
@@ -9,9 +9,7 @@ export const funds = pgTable(
   "funds",
   {
     id: primaryId(),
-    clientId: uuid()
-      .notNull()
-      .references(() => clients.id, { onDelete: "cascade" }),
+    clientId: referenceClient(),
     name: text().notNull(),
     description: text().notNull().default(""),
     /** Whether every guest sees its name, and may request it. */

@@ -1,7 +1,7 @@
 import { foreignKey, index, pgTable, primaryKey, uuid } from "drizzle-orm/pg-core";
 
 import { invitees } from "#server/features/guests/tables.ts";
-import { investors } from "#server/features/investors/tables.ts";
+import { referenceInvestor } from "#server/features/investors/tables.ts";
 
 /** Associates a guest with an investor, per client. */
 export const guestLinks = pgTable(
@@ -9,9 +9,7 @@ export const guestLinks = pgTable(
   {
     clientId: uuid().notNull(),
     guestId: uuid().notNull(),
-    investorId: uuid()
-      .notNull()
-      .references(() => investors.id, { onDelete: "cascade" }),
+    investorId: referenceInvestor(),
   },
   (table) => [
     primaryKey({ columns: [table.clientId, table.guestId, table.investorId] }),

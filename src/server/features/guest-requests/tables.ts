@@ -1,7 +1,7 @@
 import { eq } from "drizzle-orm";
-import { index, pgTable, text, uuid } from "drizzle-orm/pg-core";
+import { index, pgTable, text } from "drizzle-orm/pg-core";
 
-import { clients } from "#server/features/clients/tables.ts";
+import { referenceClient } from "#server/features/clients/tables.ts";
 import { fundFolderId, fundId } from "#server/features/funds/tables.ts";
 import { guestId } from "#server/features/guests/tables.ts";
 import { momentOfInsert, primaryId } from "#server/platform/database/columns.ts";
@@ -12,9 +12,7 @@ export const guestRequests = pgTable(
   {
     id: primaryId(),
     guestId: guestId().notNull(),
-    clientId: uuid()
-      .notNull()
-      .references(() => clients.id, { onDelete: "cascade" }),
+    clientId: referenceClient(),
     fundId: fundId(),
     folderId: fundFolderId(),
     kind: text().$type<GuestRequestKind>().notNull(),

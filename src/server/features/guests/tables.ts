@@ -1,6 +1,6 @@
 import { index, pgTable, primaryKey, text, uuid } from "drizzle-orm/pg-core";
 
-import { clients } from "#server/features/clients/tables.ts";
+import { referenceClient } from "#server/features/clients/tables.ts";
 import { moment, momentOfInsert, primaryId } from "#server/platform/database/columns.ts";
 
 /** One for each address, across clients. */
@@ -12,9 +12,7 @@ export const guestId = () => uuid().references(() => guests.id, { onDelete: "cas
 export const invitees = pgTable(
   "invitees",
   {
-    clientId: uuid()
-      .notNull()
-      .references(() => clients.id, { onDelete: "cascade" }),
+    clientId: referenceClient(),
     guestId: guestId().notNull(),
     name: text().notNull(),
     organisation: text().notNull(),

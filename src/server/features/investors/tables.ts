@@ -81,7 +81,8 @@ export const investors = pgTable(
   ],
 );
 
-const investorId = () =>
+/** A required foreign key to `investors`. A column of another feature must also be listed in `FOLLOWERS`. */
+export const referenceInvestor = () =>
   uuid()
     .notNull()
     .references(() => investors.id, { onDelete: "cascade" });
@@ -90,7 +91,7 @@ export const contacts = pgTable(
   "contacts",
   {
     id: primaryId(),
-    investorId: investorId(),
+    investorId: referenceInvestor(),
     position: integer().notNull(),
     name: text().notNull(),
     jobTitle: text(),
@@ -123,7 +124,7 @@ export const dataVersion = pgTable(
 /** What files know an investor by, besides its present name and place: its sources' ids, and names and places it once had. */
 export const identities = pgTable(
   "investor_identities",
-  { key: text().primaryKey(), investorId: investorId() },
+  { key: text().primaryKey(), investorId: referenceInvestor() },
   (table) => [index().on(table.investorId)],
 );
 
@@ -147,7 +148,7 @@ export const revisions = pgTable(
 export const investorChanges = pgTable(
   "investor_changes",
   {
-    investorId: investorId(),
+    investorId: referenceInvestor(),
     version: version().references(() => revisions.version),
     before: jsonb().$type<Record<string, unknown>>().notNull(),
     after: jsonb().$type<Record<string, unknown>>().notNull(),

@@ -1,20 +1,16 @@
 import { boolean, index, pgTable, text, uuid } from "drizzle-orm/pg-core";
 
-import { clients, users } from "#server/features/clients/tables.ts";
-import { investors } from "#server/features/investors/tables.ts";
+import { referenceClient, users } from "#server/features/clients/tables.ts";
+import { referenceInvestor } from "#server/features/investors/tables.ts";
 import { momentOfInsert, primaryId } from "#server/platform/database/columns.ts";
 
 export const notes = pgTable(
   "notes",
   {
     id: primaryId(),
-    investorId: uuid()
-      .notNull()
-      .references(() => investors.id, { onDelete: "cascade" }),
+    investorId: referenceInvestor(),
     /** A note stays with the organisation at which it was written, also when its author is moved or deleted. */
-    clientId: uuid()
-      .notNull()
-      .references(() => clients.id, { onDelete: "cascade" }),
+    clientId: referenceClient(),
     authorId: uuid().references(() => users.id, { onDelete: "set null" }),
     authorName: text().notNull(),
     content: text().notNull(),

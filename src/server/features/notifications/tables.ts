@@ -1,19 +1,15 @@
-import { boolean, index, pgTable, text, uuid } from "drizzle-orm/pg-core";
+import { boolean, index, pgTable, text } from "drizzle-orm/pg-core";
 
-import { clients, users } from "#server/features/clients/tables.ts";
+import { referenceClient, referenceUser } from "#server/features/clients/tables.ts";
 import { momentOfInsert, primaryId } from "#server/platform/database/columns.ts";
 
 export const notifications = pgTable(
   "notifications",
   {
     id: primaryId(),
-    userId: uuid()
-      .notNull()
-      .references(() => users.id, { onDelete: "cascade" }),
+    userId: referenceUser(),
     /** The user's client at the time: a user that is moved takes none of its news along. */
-    clientId: uuid()
-      .notNull()
-      .references(() => clients.id, { onDelete: "cascade" }),
+    clientId: referenceClient(),
     message: text().notNull(),
     content: text(),
     target: text(),

@@ -2,16 +2,14 @@ import { bigint, date, doublePrecision, index, pgTable, primaryKey, text, uuid }
 
 import { users } from "#server/features/clients/tables.ts";
 import { fundId } from "#server/features/funds/tables.ts";
-import { investors } from "#server/features/investors/tables.ts";
+import { referenceInvestor } from "#server/features/investors/tables.ts";
 import { momentOfInsert, primaryId } from "#server/platform/database/columns.ts";
 import type { CardEventKind } from "#shared/api/timeline.ts";
 import type { Stage } from "#shared/reference/stages.ts";
 
 const createCommonColumns = () => ({
   fundId: fundId().notNull(),
-  investorId: uuid()
-    .notNull()
-    .references(() => investors.id, { onDelete: "cascade" }),
+  investorId: referenceInvestor(),
   /** Insertion order, the tie-breaker for equal timestamps. */
   serial: bigint({ mode: "number" }).generatedByDefaultAsIdentity(),
   stage: text().$type<Stage>().notNull(),

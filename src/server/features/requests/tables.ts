@@ -1,6 +1,6 @@
 import { index, pgTable, text, uuid } from "drizzle-orm/pg-core";
 
-import { clients, users } from "#server/features/clients/tables.ts";
+import { referenceClient, users } from "#server/features/clients/tables.ts";
 import { investors } from "#server/features/investors/tables.ts";
 import { momentOfInsert, primaryId } from "#server/platform/database/columns.ts";
 import type { RequestKind, RequestState } from "#shared/reference/requests.ts";
@@ -14,9 +14,7 @@ export const requests = pgTable(
     investorId: uuid().references(() => investors.id, { onDelete: "set null" }),
     topic: text().notNull().default(""),
     content: text().notNull().default(""),
-    clientId: uuid()
-      .notNull()
-      .references(() => clients.id, { onDelete: "cascade" }),
+    clientId: referenceClient(),
     askerId: uuid().references(() => users.id, { onDelete: "set null" }),
     askerName: text().notNull(),
     askerEmail: text().notNull(),

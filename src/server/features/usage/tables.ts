@@ -1,8 +1,8 @@
 import { sql } from "drizzle-orm";
 import { boolean, check, date, index, integer, pgTable, smallint, text, uniqueIndex, uuid } from "drizzle-orm/pg-core";
 
-import { clients, users } from "#server/features/clients/tables.ts";
-import { investors } from "#server/features/investors/tables.ts";
+import { referenceClient, users } from "#server/features/clients/tables.ts";
+import { referenceInvestor } from "#server/features/investors/tables.ts";
 import { moment } from "#server/platform/database/columns.ts";
 import { VISIT_PERIODS } from "#shared/reference/visit-limits.ts";
 
@@ -14,12 +14,8 @@ export const visits = pgTable(
     firstDay: date().notNull(),
     /** A visit stays with the client at which it was made, also when its user is moved or deleted. */
     userId: uuid().references(() => users.id, { onDelete: "set null" }),
-    clientId: uuid()
-      .notNull()
-      .references(() => clients.id, { onDelete: "cascade" }),
-    investorId: uuid()
-      .notNull()
-      .references(() => investors.id, { onDelete: "cascade" }),
+    clientId: referenceClient(),
+    investorId: referenceInvestor(),
     lastAt: moment().notNull(),
     /** Cleared by a reset. */
     isCounted: boolean().notNull().default(true),
@@ -49,9 +45,7 @@ export const visitLimits = pgTable(
 export const pdfDownloads = pgTable(
   "pdf_downloads",
   {
-    clientId: uuid()
-      .notNull()
-      .references(() => clients.id, { onDelete: "cascade" }),
+    clientId: referenceClient(),
     userId: uuid().references(() => users.id, { onDelete: "set null" }),
     /** Of the month in which it counts. */
     firstDay: date().notNull(),
