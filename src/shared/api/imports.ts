@@ -1,6 +1,6 @@
 import * as z from "zod";
 
-import { LIMITS } from "../rules/limits.ts";
+import { formatMegabytes, LIMITS } from "../rules/limits.ts";
 import { call } from "./call.ts";
 import { done, download, id, moment, paging, text } from "./fields.ts";
 import { dryRun, ENTRY_KINDS, entry, IMPORT_STEPS, progress } from "./import-findings.ts";
@@ -11,7 +11,7 @@ const which = z.object({ id });
 
 export const IMPORTS_PATH = "/api/imports";
 export const IMPORT_FILE_FIELD = "file";
-export const IMPORT_TOO_LARGE = `A file may be at most ${LIMITS.importCsvBytes / 2 ** 20} MB. Split it into several.`;
+export const IMPORT_TOO_LARGE = `A file may be at most ${formatMegabytes(LIMITS.importCsvBytes)}. Split it into several.`;
 
 export const invalidRowsLink = (importId: string): string => `${IMPORTS_PATH}/${importId}/invalid-rows`;
 

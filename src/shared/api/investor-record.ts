@@ -61,6 +61,9 @@ export const LOCATION_PRECISIONS = ["exact", "city", "state", "country"] as cons
 
 export type LocationPrecision = (typeof LOCATION_PRECISIONS)[number];
 
+/** The fields that locate an investor. They are merged, compared and undone as one unit. */
+export const PLACE_FIELDS = ["country", "state", "city", "latitude", "longitude"] as const;
+
 export interface Investor extends Mandated {
   id: string;
   name: string;

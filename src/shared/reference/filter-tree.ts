@@ -37,3 +37,7 @@ const withDescendants = (node: FilterNode): FilterNode[] => [node, ...node.child
 export const FILTER_NODES: ReadonlyMap<string, FilterNode> = new Map(
   FILTER_TREE.flatMap(withDescendants).map((node) => [node.key, node]),
 );
+
+/** Whether `key` is `ancestorKey` or the key of one of its descendants. */
+export const isInSubtree = (key: string, ancestorKey: string): boolean =>
+  key === ancestorKey || key.startsWith(`${ancestorKey}/`);

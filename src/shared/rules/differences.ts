@@ -1,4 +1,4 @@
-import type { ClassProfile, Contact, Investor } from "../api/investor-record.ts";
+import { type ClassProfile, type Contact, type Investor, PLACE_FIELDS } from "../api/investor-record.ts";
 import { ASSET_CLASSES, type AssetClass } from "../reference/asset-classes.ts";
 import { countryLabel, stateLabel } from "../reference/countries.ts";
 import { FIELD_LABELS } from "../reference/field-labels.ts";
@@ -91,7 +91,7 @@ export function differencesBetween(former: Investor, latter: Investor): Differen
 
 /** The fields of a record that make up one fact, and so go together. */
 export function fieldsOfFact(path: string): string[] {
-  if (path === "place") return ["country", "state", "city", "latitude", "longitude"];
+  if (path === "place") return [...PLACE_FIELDS];
   return path.endsWith("mandate") ? [path, `${path}Closes`] : [path];
 }
 

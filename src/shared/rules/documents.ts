@@ -1,5 +1,5 @@
 import { ACCEPTED_DOCUMENTS, documentTypeOf } from "../reference/document-types.ts";
-import { LIMITS } from "./limits.ts";
+import { formatMegabytes, LIMITS } from "./limits.ts";
 
 // Why a file cannot become a document. The page asks before it sends one, and the server again.
 
@@ -13,6 +13,6 @@ export function documentNameProblem(name: string): string | undefined {
   return undefined;
 }
 
-export const DOCUMENT_TOO_LARGE = `File too large. A document holds at most ${LIMITS.documentBytes / 1024 ** 2} MB.`;
+export const DOCUMENT_TOO_LARGE = `File too large. A document holds at most ${formatMegabytes(LIMITS.documentBytes)}.`;
 
 export const DOCUMENT_EMPTY = notAccepted("The file is empty.");

@@ -22,3 +22,5 @@ export const LIMITS = {
   logoBytes: 204_800,
   logoSidePixels: 4_096,
 } as const;
+
+export const formatMegabytes = (byteCount: number): string => `${byteCount / 1024 ** 2} MB`;

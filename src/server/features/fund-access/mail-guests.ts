@@ -11,14 +11,13 @@ import { addJob, addJobs } from "#server/platform/jobs/job.ts";
 import { mailNotSetUp } from "#server/platform/mail/mailer.ts";
 import { spendTry } from "#server/platform/rate-limits/rate-limit.ts";
 import { conflict, notFound } from "#shared/api/refusal.ts";
+import { formatList } from "#shared/rules/format-list.ts";
 
 import { hasAccess } from "./standing.ts";
 import { folderGrants, fundGuests } from "./tables.ts";
 
 const INVITES_PER_GUEST = { name: "invite mails by guest", tries: 5, minutes: 15 };
 const ANNOUNCEMENTS_PER_FOLDER = { name: "announcements by fund folder", tries: 5, minutes: 15 };
-
-const inWords = new Intl.ListFormat("en-GB");
 
 export async function mailInvite(context: UserContext, guestId: string): Promise<void> {
   const { db, user, now } = context;
@@ -34,7 +33,7 @@ export async function mailInvite(context: UserContext, guestId: string): Promise
   if (shared.length === 0) throw conflict("This investor has access to none of your funds.");
 
   await spendTry(db, INVITES_PER_GUEST, `${user.clientId} ${guestId}`);
-  const fundNames = inWords.format(shared.map(({ name }) => name));
+  const fundNames = formatList(shared.map(({ name }) => name));
   await addJob(context, mailGuest, {
     guest,
     replyTo: user.email,

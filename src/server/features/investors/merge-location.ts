@@ -1,7 +1,5 @@
 import { locate, type Location } from "#server/features/places/public.ts";
-import type { InvestorPatch } from "#shared/api/investor-record.ts";
-
-const PLACE_FIELDS = ["country", "state", "city", "latitude", "longitude"] as const;
+import { type InvestorPatch, PLACE_FIELDS } from "#shared/api/investor-record.ts";
 
 /** Given coordinates are exact, and hold until they are erased or the investor moves. */
 export function mergeLocation(stored: Location, patch: InvestorPatch): Partial<Location> {

@@ -1,5 +1,6 @@
 import { recordActivity } from "#server/features/activity/public.ts";
 import type { UserContext } from "#server/features/auth/public.ts";
+import { getErrorCode } from "#server/platform/error-code.ts";
 import { mailNotSetUp } from "#server/platform/mail/mailer.ts";
 import { conflict, invalidField, unavailable } from "#shared/api/refusal.ts";
 
@@ -10,7 +11,7 @@ export async function saveResearchPassword(context: UserContext, password: strin
   if (!account.user) throw conflict("No mail account is named. Ask the portal's operator to add one to SMTP_URL.");
 
   await account.tryPassword(password).catch((error: unknown) => {
-    if (error instanceof Error && "code" in error && error.code === "EAUTH")
+    if (getErrorCode(error) === "EAUTH")
       throw invalidField("password", "The mail server did not accept this password.");
     context.reportError(error, { during: "mail" });
     throw unavailable("The mail server could not be reached, so the password was not saved.");

@@ -3,6 +3,7 @@ import { conflict } from "#shared/api/refusal.ts";
 import { STAGE_LABELS } from "#shared/reference/stages.ts";
 import { formatExactAmount } from "#shared/rules/amounts.ts";
 import { formatDate } from "#shared/rules/dates.ts";
+import { formatList } from "#shared/rules/format-list.ts";
 
 import { applyCardChanges } from "./apply-changes.ts";
 import { isCardOf } from "./conditions.ts";
@@ -20,8 +21,6 @@ const FIELD_DESCRIPTIONS: Record<keyof CardFields, (card: PipelineCard) => strin
 
 const FIELD_NAMES = Object.keys(FIELD_DESCRIPTIONS) as (keyof CardFields)[];
 
-const listFormat = new Intl.ListFormat("en-GB");
-
 /** Throws 409 with the current values if the card was removed or differs from `expected`. */
 async function requireExpectedValues(
   txContext: PipelineContext,
@@ -31,7 +30,7 @@ async function requireExpectedValues(
   if (!card) throw conflict("This investor has been removed from the pipeline meanwhile.");
   const staleFields = FIELD_NAMES.filter((field) => field in expected && expected[field] !== card[field]);
   if (staleFields.length === 0) return;
-  const currentState = listFormat.format(staleFields.map((field) => FIELD_DESCRIPTIONS[field](card)));
+  const currentState = formatList(staleFields.map((field) => FIELD_DESCRIPTIONS[field](card)));
   throw conflict(`${card.updatedBy} has changed ${card.investor.name} meanwhile. Now it ${currentState}.`);
 }
 

@@ -21,7 +21,7 @@ const present = (list: SeenList, query: SearchQuery): SavedSearch => ({
   countries: JSON.stringify(query.location.country ? [query.location.country] : []),
 });
 
-function countryCodeOf(text: string): string {
+function requireCountryCode(text: string): string {
   const country = findCountry(text);
   if (!country) throw invalidField("countries", `There is no country called ${text}.`);
   return country.key;
@@ -34,7 +34,7 @@ function withCriteria(saved: SearchQuery, { data = saved, searchString, countrie
   return {
     ...data,
     searchString: searchString || data.searchString,
-    location: country ? { ...data.location, country: countryCodeOf(country) } : data.location,
+    location: country ? { ...data.location, country: requireCountryCode(country) } : data.location,
   };
 }
 

@@ -2,7 +2,7 @@ import type { Visibility } from "#server/features/investors/public.ts";
 import { requireCity } from "#server/features/places/public.ts";
 import type { SearchQuery } from "#shared/api/search.ts";
 import { ASSET_CLASS_KEYS, type AssetClass } from "#shared/reference/asset-classes.ts";
-import type { FilterNode } from "#shared/reference/filter-tree.ts";
+import { type FilterNode, isInSubtree } from "#shared/reference/filter-tree.ts";
 
 import type { InvestorIndex } from "./index/investor-index.ts";
 import { filterAt } from "./index/passed-filters.ts";
@@ -52,12 +52,10 @@ export interface Search {
   live: Slots;
 }
 
-const isWithin = (key: string, parent: string) => key === parent || key.startsWith(`${parent}/`);
-
 export const conditionsOf = (lists: FilterList[]) => lists.map(({ passing }) => passing);
 
 function toList(index: InvestorIndex, filters: string[], node: FilterNode): FilterList {
-  const choices = filters.filter((key) => isWithin(key, node.key));
+  const choices = filters.filter((key) => isInSubtree(key, node.key));
   return { node, passing: choices.length > 0 ? index.filters.withAny(choices) : undefined };
 }
 
@@ -66,7 +64,7 @@ function toBranch(index: InvestorIndex, filters: string[], assetClass: AssetClas
   return {
     assetClass,
     key,
-    isChosen: filters.some((filter) => isWithin(filter, key) || isWithin(key, filter)),
+    isChosen: filters.some((filter) => isInSubtree(filter, key) || isInSubtree(key, filter)),
     members: index.filters.withAny([key]),
     lists: children.map((list) => toList(index, filters, list)),
   };
@@ -81,7 +79,7 @@ export function prepareSearch(view: View, query: SearchQuery): Search {
   const atAnyDistance = index.keywords.matching(searchString, eligible, openClasses);
   const branches = openClasses.map((assetClass) => toBranch(index, filters, assetClass));
   // A locked class has no branch, so a search for it alone has none chosen, and matches nothing.
-  const chosen = filters.some((key) => isWithin(key, "asset_class"))
+  const chosen = filters.some((key) => isInSubtree(key, "asset_class"))
     ? branches.filter(({ isChosen }) => isChosen)
     : undefined;
   const liveClasses = chosen?.map(({ assetClass }) => assetClass) ?? openClasses;

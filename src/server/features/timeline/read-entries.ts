@@ -11,6 +11,7 @@ import { readNotes } from "#server/features/notes/public.ts";
 import { cardEvents } from "#server/features/pipeline/tables.ts";
 import type { Database } from "#server/platform/database/database.ts";
 import { GUEST_EVENT_KINDS, type GuestEventKind, type TimelineEntry } from "#shared/api/timeline.ts";
+import { formatNoteAuthor } from "#shared/rules/note-author.ts";
 
 export interface TimelineScope {
   db: Database;
@@ -31,10 +32,13 @@ const isLinkInScope = ({ user, investor }: TimelineScope) =>
 
 export const readNoteEntries: EntryReader = async ({ db, user, investor }, limit) => {
   const { notes } = await readNotes(db, user, investor, { offset: 0, limit });
-  return notes.map(({ id, timestamp, content, user: author }) => {
-    const userName = author.isStaff ? `${author.name} (${author.groupName})` : author.name;
-    return { source: "note", id, at: timestamp, userName, content };
-  });
+  return notes.map(({ id, timestamp, content, user: author }) => ({
+    source: "note",
+    id,
+    at: timestamp,
+    userName: formatNoteAuthor(author),
+    content,
+  }));
 };
 
 export const readPipelineEntries: EntryReader = async (scope, limit) => {

@@ -2,6 +2,7 @@ import { ORPCError, ValidationError } from "@orpc/server";
 import type { FastifyError } from "fastify";
 
 import { forbidden, invalid, Refusal, tooLarge, unavailable } from "#shared/api/refusal.ts";
+import { formatMegabytes, LIMITS } from "#shared/rules/limits.ts";
 
 import { postgresError } from "../database/database.ts";
 import { toUnavailableError } from "../dependency-errors.ts";
@@ -33,7 +34,8 @@ function callersFault(error: Error & Partial<FastifyError>): Refusal | undefined
   if (statusCode >= 500) return undefined;
   if (code?.startsWith("FST_CSRF"))
     return forbidden("The anti-forgery token is missing or out of date. Please reload the page.");
-  if (code === "FST_ERR_CTP_BODY_TOO_LARGE") return tooLarge("A request may hold at most 1 MB.");
+  if (code === "FST_ERR_CTP_BODY_TOO_LARGE")
+    return tooLarge(`A request may hold at most ${formatMegabytes(LIMITS.jsonBodyBytes)}.`);
   return new Refusal(statusCode, error.message);
 }
 

@@ -1,6 +1,6 @@
 import { tooLarge } from "#shared/api/refusal.ts";
 import { formatCount } from "#shared/rules/amounts.ts";
-import { LIMITS } from "#shared/rules/limits.ts";
+import { formatMegabytes, LIMITS } from "#shared/rules/limits.ts";
 
 /** Text is trimmed, and an empty cell is "". Only a workbook has numbers and dates, which are in UTC. */
 export type Cell = string | number | Date;
@@ -38,4 +38,4 @@ export const tooManyRows = () =>
   tooLarge(`A sheet may have at most ${formatCount(LIMITS.importRows)} rows. Split it into several files.`);
 
 export const tooManyBytes = (what: string, limit: number, wayOut = "Save its sheet as CSV.") =>
-  tooLarge(`${what} may be at most ${formatCount(limit / 2 ** 20)} MB. ${wayOut}`);
+  tooLarge(`${what} may be at most ${formatMegabytes(limit)}. ${wayOut}`);

@@ -2,7 +2,7 @@ import { Button, Group, Progress, Stack, Text } from "@mantine/core";
 
 import type { FundFolderPath } from "#shared/api/data-room-paths.ts";
 import { ACCEPTED_DOCUMENTS, DOCUMENT_TYPES } from "#shared/reference/document-types.ts";
-import { LIMITS } from "#shared/rules/limits.ts";
+import { formatMegabytes, LIMITS } from "#shared/rules/limits.ts";
 import { FileDrop } from "#web/ui/FileDrop.tsx";
 import { SectionCard } from "#web/ui/SectionCard.tsx";
 
@@ -20,7 +20,7 @@ export function Uploader({ path }: { path: FundFolderPath }) {
     <>
       <FileDrop
         label="Drop documents here, or click to choose them"
-        hint={`${ACCEPTED_DOCUMENTS}, up to ${LIMITS.documentBytes / 1024 ** 2} MB each. The same name again makes a new version.`}
+        hint={`${ACCEPTED_DOCUMENTS}, up to ${formatMegabytes(LIMITS.documentBytes)} each. The same name again makes a new version.`}
         offers={DOCUMENT_TYPES.map(({ ending }) => ending)}
         onFiles={add}
       />

@@ -5,7 +5,7 @@ import { useState } from "react";
 
 import { IMPORT_FILE_FIELD, IMPORT_TOO_LARGE, IMPORTS_PATH } from "#shared/api/imports.ts";
 import { invalid, tooLarge } from "#shared/api/refusal.ts";
-import { LIMITS } from "#shared/rules/limits.ts";
+import { formatMegabytes, LIMITS } from "#shared/rules/limits.ts";
 import { reasonOf } from "#web/lib/failures.ts";
 import { sendFile } from "#web/lib/send-file.ts";
 import { FileDrop } from "#web/ui/FileDrop.tsx";
@@ -36,7 +36,7 @@ export function UploadImport() {
     <Stack gap="xs">
       <FileDrop
         label="Drop a file of investors here, or choose one"
-        hint="CSV or TSV up to 500 MB, or .xlsx up to 50 MB"
+        hint={`CSV or TSV up to ${formatMegabytes(LIMITS.importCsvBytes)}, or .xlsx up to ${formatMegabytes(LIMITS.importWorkbookBytes)}`}
         offers={[".csv", ".tsv", ".txt", ".xlsx"]}
         isBusy={isPending}
         onFiles={(files) => mutate(files, { onSuccess: open })}

@@ -7,6 +7,7 @@ import { LOGO_NOT_ACCEPTED, LOGO_TOO_LARGE, LOGO_TYPES } from "#shared/rules/log
 import { dataRoomChange, WithAside } from "#web/features/funds/public.ts";
 import { api } from "#web/lib/api.ts";
 import { reasonOf, statusOf } from "#web/lib/failures.ts";
+import { readDataUrl } from "#web/lib/read-data-url.ts";
 import { FileDrop } from "#web/ui/FileDrop.tsx";
 import { FormError } from "#web/ui/FormError.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -14,18 +15,10 @@ import { SectionCard } from "#web/ui/SectionCard.tsx";
 
 import { useManager } from "./use-manager.ts";
 
-const asDataUrl = (file: File) =>
-  new Promise<string>((resolve, reject) => {
-    const reader = new FileReader();
-    reader.addEventListener("load", () => resolve(reader.result as string));
-    reader.addEventListener("error", () => reject(new Error("The file could not be read.")));
-    reader.readAsDataURL(file);
-  });
-
 export function ManagerLogo() {
   const [problem, setProblem] = useState<string>();
   const upload = useMutation({
-    mutationFn: async (file: File) => api.managers.setLogo.call({ imageDataUrl: await asDataUrl(file) }),
+    mutationFn: async (file: File) => api.managers.setLogo.call({ imageDataUrl: await readDataUrl(file) }),
     meta: {
       ...dataRoomChange("Could not upload manager logo at this time.", "Successfully uploaded manager logo."),
       showsInPlace: (error) => [400, 413].includes(statusOf(error)),

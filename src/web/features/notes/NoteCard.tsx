@@ -5,6 +5,7 @@ import { Trash2 } from "lucide-react";
 
 import type { Note } from "#shared/api/notes.ts";
 import { formatDate } from "#shared/rules/dates.ts";
+import { formatNoteAuthor } from "#shared/rules/note-author.ts";
 import { api } from "#web/lib/api.ts";
 import { FormDialog } from "#web/ui/Dialog.tsx";
 
@@ -16,7 +17,7 @@ export function NoteCard({ note }: { note: Note }) {
       <Group gap="sm" wrap="nowrap" mb="sm">
         <Avatar name={user.name} color={user.isStaff ? "teal" : "brand"} size={34} aria-hidden />
         <div>
-          <Text fw={600}>{user.isStaff ? `${user.name} (${user.groupName})` : user.name}</Text>
+          <Text fw={600}>{formatNoteAuthor(user)}</Text>
           <Text size="xs" c="dimmed">
             <time dateTime={timestamp}>{formatDate(timestamp)}</time>
             {isShownToClients && " · Shown to all clients"}

@@ -1,9 +1,8 @@
 import type { SearchQuery } from "#shared/api/search.ts";
-import { FILTER_NODES } from "#shared/reference/filter-tree.ts";
+import { FILTER_NODES, isInSubtree } from "#shared/reference/filter-tree.ts";
 import { formatCount } from "#shared/rules/amounts.ts";
 import { useFolder } from "#web/features/favourite-folders/public.ts";
 
-import { liesIn } from "./filters/choices.ts";
 import { crumbsOf } from "./places/crumbs.ts";
 
 /** One thing that narrows a search, in words, with the change that takes it away. */
@@ -26,7 +25,7 @@ export function filterLabel(key: string): string {
 }
 
 const without = (keys: string[]) => (query: SearchQuery) => ({
-  filters: query.filters.filter((filter) => !keys.some((key) => liesIn(filter, key))),
+  filters: query.filters.filter((filter) => !keys.some((key) => isInSubtree(filter, key))),
 });
 
 export function filterCriteria(filters: readonly string[]): Criterion[] {

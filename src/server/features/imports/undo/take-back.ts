@@ -2,6 +2,7 @@ import { isPlainObject, keyBy, pick, uniqBy } from "es-toolkit";
 import { isDeepStrictEqual } from "node:util";
 
 import { contactKey, type StoredInvestor } from "#server/features/investors/public.ts";
+import { PLACE_FIELDS } from "#shared/api/investor-record.ts";
 import { groupBy } from "#shared/rules/collections.ts";
 
 /** Something before an import, right after it, and now. */
@@ -12,7 +13,7 @@ type Fields = Record<string, unknown>;
 
 /** Half of one of these taken back would be true of no time. */
 const INSEPARABLE = [
-  ["country", "state", "city", "latitude", "longitude", "locationPrecision"],
+  [...PLACE_FIELDS, "locationPrecision"],
   ["mandate", "mandateCloses"],
   ["email", "deliverability", "emailVerifiedAt", "isActioned"],
 ];

@@ -6,9 +6,10 @@ import * as z from "zod";
 import { folderImport, type FolderImportReport } from "#shared/api/favourite-folders.ts";
 import { invalidField } from "#shared/api/refusal.ts";
 import { formatCount } from "#shared/rules/amounts.ts";
-import { LIMITS } from "#shared/rules/limits.ts";
+import { formatMegabytes, LIMITS } from "#shared/rules/limits.ts";
 import { ListFields, type ListValues, toDetails, type Visibility } from "#web/features/lists/public.ts";
 import { api } from "#web/lib/api.ts";
+import { readDataUrl } from "#web/lib/read-data-url.ts";
 import { useApiForm } from "#web/lib/use-api-form.ts";
 import { FormDialog } from "#web/ui/Dialog.tsx";
 import { FormError } from "#web/ui/FormError.tsx";
@@ -22,17 +23,16 @@ const schema = z.object({
   name: folderImport.shape.name,
   file: z
     .file("Choose a file.")
-    .max(LIMITS.favouriteFolderCsvBytes, `A file may be at most ${LIMITS.favouriteFolderCsvBytes / 2 ** 20} MB.`),
+    .max(LIMITS.favouriteFolderCsvBytes, `A file may be at most ${formatMegabytes(LIMITS.favouriteFolderCsvBytes)}.`),
 });
 
 /** The server is sent the bytes, as it can tell their encoding and the browser cannot. */
-const toBase64 = (file: Blob) =>
-  new Promise<string>((resolve, reject) => {
-    const reader = new FileReader();
-    reader.onload = () => resolve((reader.result as string).split(",")[1] ?? "");
-    reader.onerror = () => reject(invalidField("file", "This file has changed or cannot be read. Choose it again."));
-    reader.readAsDataURL(file);
+async function readBase64(file: Blob): Promise<string> {
+  const dataUrl = await readDataUrl(file).catch(() => {
+    throw invalidField("file", "This file has changed or cannot be read. Choose it again.");
   });
+  return dataUrl.split(",")[1] ?? "";
+}
 
 export function ImportDialog({ visibilities, onClose }: { visibilities: Visibility[]; onClose: () => void }) {
   const [report, setReport] = useState<FolderImportReport>();
@@ -47,7 +47,7 @@ export function ImportDialog({ visibilities, onClose }: { visibilities: Visibili
     send: async (values) =>
       api.favouriteFolders.importCsv.call({
         ...toDetails(values),
-        csv: { base64: await toBase64(schema.parse(values).file) },
+        csv: { base64: await readBase64(schema.parse(values).file) },
       }),
     success: "CSV file has been successfully imported.",
     outdates: FOLDER.outdates,

@@ -1,5 +1,5 @@
 import type { Me } from "#shared/api/account.ts";
-import { FILTER_TREE, type FilterNode } from "#shared/reference/filter-tree.ts";
+import { FILTER_TREE, type FilterNode, isInSubtree } from "#shared/reference/filter-tree.ts";
 
 /** A filter as the page shows it. Headings are levels here, but only an option's key goes into a search. */
 export interface Choice {
@@ -46,12 +46,10 @@ export const optionsOf = (choice: Choice): Choice[] =>
 export const isTickable = (choice: Choice): boolean =>
   choice.kind === "option" || (choice.kind === "heading" && choice.children.every(isTickable));
 
-export const liesIn = (filter: string, key: string): boolean => filter === key || filter.startsWith(`${key}/`);
-
 /** Those of the filters that are this choice or lie inside it. */
 export function chosenIn(choice: Choice, filters: readonly string[]): string[] {
   const options = optionsOf(choice);
-  return filters.filter((filter) => options.some(({ key }) => liesIn(filter, key)));
+  return filters.filter((filter) => options.some(({ key }) => isInSubtree(filter, key)));
 }
 
 /** An asset class counts as ticked once anything inside it is. */
