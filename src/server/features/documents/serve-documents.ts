@@ -1,5 +1,3 @@
-import { makeZip } from "client-zip";
-
 import { type Happening, recordGuestEvents } from "#server/features/engagement/public.ts";
 import type { FundFolder } from "#server/features/funds/tables.ts";
 import type { ReaderContext } from "#server/features/guests/public.ts";
@@ -11,6 +9,7 @@ import { documentTypeOf, isPdf } from "#shared/reference/document-types.ts";
 
 import { latestVersions, requireVersion, type Version } from "./find-versions.ts";
 import { type Release, releaseFolder } from "./release.ts";
+import { writeZip } from "./write-zip.ts";
 
 type Use = "viewed" | "downloaded";
 
@@ -53,34 +52,6 @@ export async function serveZip(context: ReaderContext, path: FundFolderPath): Pr
   if (!release.allowsDownloads) throw viewOnly();
   const versions = await latestVersions(context.db, release.folder);
   const name = `${release.fund.name} - ${release.folder.name}.zip`;
-  const chunks = zipChunks(release, versions, (sent) => recordUse(context, release, "downloaded", sent));
+  const chunks = writeZip(release, versions, (sent) => recordUse(context, release, "downloaded", sent));
   return asDownload(context.reply, { name, type: "application/zip" }, chunks);
-}
-
-/** `onEnd` is told which documents went out, also when the reader breaks off. */
-async function* zipChunks(release: Release, versions: Version[], onEnd: (sent: Version[]) => Promise<void>) {
-  const sent: Version[] = [];
-  let reading: AsyncIterableIterator<Uint8Array> | undefined;
-
-  async function* entries() {
-    const withheld: string[] = [];
-    for (const version of versions) {
-      reading = (await release.read(version))?.content.values();
-      if (reading) {
-        sent.push(version);
-        yield { name: version.name, lastModified: version.uploadedAt, input: reading };
-      } else withheld.push(version.name);
-    }
-    if (withheld.length === 0) return;
-    const lines = ["These documents cannot be watermarked, so they are withheld:", ...withheld];
-    // No document's name has a slash, so this cannot take the place of one.
-    yield { name: "Withheld/Read me.txt", input: lines.join("\r\n") };
-  }
-
-  try {
-    yield* makeZip(entries());
-  } finally {
-    await reading?.return?.();
-    await onEnd(sent);
-  }
 }

@@ -1,10 +1,10 @@
 import { dataRoomUser } from "#server/features/auth/public.ts";
 import { requireOwnFolder, requireOwnFund } from "#server/features/funds/public.ts";
 import { guest } from "#server/features/guests/public.ts";
-import { asDownload, CSV_TYPE } from "#server/platform/http/download.ts";
 
 import { documentReading } from "./document-reading.ts";
-import { eventsAsCsv, listEvents } from "./log.ts";
+import { exportEvents } from "./export-events.ts";
+import { listEvents } from "./log.ts";
 import { listProgress, presentGuest } from "./progress.ts";
 import { reportReading } from "./report-reading.ts";
 
@@ -19,10 +19,9 @@ export const engagementRoutes = {
     await requireOwnFund(db, user, input);
     return listEvents(db, input);
   }),
-  logCsv: dataRoomUser.engagement.logCsv.handler(async ({ input, context: { db, user, reply } }) => {
-    const fund = await requireOwnFund(db, user, input);
-    return asDownload(reply, { name: `${fund.name} activity.csv`, type: CSV_TYPE }, eventsAsCsv(db, input));
-  }),
+  logCsv: dataRoomUser.engagement.logCsv.handler(async ({ input, context }) =>
+    exportEvents(context, await requireOwnFund(context.db, context.user, input), input),
+  ),
   reportReading: guest.engagement.reportReading.handler(({ input, context }) => reportReading(context, input)),
   reading: dataRoomUser.engagement.reading.handler(async ({ input, context: { db, user } }) =>
     documentReading(db, await requireOwnFolder(db, user, input), input),

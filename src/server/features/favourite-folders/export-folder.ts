@@ -1,4 +1,5 @@
 import { and, eq, type SQL, sql } from "drizzle-orm";
+import { chunk } from "es-toolkit";
 
 import { recordActivity } from "#server/features/activity/public.ts";
 import type { UserContext } from "#server/features/auth/public.ts";
@@ -12,7 +13,6 @@ import { type CsvRow, writeCsv } from "#server/platform/csv.ts";
 import { onlyRow } from "#server/platform/database/database.ts";
 import { asDownload, CSV_TYPE } from "#server/platform/http/download.ts";
 import { countOf } from "#shared/rules/amounts.ts";
-import { inBatches } from "#shared/rules/collections.ts";
 
 import { CSV_HEADER, csvRowsOf, csvRowWithoutDetails } from "./csv-rows.ts";
 import { FOLDER } from "./entries.ts";
@@ -55,7 +55,7 @@ export async function exportFolder(context: UserContext, index: SearchIndex, id:
   const withheld = new Set(plan.withheld);
 
   async function* batches(): AsyncGenerator<CsvRow[]> {
-    for (const batch of inBatches(ids, 100)) {
+    for (const batch of chunk(ids, 100)) {
       yield (await readInvestors(context.db, batch)).flatMap((investor) =>
         withheld.has(investor.id) ? [csvRowWithoutDetails(investor)] : csvRowsOf(investor, chosenContacts[investor.id]),
       );
@@ -64,6 +64,6 @@ export async function exportFolder(context: UserContext, index: SearchIndex, id:
 
   // Staff read the activity, and a folder's name is the client's own business.
   await recordActivity(context, "EXPORT", `Favourite folder of ${countOf(ids.length, "investor")}`);
-  const name = `${folder.name.replace(/[/\\]/g, "-")}.csv`;
+  const name = `${folder.name}.csv`;
   return asDownload(context.reply, { name, type: CSV_TYPE }, writeCsv(CSV_HEADER, batches()));
 }

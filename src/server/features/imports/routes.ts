@@ -1,20 +1,16 @@
-import { eq } from "drizzle-orm";
-
 import { staff } from "#server/features/auth/public.ts";
-import { asDownload, CSV_TYPE } from "#server/platform/http/download.ts";
 import { receiveUpload } from "#server/platform/http/upload.ts";
 import { IMPORT_FILE_FIELD, IMPORT_TOO_LARGE } from "#shared/api/imports.ts";
-import { notFound } from "#shared/api/refusal.ts";
 import { LIMITS } from "#shared/rules/limits.ts";
 
 import { readEntries } from "./entries.ts";
 import { listImports, requireImport } from "./list-imports.ts";
-import { importDrafts } from "./tables.ts";
 import { requestUndo } from "./undo/undo-import.ts";
 import { requestCheck } from "./wizard/check-draft.ts";
 import { chooseReading, chooseTable, listSources } from "./wizard/choose-options.ts";
 import { discardDraft } from "./wizard/clear-drafts.ts";
 import { columnsOf } from "./wizard/columns.ts";
+import { downloadInvalidRows } from "./wizard/download-invalid-rows.ts";
 import { presentDraft, requireDraft } from "./wizard/drafts.ts";
 import { startDraft } from "./wizard/start-draft.ts";
 import { storeUpload } from "./wizard/store-upload.ts";
@@ -49,13 +45,7 @@ export const importRoutes = {
   entries: staff.imports.entries.handler(async ({ input, context: { db } }) => ({
     entries: await readEntries(db, input),
   })),
-  invalidRows: staff.imports.invalidRows.handler(async ({ input, context: { db, blobs, reply } }) => {
-    const { fileName } = await requireImport(db, input.id);
-    const [draft] = await db.select().from(importDrafts).where(eq(importDrafts.importId, input.id));
-    if (!draft?.invalidRowsKey) throw notFound("list of invalid rows");
-    const name = `${fileName.replace(/\.\w+$/, "")} (invalid rows).csv`;
-    return asDownload(reply, { name, type: CSV_TYPE }, await blobs.get(draft.invalidRowsKey));
-  }),
+  invalidRows: staff.imports.invalidRows.handler(({ input, context }) => downloadInvalidRows(context, input.id)),
 
   start: staff.imports.start.handler(({ input, context }) => startDraft(context, input.id)),
   undo: staff.imports.undo.handler(({ input, context }) => requestUndo(context, input.id)),

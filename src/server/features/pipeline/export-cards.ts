@@ -1,3 +1,5 @@
+import { chunk } from "es-toolkit";
+
 import { recordActivity } from "#server/features/activity/public.ts";
 import type { UserContext } from "#server/features/auth/public.ts";
 import type { Fund } from "#server/features/funds/tables.ts";
@@ -6,7 +8,6 @@ import { asDownload, CSV_TYPE } from "#server/platform/http/download.ts";
 import type { PipelineCard } from "#shared/api/pipeline.ts";
 import { STAGE_LABELS } from "#shared/reference/stages.ts";
 import { countOf } from "#shared/rules/amounts.ts";
-import { inBatches } from "#shared/rules/collections.ts";
 import { utcDay } from "#shared/rules/dates.ts";
 
 import { readFundCards } from "./read-cards.ts";
@@ -30,12 +31,12 @@ const toCsvRow = (card: PipelineCard): CsvRow => Object.values(COLUMNS).map((get
 
 export async function exportCards(context: UserContext, fund: Fund, investorIds: string[]): Promise<ReadableStream> {
   async function* readRowBatches(): AsyncGenerator<CsvRow[]> {
-    for (const batchIds of inBatches(investorIds, BATCH_SIZE))
+    for (const batchIds of chunk(investorIds, BATCH_SIZE))
       yield (await readFundCards(context, fund.id, batchIds)).map(toCsvRow);
   }
 
   // The provider's staff can read the activity log, so the entry omits the fund's name.
   await recordActivity(context, "EXPORT", `Pipeline of ${countOf(investorIds.length, "investor")}`);
-  const name = `${fund.name.replace(/[/\\]/g, "-")} pipeline.csv`;
+  const name = `${fund.name} pipeline.csv`;
   return asDownload(context.reply, { name, type: CSV_TYPE }, writeCsv(Object.keys(COLUMNS), readRowBatches()));
 }
