@@ -1,10 +1,10 @@
 import { findUsState } from "#server/features/places/public.ts";
+import { groupBy } from "#shared/rules/collections.ts";
 import { fold } from "#shared/rules/folding.ts";
 
 import { quoted } from "./cells/problem.ts";
 import type { Value } from "./cells/read-cell.ts";
 import type { Findings } from "./findings.ts";
-import { addTo } from "./group-rows.ts";
 import { headerOf, type Mapping } from "./map-columns.ts";
 import type { ParsedRow, Values } from "./parse-rows.ts";
 import { WAY_OUT } from "./ways-out.ts";
@@ -37,17 +37,12 @@ export function combineRows(group: ParsedRow[], mapping: Mapping, findings: Find
   return isAgreed ? { row: rows[0].number, investor, contacts } : combineRows(rows, mapping, findings);
 }
 
+const getContactKey = ({ contact: { contactEmail, contactName } = {} }: ParsedRow): string =>
+  String(contactEmail ?? (fold(String(contactName)) || contactName));
+
 function groupByContact(rows: ParsedRow[]): ParsedRow[][] {
-  const groups = new Map<string, ParsedRow[]>();
-  for (const row of rows) {
-    if (row.contact)
-      addTo(
-        groups,
-        String(row.contact.contactEmail ?? (fold(String(row.contact.contactName)) || row.contact.contactName)),
-        row,
-      );
-  }
-  return [...groups.values()];
+  const contactRows = rows.filter(({ contact }) => contact);
+  return [...groupBy(contactRows, getContactKey).values()];
 }
 
 /** Each field takes its value from the latest period that has one. Two rows of that period must agree on it. */

@@ -1,7 +1,7 @@
 import { countOf, formatCount } from "#shared/rules/amounts.ts";
+import { groupBy } from "#shared/rules/collections.ts";
 
 import { listSome, type Rejection } from "./findings.ts";
-import { addTo } from "./group-rows.ts";
 import type { ImportReport } from "./import-file.ts";
 
 const FAULTS_SHOWN = 25;
@@ -20,13 +20,13 @@ export function describeReport(report: ImportReport, isDryRun: boolean): string 
 /** Rows with the same fault share a line, as one correction mostly mends them all. */
 function describeRejections(rejected: Rejection[]): string[] {
   if (rejected.length === 0) return [];
-  const rowsByFault = new Map<string, string[]>();
-  for (const { row, column, message } of rejected) {
-    addTo(rowsByFault, column === null ? `: ${message}` : `, column "${column}": ${message}`, String(row));
-  }
-  const lines = [...rowsByFault]
-    .slice(0, FAULTS_SHOWN)
-    .map(([fault, rows]) => `${rows.length > 1 ? "Rows" : "Row"} ${listSome(rows, ROWS_SHOWN)}${fault}`);
+  const rowsByFault = groupBy(rejected, ({ column, message }) =>
+    column === null ? `: ${message}` : `, column "${column}": ${message}`,
+  );
+  const lines = [...rowsByFault].slice(0, FAULTS_SHOWN).map(([fault, rejections]) => {
+    const rowNumbers = rejections.map(({ row }) => String(row));
+    return `${rowNumbers.length > 1 ? "Rows" : "Row"} ${listSome(rowNumbers, ROWS_SHOWN)}${fault}`;
+  });
   const unshown = rowsByFault.size - FAULTS_SHOWN;
   if (unshown > 0) lines.push(`And ${countOf(unshown, "other fault")}. --json lists every row.`);
   return [`${countOf(rejected.length, "invalid row")}:`, ...lines];

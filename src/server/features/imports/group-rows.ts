@@ -61,11 +61,16 @@ export function rowGrouper(mapping: Mapping, findings: Findings) {
     const unfinished = new Map<Group, ParsedRow[]>();
     for await (const row of rows) {
       const found = groupByRow.get(row.number) ?? { lastRow: row.number };
-      if ("message" in found) findings.reject(row.number, found.column, found.message);
-      else if (row.number < found.lastRow) addTo(unfinished, found, row);
+      if ("message" in found) {
+        findings.reject(row.number, found.column, found.message);
+        continue;
+      }
+      const groupRows = unfinished.get(found) ?? [];
+      groupRows.push(row);
+      if (row.number < found.lastRow) unfinished.set(found, groupRows);
       else {
-        yield [...(unfinished.get(found) ?? []), row];
         unfinished.delete(found);
+        yield groupRows;
       }
     }
     // The last rows of these were invalid.
@@ -73,10 +78,4 @@ export function rowGrouper(mapping: Mapping, findings: Findings) {
   }
 
   return { see, group };
-}
-
-export function addTo<Key, Item>(groups: Map<Key, Item[]>, key: Key, item: Item): void {
-  const group = groups.get(key);
-  if (group) group.push(item);
-  else groups.set(key, [item]);
 }

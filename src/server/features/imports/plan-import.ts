@@ -1,6 +1,7 @@
 import type { PatchResult, StoredInvestor } from "#server/features/investors/public.ts";
 import type { ImportOptions } from "#shared/api/import-options.ts";
 import type { InvestorPatch } from "#shared/api/investor-record.ts";
+import { isLocated } from "#shared/rules/distance.ts";
 
 import { quoted } from "./cells/problem.ts";
 import { draftChanges, type Planner } from "./draft-changes.ts";
@@ -24,7 +25,7 @@ export async function* planImport(
   const { mapping, findings } = table;
   const { counts } = findings;
 
-  for await (const groups of inBatches(table.groups, batchSize)) {
+  for await (const groups of chunkAsync(table.groups, batchSize)) {
     const drafts = await draftChanges(plan, groups, table, options);
     const patches = drafts.map(({ patch }) => patch);
     const results = await (counts.updated + counts.unchanged === 0 ? planAsNew(plan, patches) : plan(patches));
@@ -44,7 +45,7 @@ export async function* planImport(
   }
 }
 
-async function* inBatches<Item>(items: AsyncIterable<Item>, size: number): AsyncGenerator<Item[]> {
+async function* chunkAsync<Item>(items: AsyncIterable<Item>, size: number): AsyncGenerator<Item[]> {
   const batch: Item[] = [];
   for await (const item of items) if (batch.push(item) === size) yield batch.splice(0);
   if (batch.length > 0) yield batch;
@@ -63,9 +64,6 @@ async function planAsNew(plan: Planner, patches: InvestorPatch[]): Promise<Patch
   const areAllNew = results.every((result) => result.outcome === "invalid" || !result.before);
   return areAllNew ? results : plan(patches);
 }
-
-const isLocated = ({ locationPrecision }: StoredInvestor) =>
-  locationPrecision === "exact" || locationPrecision === "city";
 
 function warnOfGaps(investor: StoredInvestor, row: number, findings: Findings): void {
   if (investor.city && !isLocated(investor)) {

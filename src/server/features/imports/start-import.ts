@@ -1,9 +1,8 @@
-import { eq } from "drizzle-orm";
-
 import { addJob } from "#server/platform/jobs/job.ts";
 import type { Platform } from "#server/platform/platform.ts";
 
-import { type Import, imports } from "./tables.ts";
+import { updateImport } from "./import-row.ts";
+import type { Import } from "./tables.ts";
 import { finishImports } from "./write-import.ts";
 
 /** Stores the promise to write an import's batches. A crash before that has changed no investor. */
@@ -14,7 +13,7 @@ export function startImport(
 ): Promise<void> {
   return db.transaction(async (tx) => {
     const total = created + updated + unchanged;
-    await tx.update(imports).set({ startedAt: new Date(), total, unchanged, skippedRows }).where(eq(imports.id, id));
+    await updateImport(tx, id, { startedAt: new Date(), total, unchanged, skippedRows });
     await addJob({ db: tx, jobSignals }, finishImports, {});
   });
 }

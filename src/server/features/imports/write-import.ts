@@ -3,9 +3,10 @@ import { setImmediate } from "node:timers/promises";
 import * as z from "zod";
 
 import { writeInvestors } from "#server/features/investors/public.ts";
-import { type Database, onlyRow, type Transaction } from "#server/platform/database/database.ts";
+import type { Database, Transaction } from "#server/platform/database/database.ts";
 import type { Job } from "#server/platform/jobs/job.ts";
 
+import { lockImport, updateImport } from "./import-row.ts";
 import { unpack } from "./packing.ts";
 import { type Import, importBatches, imports } from "./tables.ts";
 import { createThrottle } from "./throttle.ts";
@@ -44,9 +45,7 @@ export async function writeImport(db: Database, id: string, afterBatch: AfterBat
 }
 
 async function writeNextBatch(tx: Transaction, id: string): Promise<Import> {
-  const state = onlyRow(await tx.select().from(imports).where(eq(imports.id, id)).for("update"));
-  const save = async (fields: Partial<Import>) =>
-    onlyRow(await tx.update(imports).set(fields).where(eq(imports.id, id)).returning());
+  const state = await lockImport(tx, id);
 
   const isOwn = eq(importBatches.importId, id);
   const first = tx
@@ -57,7 +56,7 @@ async function writeNextBatch(tx: Transaction, id: string): Promise<Import> {
     .delete(importBatches)
     .where(and(isOwn, eq(importBatches.position, first)))
     .returning();
-  if (!batch) return save({ finishedAt: state.finishedAt ?? new Date() });
+  if (!batch) return updateImport(tx, id, { finishedAt: state.finishedAt ?? new Date() });
 
   const changes = unpack(batch.packedChanges);
   const patches = changes.map(({ patch }) => patch);
@@ -68,5 +67,5 @@ async function writeNextBatch(tx: Transaction, id: string): Promise<Import> {
     else if (result) state[result.outcome]++;
   }
   const { created, updated, unchanged, refused } = state;
-  return save({ created, updated, unchanged, refused });
+  return updateImport(tx, id, { created, updated, unchanged, refused });
 }

@@ -4,25 +4,22 @@ import * as z from "zod";
 import { recordActivity } from "#server/features/activity/public.ts";
 import type { UserContext } from "#server/features/auth/public.ts";
 import { revisions } from "#server/features/investors/tables.ts";
-import { onlyRow, type Transaction } from "#server/platform/database/database.ts";
+import type { Transaction } from "#server/platform/database/database.ts";
 import { addJob, type Job } from "#server/platform/jobs/job.ts";
 import { conflict } from "#shared/api/refusal.ts";
 
+import { lockImport, updateImport } from "../import-row.ts";
 import { requireImport } from "../list-imports.ts";
-import { type Import, importEntries, imports } from "../tables.ts";
+import { importEntries } from "../tables.ts";
 import { createThrottle } from "../throttle.ts";
 import { undoRevision } from "./undo-revision.ts";
 
-const lock = (tx: Transaction, id: string) => tx.select().from(imports).where(eq(imports.id, id)).for("update");
-const save = (tx: Transaction, id: string, fields: Partial<Import>) =>
-  tx.update(imports).set(fields).where(eq(imports.id, id));
-
 export function requestUndo(context: UserContext, id: string): Promise<void> {
   return context.db.transaction(async (tx) => {
-    await lock(tx, id);
+    await lockImport(tx, id);
     const { canUndo, fileName } = await requireImport(tx, id);
     if (!canUndo) throw conflict("Only the latest import can be undone, once it has finished.");
-    await save(tx, id, { undo: { removed: 0, restored: 0, kept: 0 }, undoneBy: context.user.id });
+    await updateImport(tx, id, { undo: { removed: 0, restored: 0, kept: 0 }, undoneBy: context.user.id });
     await addJob({ ...context, db: tx }, undoImport, { id });
     await recordActivity({ ...context, db: tx }, "ADMIN_CHANGE", `Undid the import of ${fileName}`);
   });
@@ -40,7 +37,7 @@ export const undoImport: Job<{ id: string }> = {
 };
 
 async function undoNextBatch(tx: Transaction, id: string): Promise<boolean> {
-  const { undo, undoneBy, undoneAt } = onlyRow(await lock(tx, id));
+  const { undo, undoneBy, undoneAt } = await lockImport(tx, id);
   if (!undo || undoneAt) return false;
   const [revision] = await tx
     .select()
@@ -49,7 +46,7 @@ async function undoNextBatch(tx: Transaction, id: string): Promise<boolean> {
     .orderBy(desc(revisions.version))
     .limit(1);
   if (!revision) {
-    await save(tx, id, { undoneAt: new Date() });
+    await updateImport(tx, id, { undoneAt: new Date() });
     return false;
   }
 
@@ -58,6 +55,6 @@ async function undoNextBatch(tx: Transaction, id: string): Promise<boolean> {
     await tx.insert(importEntries).values({ importId: id, kind: "kept", position: undo.kept, entries: kept });
   }
   const counts = { removed: undo.removed + removed, restored: undo.restored + restored, kept: undo.kept + kept.length };
-  await save(tx, id, { undo: { ...counts, reached: revision.version } });
+  await updateImport(tx, id, { undo: { ...counts, reached: revision.version } });
   return true;
 }

@@ -1,11 +1,12 @@
 import { eq } from "drizzle-orm";
 import { isDeepStrictEqual } from "node:util";
 
-import { type Database, onlyRow, type Transaction } from "#server/platform/database/database.ts";
+import type { Database, Transaction } from "#server/platform/database/database.ts";
 import { type GivenImportOptions, importOptions } from "#shared/api/import-options.ts";
 import type { ReadingChoice, TableChoice } from "#shared/api/imports.ts";
 
-import { imports, importSources } from "../tables.ts";
+import { updateImport } from "../import-row.ts";
+import { importSources } from "../tables.ts";
 import { columnsOf } from "./columns.ts";
 import { type Draft, requireDraft, UNCHECKED, updateDraft } from "./drafts.ts";
 import { suggestReading } from "./suggest-reading.ts";
@@ -36,13 +37,7 @@ export function chooseReading(db: Database, id: string, reading: ReadingChoice):
 }
 
 async function saveOptions(tx: Transaction, draft: Draft, source: string, given: GivenImportOptions): Promise<void> {
-  const { options } = onlyRow(
-    await tx
-      .update(imports)
-      .set({ options: importOptions.parse(given) })
-      .where(eq(imports.id, draft.importId))
-      .returning(),
-  );
+  const { options } = await updateImport(tx, draft.importId, { options: importOptions.parse(given) });
   if (source === draft.source && isDeepStrictEqual(options, draft.options)) return;
   await updateDraft(tx, draft.importId, { source, ...UNCHECKED });
 }

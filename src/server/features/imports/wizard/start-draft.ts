@@ -1,13 +1,12 @@
-import { eq } from "drizzle-orm";
-
 import { recordActivity } from "#server/features/activity/public.ts";
 import type { UserContext } from "#server/features/auth/public.ts";
 import type { Transaction } from "#server/platform/database/database.ts";
 import { readingChoice } from "#shared/api/imports.ts";
 import { conflict } from "#shared/api/refusal.ts";
 
+import { updateImport } from "../import-row.ts";
 import { startImport } from "../start-import.ts";
-import { imports, importSources } from "../tables.ts";
+import { importSources } from "../tables.ts";
 import { columnsOf } from "./columns.ts";
 import { type Draft, hasImportedSince, requireDraft, updateDraft } from "./drafts.ts";
 
@@ -20,7 +19,7 @@ export async function startDraft(context: UserContext, id: string): Promise<void
     }
     const { counts } = draft.dryRun;
     await startImport({ ...context, db: tx }, id, { ...counts, skippedRows: counts.invalid });
-    await tx.update(imports).set({ userId: context.user.id }).where(eq(imports.id, id));
+    await updateImport(tx, id, { userId: context.user.id });
     await updateDraft(tx, id, { fileKey: null, sheets: [] });
     if (draft.source) await rememberReading(tx, draft);
     await recordActivity({ ...context, db: tx }, "ADMIN_CHANGE", `Imported ${draft.fileName}`);
