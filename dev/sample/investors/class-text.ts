@@ -1,9 +1,11 @@
 import { upperFirst } from "es-toolkit";
 
+import { formatList } from "#shared/rules/format-list.ts";
+
 import type { Dice } from "../dice.ts";
 import { choicesIn, CLASS_NOUNS, type Programme, whereItInvests } from "./programme.ts";
 import { CLASS_REMARKS } from "./remarks.ts";
-import { listed, money, paragraph } from "./wording.ts";
+import { money, paragraph } from "./wording.ts";
 
 const TERMS: Record<string, string> = {
   no_track_record: "It will invest on day one",
@@ -52,7 +54,7 @@ function size({ pick }: Dice, { firm, assetClass, allocation, managers, stance }
 }
 
 function focus({ pick }: Dice, programme: Programme): string {
-  const strategies = listed(choicesIn(programme, "strategy"));
+  const strategies = formatList(choicesIn(programme, "strategy"));
   const where = whereItInvests(programme);
   return pick([
     `It favours ${strategies} strategies and looks for managers ${where}.`,
@@ -63,7 +65,7 @@ function focus({ pick }: Dice, programme: Programme): string {
 }
 
 function sectors({ pick }: Dice, programme: Programme): string {
-  const chosen = listed(choicesIn(programme, "sector"));
+  const chosen = formatList(choicesIn(programme, "sector"));
   if (chosen === "generalist" || chosen === "diversified") {
     return pick(["There is no sector bias.", `It prefers ${chosen} funds to sector specialists.`]);
   }
@@ -81,7 +83,7 @@ function terms({ pick }: Dice, programme: Programme): string {
   const { track_record: trackRecord, liquidity } = programme.preferences;
   if (trackRecord && liquidity)
     return `${[trackRecord, liquidity].map((keys) => TERMS[keys.at(-1) ?? ""]).join(" and ")}.`;
-  const vehicles = listed(choicesIn(programme, "structure").map((one) => VEHICLES[one] ?? `${one}s`));
+  const vehicles = formatList(choicesIn(programme, "structure").map((one) => VEHICLES[one] ?? `${one}s`));
   return (
     vehicles &&
     pick([
@@ -104,7 +106,7 @@ function describeExit({ pick, between }: Dice, programme: Programme): string {
     programme.stance === "gone"
       ? `${namesake} redeemed its last hedge fund in ${updatedAt.getUTCFullYear() - between(1, 4)}, citing ${reason}.`
       : `${namesake} is winding down its hedge fund portfolio, citing ${reason}.`,
-    `The focus had been on ${listed(choicesIn(programme, "strategy"))}.`,
+    `The focus had been on ${formatList(choicesIn(programme, "strategy"))}.`,
     pick(["It is not taking meetings.", "The decision may be revisited at the next strategy review."]),
   );
 }

@@ -1,9 +1,10 @@
 import type { ClassProfiles } from "#shared/api/investor-record.ts";
 import { ASSET_CLASS_KEYS, type AssetClass } from "#shared/reference/asset-classes.ts";
+import { formatList } from "#shared/rules/format-list.ts";
 
 import type { Firm } from "./firm.ts";
 import { optionsOf, type Preferences } from "./preferences.ts";
-import { inSentence, listed } from "./wording.ts";
+import { inSentence } from "./wording.ts";
 
 type Stance = "active" | "static" | "considering" | "leaving" | "gone";
 
@@ -52,5 +53,5 @@ export const choicesIn = (programme: Programme, list: string): string[] => label
 /** "globally", or "in Europe and emerging markets". */
 export function whereItInvests(programme: Programme): string {
   const regions = labelsIn(programme, "geography");
-  return regions.includes("Global") ? "globally" : `in ${listed(regions).replace("Emerging Markets", inSentence)}`;
+  return regions.includes("Global") ? "globally" : `in ${formatList(regions).replace("Emerging Markets", inSentence)}`;
 }

@@ -3,10 +3,6 @@ type Optional = string | false | null | undefined;
 
 export const paragraph = (...sentences: Optional[]): string => sentences.filter(Boolean).join(" ");
 
-const conjunction = new Intl.ListFormat("en-GB");
-
-export const listed = (items: string[]): string => conjunction.format(items);
-
 export const withArticle = (noun: string): string => `${/^[aeiou]/i.test(noun) ? "an" : "a"} ${noun}`;
 
 /** A label as it reads inside a sentence: "GP Stakes" gives "GP stakes". */

@@ -1,6 +1,7 @@
 import { type AssetClass, assetClassLabel } from "../reference/asset-classes.ts";
 import { countOf } from "./amounts.ts";
 import { formatDate } from "./dates.ts";
+import { formatList } from "./format-list.ts";
 
 /** A mandate is about to close when its closing date is at most this many days away. */
 export const CLOSING_WINDOW_DAYS = 7;
@@ -47,8 +48,6 @@ export const createEventCounts = (): EventCounts => ({
   mandateClosing: 0,
 });
 
-const listFormat = new Intl.ListFormat("en-GB");
-
 /** Returns text such as "12 new matches, 1 new mandate and 2 mandates about to close". */
 export function summariseEvents(counts: EventCounts): string {
   const parts: Parameters<typeof countOf>[] = [
@@ -57,5 +56,5 @@ export function summariseEvents(counts: EventCounts): string {
     [counts.mandateOpened, "new mandate"],
     [counts.mandateClosing, "mandate about to close", "mandates about to close"],
   ];
-  return listFormat.format(parts.filter(([count]) => count > 0).map((part) => countOf(...part)));
+  return formatList(parts.filter(([count]) => count > 0).map((part) => countOf(...part)));
 }

@@ -3,7 +3,7 @@ import { and, type SQL, sql } from "drizzle-orm";
 import type { UserContext } from "#server/features/auth/public.ts";
 import { writeCsv } from "#server/platform/csv.ts";
 import { contains, type Database } from "#server/platform/database/database.ts";
-import { inBatches } from "#server/platform/database/paging.ts";
+import { readKeysetBatches } from "#server/platform/database/paging.ts";
 import { asDownload, CSV_TYPE } from "#server/platform/http/download.ts";
 import type { ActivityFilter } from "#shared/api/activity.ts";
 import { formatTimestamp } from "#shared/rules/dates.ts";
@@ -16,7 +16,7 @@ import { activity } from "./tables.ts";
 const HEADER = ["Type", "Date (UTC)", "User", "Group", "Detail"];
 
 async function* csvRows(db: Database, isMatch: SQL | undefined) {
-  const batches = inBatches<typeof activity.$inferSelect>((last, size) =>
+  const batches = readKeysetBatches<typeof activity.$inferSelect>((last, size) =>
     db
       .select()
       .from(activity)

@@ -1,4 +1,5 @@
 import { and, eq, isNotNull, notExists, type SQL, sql } from "drizzle-orm";
+import { chunk } from "es-toolkit";
 
 import type { UserContext } from "#server/features/auth/public.ts";
 import { imports } from "#server/features/imports/tables.ts";
@@ -10,7 +11,7 @@ import { iterateInTimeSlices } from "#server/platform/time-slices.ts";
 import type { Alert } from "#shared/api/alerts.ts";
 import { ASSET_CLASS_KEYS } from "#shared/reference/asset-classes.ts";
 import { type AlertEvent, createEventCounts, isMandateEvent, summariseEvents } from "#shared/rules/alert-events.ts";
-import { groupBy, inBatches } from "#shared/rules/collections.ts";
+import { groupBy } from "#shared/rules/collections.ts";
 
 import { decodeBitSet } from "./bit-sets.ts";
 import { alertEvents, alerts } from "./tables.ts";
@@ -40,7 +41,7 @@ async function readEventBatch(db: Database, checkId: string, eventIndexes: numbe
 async function readEvents(db: Database, where: SQL | undefined): Promise<StoredEvent[]> {
   const events: StoredEvent[] = [];
   for (const { checkId, eventBitSet } of await db.select().from(alerts).where(where).orderBy(alerts.createdAt)) {
-    const batches = inBatches(decodeBitSet(eventBitSet).array(), EVENTS_PER_QUERY);
+    const batches = chunk(decodeBitSet(eventBitSet).array(), EVENTS_PER_QUERY);
     for await (const batch of iterateInTimeSlices(batches)) events.push(...(await readEventBatch(db, checkId, batch)));
   }
   return events;

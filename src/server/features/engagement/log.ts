@@ -3,7 +3,7 @@ import { and, desc, eq, type SQL, sql } from "drizzle-orm";
 import { isInvitee } from "#server/features/guests/public.ts";
 import { guests, invitees } from "#server/features/guests/tables.ts";
 import type { Database } from "#server/platform/database/database.ts";
-import { inBatches } from "#server/platform/database/paging.ts";
+import { readKeysetBatches } from "#server/platform/database/paging.ts";
 import type { FundEvent, FundLogFilter } from "#shared/api/engagement.ts";
 
 import { fundEvents } from "./tables.ts";
@@ -41,7 +41,7 @@ export async function listEvents(db: Database, listing: FundLogFilter & { offset
 /** Yields every event that matches `filter`, newest first, in batches. */
 export async function* readEventBatches(db: Database, filter: FundLogFilter): AsyncGenerator<FundEvent[]> {
   const { createdAt, serial } = fundEvents;
-  const batches = inBatches<EventRow>((last, size) => {
+  const batches = readKeysetBatches<EventRow>((last, size) => {
     const isEarlier =
       last && sql`(${createdAt}, ${serial}) < (${last.event.createdAt.toISOString()}, ${last.event.serial})`;
     return selectEvents(db, filter, isEarlier).limit(size);

@@ -5,7 +5,7 @@ import type { UserContext } from "#server/features/auth/public.ts";
 import { investors } from "#server/features/investors/tables.ts";
 import { writeCsv } from "#server/platform/csv.ts";
 import type { Database } from "#server/platform/database/database.ts";
-import { inBatches } from "#server/platform/database/paging.ts";
+import { readKeysetBatches } from "#server/platform/database/paging.ts";
 import { asDownload, CSV_TYPE } from "#server/platform/http/download.ts";
 import type { ProfileDataFilter } from "#shared/api/profile-data.ts";
 import { countryLabel } from "#shared/reference/countries.ts";
@@ -21,7 +21,7 @@ const HEADER = ["Investor Name", "Last Update Date", "Entity Type", "Country"];
 async function* csvRows(db: Database, isMatch: SQL | undefined) {
   const { id, name, latestUpdate, type, country } = investors;
   const columns = { id, name, latestUpdate, type, country };
-  const batches = inBatches<Pick<typeof investors.$inferSelect, keyof typeof columns>>((last, size) =>
+  const batches = readKeysetBatches<Pick<typeof investors.$inferSelect, keyof typeof columns>>((last, size) =>
     db
       .select(columns)
       .from(investors)

@@ -48,7 +48,7 @@ export async function countMatches(db: Database, idColumn: PgColumn, condition: 
 const BATCH_SIZE = 1_000;
 
 /** Every row of a query, by keyset: `read` gives the `size` rows that follow `last`. */
-export async function* inBatches<Row>(
+export async function* readKeysetBatches<Row>(
   read: (last: Row | undefined, size: number) => Promise<Row[]>,
 ): AsyncGenerator<Row[]> {
   let last: Row | undefined;

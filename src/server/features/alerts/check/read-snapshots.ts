@@ -1,9 +1,10 @@
 import { and, desc, eq, gt, isNotNull, isNull, not } from "drizzle-orm";
+import { chunk } from "es-toolkit";
 
 import { readInvestors, rewind, type StoredInvestor } from "#server/features/investors/public.ts";
 import { investorChanges, investors, revisions } from "#server/features/investors/tables.ts";
 import { type Database, isAnyOf } from "#server/platform/database/database.ts";
-import { groupBy, inBatches } from "#shared/rules/collections.ts";
+import { groupBy } from "#shared/rules/collections.ts";
 
 export interface SnapshotPair {
   previous: StoredInvestor;
@@ -33,7 +34,7 @@ export async function* readSnapshots(
   const isNotMerge = not(isAnyOf(version, await readMergeVersions(db, previousVersion)));
   const isNotUndo = isNull(revisions.removedIds);
 
-  for (const batch of inBatches(ids, INVESTORS_PER_QUERY)) {
+  for (const batch of chunk(ids, INVESTORS_PER_QUERY)) {
     const changes = await db
       .select({ investorId, before, after })
       .from(investorChanges)

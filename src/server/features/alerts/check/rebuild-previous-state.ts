@@ -1,3 +1,4 @@
+import { chunk } from "es-toolkit";
 import { TypedFastBitSet } from "typedfastbitset";
 
 import { visibilityOf } from "#server/features/investors/public.ts";
@@ -5,7 +6,6 @@ import { findMatches, InvestorIndex } from "#server/features/search/public.ts";
 import { iterateInTimeSlices } from "#server/platform/time-slices.ts";
 import { ASSET_CLASS_KEYS } from "#shared/reference/asset-classes.ts";
 import type { AlertEvent } from "#shared/rules/alert-events.ts";
-import { inBatches } from "#shared/rules/collections.ts";
 import { fold } from "#shared/rules/folding.ts";
 import { hasLiveMandate } from "#shared/rules/mandates.ts";
 
@@ -42,7 +42,7 @@ export async function rebuildPreviousState(context: CheckContext, updatedIds: st
     previousMatches: new TypedFastBitSet(),
   }));
 
-  for (const ids of inBatches(updatedIds, INVESTORS_PER_INDEX)) {
+  for (const ids of chunk(updatedIds, INVESTORS_PER_INDEX)) {
     signal?.throwIfAborted();
     const previousIndex = new InvestorIndex();
     // Maps each slot of `previousIndex` to the same investor's slot in `index`.

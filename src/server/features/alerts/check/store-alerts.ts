@@ -1,3 +1,4 @@
+import { chunk } from "es-toolkit";
 import { randomUUID } from "node:crypto";
 import { TypedFastBitSet } from "typedfastbitset";
 
@@ -5,7 +6,6 @@ import { rowsFromJson } from "#server/features/investors/public.ts";
 import { insertNotices } from "#server/features/notifications/public.ts";
 import { iterateInTimeSlices } from "#server/platform/time-slices.ts";
 import { summariseEvents } from "#shared/rules/alert-events.ts";
-import { inBatches } from "#shared/rules/collections.ts";
 
 import { encodeBitSet } from "../bit-sets.ts";
 import { alertEvents, alerts } from "../tables.ts";
@@ -23,7 +23,7 @@ async function storeEvents({ db, index, now }: CheckContext, events: CandidateEv
   const checkId = randomUUID();
   const selectedIndexes = new TypedFastBitSet();
   for (const { eventIndexes } of selections) selectedIndexes.union(eventIndexes);
-  for await (const batch of iterateInTimeSlices(inBatches(selectedIndexes.array(), EVENTS_PER_STATEMENT))) {
+  for await (const batch of iterateInTimeSlices(chunk(selectedIndexes.array(), EVENTS_PER_STATEMENT))) {
     const rows = batch.map((eventIndex) => {
       const { slot, ...event } = events[eventIndex] as CandidateEvent;
       return { ...event, checkId, eventIndex, investorId: index.rows.at(slot).id, createdAt: now };
@@ -60,7 +60,7 @@ export async function storeAlerts(
   const checkId = await storeEvents(context, events, selections);
   const selectionsByFollow = new Map(selections.map((selection) => [selection.follow.id, selection]));
 
-  for await (const batch of iterateInTimeSlices(inBatches(follows, FOLLOWS_PER_TRANSACTION))) {
+  for await (const batch of iterateInTimeSlices(chunk(follows, FOLLOWS_PER_TRANSACTION))) {
     await context.db.transaction(async (tx) => {
       const advanced = await advanceCursors(tx, batch, context);
       const rows = advanced.flatMap(({ followId, byMail }) => {

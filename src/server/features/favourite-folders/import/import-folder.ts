@@ -1,3 +1,4 @@
+import { chunk } from "es-toolkit";
 import { setImmediate as yieldToOthers } from "node:timers/promises";
 
 import type { UserContext } from "#server/features/auth/public.ts";
@@ -6,7 +7,7 @@ import { createList } from "#server/features/lists/public.ts";
 import { type Database, isAnyOf } from "#server/platform/database/database.ts";
 import type { FolderImport, FolderImportReport } from "#shared/api/favourite-folders.ts";
 import { invalid } from "#shared/api/refusal.ts";
-import { groupBy, inBatches } from "#shared/rules/collections.ts";
+import { groupBy } from "#shared/rules/collections.ts";
 import { fold } from "#shared/rules/folding.ts";
 
 import { addEntries, FOLDER, type NewEntry } from "../entries.ts";
@@ -28,7 +29,7 @@ function chosenBy(rows: FileRow[], all: Contact[] = []): string[] {
 
 async function toEntries(db: Database, rowsByInvestor: Map<string, FileRow[]>): Promise<NewEntry[]> {
   const entries: NewEntry[] = [];
-  for (const batch of inBatches([...rowsByInvestor], 250)) {
+  for (const batch of chunk([...rowsByInvestor], 250)) {
     const withContacts = batch.flatMap(([id, rows]) =>
       rows.some((row) => row.contactName || row.contactEmail) ? id : [],
     );
