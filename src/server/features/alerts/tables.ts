@@ -1,21 +1,17 @@
 import { sql } from "drizzle-orm";
 import { bigint, boolean, date, index, integer, pgTable, primaryKey, text, unique, uuid } from "drizzle-orm/pg-core";
 
-import { clients, users } from "#server/features/clients/tables.ts";
-import { investors } from "#server/features/investors/tables.ts";
+import { referenceClient, referenceUser } from "#server/features/clients/tables.ts";
+import { referenceInvestor } from "#server/features/investors/tables.ts";
 import { listId } from "#server/features/lists/tables.ts";
 import { moment, momentOfInsert, primaryId } from "#server/platform/database/columns.ts";
 import type { AssetClass } from "#shared/reference/asset-classes.ts";
 import { ALERT_EVENT_KINDS } from "#shared/rules/alert-events.ts";
 
 const createOwnerColumns = () => ({
-  userId: uuid()
-    .notNull()
-    .references(() => users.id, { onDelete: "cascade" }),
+  userId: referenceUser(),
   /** The row stays with this client if its user is moved to another. */
-  clientId: uuid()
-    .notNull()
-    .references(() => clients.id, { onDelete: "cascade" }),
+  clientId: referenceClient(),
 });
 
 /** A follow stores a cursor and no result set: earlier results are rebuilt from the investors' change history. */
@@ -40,9 +36,7 @@ export const alertEvents = pgTable(
   {
     checkId: uuid().notNull(),
     eventIndex: integer().notNull(),
-    investorId: uuid()
-      .notNull()
-      .references(() => investors.id, { onDelete: "cascade" }),
+    investorId: referenceInvestor(),
     kind: text({ enum: ALERT_EVENT_KINDS }).notNull(),
     assetClass: text().$type<AssetClass>(),
     closes: date(),

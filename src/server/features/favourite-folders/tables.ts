@@ -1,6 +1,6 @@
 import { index, pgTable, primaryKey, uuid } from "drizzle-orm/pg-core";
 
-import { investors } from "#server/features/investors/tables.ts";
+import { referenceInvestor } from "#server/features/investors/tables.ts";
 import { listId } from "#server/features/lists/tables.ts";
 import { momentOfInsert } from "#server/platform/database/columns.ts";
 
@@ -8,9 +8,7 @@ export const folderEntries = pgTable(
   "favourite_folder_entries",
   {
     folderId: listId(),
-    investorId: uuid()
-      .notNull()
-      .references(() => investors.id, { onDelete: "cascade" }),
+    investorId: referenceInvestor(),
     /** The contacts chosen for this folder. With none, an export lists them all. */
     contactIds: uuid().array().notNull().default([]),
     addedAt: momentOfInsert(),

@@ -1,14 +1,9 @@
 import { sql } from "drizzle-orm";
 import { boolean, check, index, pgTable, text, unique, uuid } from "drizzle-orm/pg-core";
 
-import { clients, users } from "#server/features/clients/tables.ts";
+import { referenceClient, users } from "#server/features/clients/tables.ts";
 import { momentOfInsert, primaryId } from "#server/platform/database/columns.ts";
 import { LIST_KINDS } from "#shared/api/lists.ts";
-
-const clientId = () =>
-  uuid()
-    .notNull()
-    .references(() => clients.id, { onDelete: "cascade" });
 
 /** The name, owner and visibility of each favourite folder and saved search. Their contents are in tables of their own. */
 export const lists = pgTable(
@@ -18,7 +13,7 @@ export const lists = pgTable(
     kind: text({ enum: LIST_KINDS }).notNull(),
     name: text().notNull(),
     /** A list stays here when its owner is moved. */
-    clientId: clientId(),
+    clientId: referenceClient(),
     ownerId: uuid().references(() => users.id, { onDelete: "set null" }),
     /** The owner again while the list is personal, so that it is deleted with that user. */
     personalTo: uuid().references(() => users.id, { onDelete: "cascade" }),
@@ -46,7 +41,7 @@ export const listShares = pgTable(
   "list_shares",
   {
     listId: listId(),
-    clientId: clientId(),
+    clientId: referenceClient(),
     /** Null for all the client's users. A user that is moved takes no share along. */
     userId: uuid().references(() => users.id, { onDelete: "cascade" }),
   },
