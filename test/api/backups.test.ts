@@ -3,12 +3,14 @@ import fc from "fast-check";
 import { randomUUID } from "node:crypto";
 import { cp, readFile, writeFile } from "node:fs/promises";
 import { join } from "node:path";
+import { Readable } from "node:stream";
 import { expect, onTestFinished } from "vitest";
 
 import { activity } from "#server/features/activity/tables.ts";
 import { restoreBackup, verifyBackup } from "#server/features/backups/public.ts";
 import { importSources } from "#server/features/imports/tables.ts";
 import { investors } from "#server/features/investors/tables.ts";
+import { openBlobs } from "#server/platform/blobs/open.ts";
 import { MIGRATIONS } from "#server/platform/database/migrations.ts";
 import { documentLink } from "#shared/rules/data-room-links.ts";
 import {
@@ -116,6 +118,12 @@ test("a backup fails if a document's blob is missing", async ({ portal }) => {
   await (await makeFund(portal)).upload("letter.txt", "Dear investor");
   await removeAllBlobs(portal);
   await expect(createBackup(portal.platform)).rejects.toThrow(/lacks 1 file, .*letter\.txt/);
+});
+
+test("a backup omits a blob that another database wrote to the same store", async ({ portal }) => {
+  const store = await openBlobs(portal.platform.settings);
+  await store.put(randomUUID(), Readable.from([Buffer.from("Another portal's document")]));
+  expect(await readFile(await createBackup(portal.platform), "latin1")).not.toContain("Another portal's document");
 });
 
 test("a backup omits a key that comes from SECRET_KEY", async ({ startPortal }) => {

@@ -1,8 +1,9 @@
 import { sql } from "drizzle-orm";
 import { existsSync } from "node:fs";
-import { readdir, readFile, writeFile } from "node:fs/promises";
+import { chmod, readdir, readFile, stat, writeFile } from "node:fs/promises";
 import { join } from "node:path";
 import { expect, onTestFinished } from "vitest";
+import which from "which";
 
 import { openChannel } from "#server/cli/rpc/channel.ts";
 import { withPlatform } from "#server/cli/with-platform.ts";
@@ -42,6 +43,21 @@ test("a backup leaves no file if the server stops during it", async ({ installat
   expect(await readdir(folder)).toEqual([]);
 });
 
+test("an interrupted backup leaves no file", async ({ installation: { env, start, folder } }) => {
+  const lock = await holdLock(env.DATA_DIR);
+  const command = start(["backup", join(folder, "portal.backup")]);
+  lock.onConnection = (socket) =>
+    openChannel(socket, { getVersion: () => packageJson.version, writeBackup: () => command.stop("SIGINT") });
+  await command.ended;
+  expect(await readdir(folder)).toEqual([]);
+});
+
+test("a backup of an empty portal keeps the previous archive", async ({ installation: { run, file } }) => {
+  const path = await file("portal.backup", "previous");
+  expect(await run(["backup", path])).toEqual(failureNaming("holds no data"));
+  expect(await readFile(path, "utf8")).toBe("previous");
+});
+
 test("a backup with a wrong DATA_DIR keeps the previous archive", async ({ installation: { run, file, folder } }) => {
   const path = await file("portal.backup", "previous");
   expect(await run(["backup", path], { DATA_DIR: join(folder, "wrong") })).toEqual(failureNaming("holds no portal"));
@@ -53,6 +69,22 @@ test("a restore of a damaged archive creates no DATA_DIR", async ({ installation
   const path = await file("portal.backup", "name,country\n");
   expect(await run(["restore", path], { DATA_DIR })).toEqual(failureNaming("is damaged, or is not a backup"));
   expect(existsSync(DATA_DIR)).toBe(false);
+});
+
+test("only its owner can enter the database's directory", async ({ installation: { env, run } }) => {
+  const clusterDirectory = join(env.DATA_DIR, "database");
+  await chmod(clusterDirectory, 0o755);
+  await run(CREATE_ADMIN);
+  expect((await stat(clusterDirectory)).mode & 0o777).toBe(0o700);
+});
+
+test("a first start syncs DATA_DIR after each rename in it", async ({ installation: { run, folder }, skip }) => {
+  skip(!which.sync("strace", { nothrow: true }), "Install strace to see the system calls");
+  const tracePath = join(folder, "trace");
+  const tracer = ["strace", "--decode-fds=path", "--trace=fsync", `--output=${tracePath}`];
+  await run(CREATE_ADMIN, { DATA_DIR: join(folder, "new-data") }, tracer);
+  // The cluster and the key are each renamed once.
+  expect((await readFile(tracePath, "utf8")).match(/new-data>\) += 0/g)).toHaveLength(2);
 });
 
 test("a database with a newer migration is rejected", async ({ installation: { env, run } }) => {

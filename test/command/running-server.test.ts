@@ -53,6 +53,7 @@ test("backup writes an intact archive", async () => {
 });
 
 test("only its owner can read a backup", async () => {
+  await importInvestor("Birch Trust");
   const path = await installation.file("replaced.backup", "an older file that anyone can read");
   await installation.run(["backup", path]);
   expect((await stat(path)).mode & 0o777).toBe(0o600);

@@ -4,6 +4,7 @@ import { readFile, rename, writeFile } from "node:fs/promises";
 import { join } from "node:path";
 
 import type { Settings } from "./settings.ts";
+import { syncPath } from "./sync-path.ts";
 
 /** An unguessable token for a cookie or a link. */
 export const newToken = (): string => randomBytes(32).toString("base64url");
@@ -24,6 +25,7 @@ export async function storeSecretKey(settings: Settings, secretKey: string): Pro
   const path = getSecretKeyPath(settings);
   await writeFile(`${path}.new`, secretKey, { mode: 0o600, flush: true });
   await rename(`${path}.new`, path);
+  syncPath(settings.DATA_DIR);
 }
 
 /** Each use of the secret key gets a key of its own, so that no value made for one passes in another. */

@@ -12,9 +12,6 @@ export const SECRET_KEY_ENTRY = "secret-key";
 export const BLOB_ENTRY_PREFIX = "documents/";
 export const getTableEntryName = (tableName: string) => `tables/${tableName}.jsonl.gz`;
 
-/** False for a path, and for stray files in the blob directory such as `.DS_Store` and `lost+found`. */
-export const isBlobKey = (name: string) => /^\w[\w.-]*$/.test(name);
-
 export const manifestSchema = z.object({
   formatVersion: z.int(),
   release: z.string(),
@@ -30,6 +27,11 @@ export const manifestSchema = z.object({
 export type Manifest = z.infer<typeof manifestSchema>;
 
 export const getKeyFingerprint = (secretKey: string) => deriveKey(secretKey, "backup fingerprint").toString("hex");
+
+/** All user data depends on a client or an investor. */
+export function isEmptyBackup({ tables }: Manifest): boolean {
+  return !tables.some(({ name, rowCount }) => ["clients", "investors"].includes(name) && rowCount > 0);
+}
 
 export function describeBackup({ tables, blobCount, createdAt }: Manifest): string {
   const rowCount = sumBy(tables, (table) => table.rowCount);

@@ -13,9 +13,12 @@ import { loadSecretKey, storeSecretKey } from "#server/platform/secrets.ts";
 
 import { DamagedArchiveError } from "./archive.ts";
 import { configureTransaction } from "./configure-transaction.ts";
-import { BLOB_ENTRY_PREFIX, getKeyFingerprint, isBlobKey, SECRET_KEY_ENTRY } from "./manifest.ts";
+import { BLOB_ENTRY_PREFIX, getKeyFingerprint, SECRET_KEY_ENTRY } from "./manifest.ts";
 import { type Backup, withBackup } from "./open-backup.ts";
 import { restoreTables } from "./restore-tables.ts";
+
+/** Matches no path. */
+const BLOB_KEY = /^\w[\w.-]*$/;
 
 interface RestoreOptions {
   signal?: AbortSignal;
@@ -61,7 +64,7 @@ async function restoreBlobs(blobs: Blobs, { path, archive }: Backup, signal?: Ab
   for (const entryName of archive.entryNames.filter((name) => name.startsWith(BLOB_ENTRY_PREFIX))) {
     signal?.throwIfAborted();
     const key = entryName.slice(BLOB_ENTRY_PREFIX.length);
-    if (!isBlobKey(key)) throw new DamagedArchiveError(path, `entry ${entryName} has an invalid blob key`);
+    if (!BLOB_KEY.test(key)) throw new DamagedArchiveError(path, `entry ${entryName} has an invalid blob key`);
     await blobs.put(key, archive.readEntry(entryName));
   }
 }

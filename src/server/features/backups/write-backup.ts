@@ -2,6 +2,7 @@ import { eq } from "drizzle-orm";
 
 import { documents, documentVersions } from "#server/features/documents/tables.ts";
 import type { Blobs } from "#server/platform/blobs/blobs.ts";
+import { blobKeys } from "#server/platform/blobs/tables.ts";
 import type { Database } from "#server/platform/database/database.ts";
 import type { Platform } from "#server/platform/platform.ts";
 import { countOf } from "#shared/rules/amounts.ts";
@@ -13,7 +14,6 @@ import {
   FORMAT_VERSION,
   getKeyFingerprint,
   getTableEntryName,
-  isBlobKey,
   type Manifest,
   MANIFEST_ENTRY,
   SECRET_KEY_ENTRY,
@@ -25,7 +25,7 @@ import { encodeRows } from "./table-entry.ts";
 export function writeBackup(platform: Platform, write: (chunk: Uint8Array) => Promise<void>): Promise<Manifest> {
   const { blobs, secretKey, settings } = platform;
   return withSnapshot(platform, async (snapshot) => {
-    const blobKeys = await listBlobKeys(snapshot.db, blobs);
+    const archivedKeys = await listBlobKeys(snapshot.db, blobs);
     const manifest: Manifest = {
       formatVersion: FORMAT_VERSION,
       release: packageJson.version,
@@ -33,7 +33,7 @@ export function writeBackup(platform: Platform, write: (chunk: Uint8Array) => Pr
       createdAt: snapshot.createdAt,
       tables: [],
       sequences: snapshot.sequences,
-      blobCount: blobKeys.size,
+      blobCount: archivedKeys.size,
       hasSecretKey: !settings.SECRET_KEY,
       secretKeyFingerprint: getKeyFingerprint(secretKey),
     };
@@ -58,7 +58,7 @@ export function writeBackup(platform: Platform, write: (chunk: Uint8Array) => Pr
 
     function* generateEntries(): Generator<ArchiveEntry> {
       for (const table of snapshot.tables) yield { name: getTableEntryName(table.name), content: dumpTable(table) };
-      for (const key of blobKeys) yield { name: BLOB_ENTRY_PREFIX + key, content: readBlob(key) };
+      for (const key of archivedKeys) yield { name: BLOB_ENTRY_PREFIX + key, content: readBlob(key) };
       if (manifest.hasSecretKey) yield { name: SECRET_KEY_ENTRY, content: [Buffer.from(secretKey)] };
       yield { name: MANIFEST_ENTRY, content: serializeManifest() };
     }
@@ -75,8 +75,10 @@ async function listBlobKeys(db: Database, blobs: Blobs): Promise<Set<string>> {
     .select({ key: documentVersions.id, name: documents.name })
     .from(documentVersions)
     .innerJoin(documents, eq(documents.id, documentVersions.documentId));
+  // The store may also hold another portal's files, which must not enter this portal's archive.
+  const ownKeys = new Set((await db.select({ key: blobKeys.key }).from(blobKeys)).map(({ key }) => key));
   const keys = new Set<string>();
-  for await (const { key } of blobs.list()) if (isBlobKey(key)) keys.add(key);
+  for await (const { key } of blobs.list()) if (ownKeys.has(key)) keys.add(key);
 
   const missing = versions.filter(({ key }) => !keys.has(key));
   const [example] = missing;

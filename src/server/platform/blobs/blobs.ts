@@ -7,7 +7,7 @@ export interface Blobs {
   /** Idempotent. Also removes the partial data of an interrupted `put`. */
   remove: (key: string) => Promise<void>;
   /** Complete blobs only, in no order. */
-  list: () => AsyncIterable<{ key: string; storedAt: Date }>;
+  list: () => AsyncIterable<{ key: string }>;
   /** Rejects if the store is unreachable or full. */
   checkHealth: () => Promise<void>;
 }

@@ -1,4 +1,4 @@
-import { mkdir, open, opendir, rename, rm, stat, writeFile } from "node:fs/promises";
+import { mkdir, open, opendir, rename, rm, writeFile } from "node:fs/promises";
 import { join } from "node:path";
 
 import { requireDiskSpace } from "../disk-space.ts";
@@ -57,10 +57,7 @@ export async function openDiskBlobs(directory: string): Promise<Blobs> {
     },
     async *list() {
       for await (const { name } of await opendir(directory)) {
-        if (name.endsWith(PARTIAL_SUFFIX)) continue;
-        // The file may have been removed since the directory was read.
-        const stats = await stat(getPath(name)).catch(() => undefined);
-        if (stats) yield { key: name, storedAt: stats.mtime };
+        if (!name.endsWith(PARTIAL_SUFFIX)) yield { key: name };
       }
     },
     checkHealth: () => requireDiskSpace(directory),

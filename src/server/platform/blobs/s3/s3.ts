@@ -27,8 +27,7 @@ export function openS3Blobs(settings: S3Settings): Blobs {
         const query = { ...LIST_QUERY, ...(continuationToken && { "continuation-token": continuationToken }) };
         const page = await client.requestXml("GET", "", { query });
         for (const object of page.childrenNamed("Contents")) {
-          const getField = (name: string) => object.valueWithPath(name) ?? "";
-          yield { key: getField("Key").slice(KEY_PREFIX.length), storedAt: new Date(getField("LastModified")) };
+          yield { key: (object.valueWithPath("Key") ?? "").slice(KEY_PREFIX.length) };
         }
         continuationToken = page.valueWithPath("NextContinuationToken");
       } while (continuationToken);
