@@ -1,5 +1,7 @@
+import { parse } from "csv-parse/sync";
+
 import type { DocumentPath } from "#shared/api/data-room-paths.ts";
-import type { CardFields } from "#shared/api/pipeline.ts";
+import { type CardFields, getPipelineCsvPath } from "#shared/api/pipeline.ts";
 import { documentLink } from "#shared/rules/data-room-links.ts";
 
 import type { Caller } from "./caller.ts";
@@ -50,6 +52,11 @@ export async function createPipeline(portal: Portal, existingInvestor?: { id: st
   const createColleague = () => portal.clientUser({ client: manager.user.client, name: "Tom Adeyemi" });
 
   return { dataRoom, manager, fundId, investorId, getCard, updateCard, addCard, inviteContact, createColleague };
+}
+
+export async function downloadPipelineCsv(caller: Caller, fundId: string, queryString = "") {
+  const response = await caller.fetch(getPipelineCsvPath(fundId) + queryString);
+  return parse<Record<string, string>>(await response.text(), { columns: true, bom: true });
 }
 
 /** Opens `document` in the viewer as `guest`, and reports `durationMs` of reading on its first page. */

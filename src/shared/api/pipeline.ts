@@ -81,6 +81,15 @@ const batchUpdate = cardBatch.extend({ changes: cardFields.pick({ stage: true, o
 const stageTotal = z.object({ stage, count: z.int(), amount: z.number() });
 const boardColumn = stageTotal.extend({ cards: z.array(card) });
 
+const pipelineSummary = z.object({
+  stages: z.array(stageTotal),
+  /** The part of the Committed total whose investors are archived or outside the caller's entitlements. */
+  hiddenCommitments: stageTotal.omit({ stage: true }),
+});
+
+/** If the number of hidden commitments is not `expectedCount`, the response is 409 and nothing changes. */
+const hiddenCommitmentRemoval = fundParams.extend({ expectedCount: z.int() });
+
 export type CardFields = z.infer<typeof cardFields>;
 export type InvestorSummary = z.infer<typeof investorSummary>;
 export type PipelineCard = z.infer<typeof card>;
@@ -95,15 +104,15 @@ export type CardBatch = z.infer<typeof cardBatch>;
 export type BatchUpdate = z.infer<typeof batchUpdate>;
 export type StageTotal = z.infer<typeof stageTotal>;
 export type BoardColumn = z.infer<typeof boardColumn>;
+export type PipelineSummary = z.infer<typeof pipelineSummary>;
+export type HiddenCommitmentRemoval = z.infer<typeof hiddenCommitmentRemoval>;
 
 const PIPELINE = "/api/funds/{fundId}/pipeline";
 
 export const getPipelineCsvPath = (fundId: string): string => `${PIPELINE.replace("{fundId}", fundId)}/csv`;
 
 export const pipeline = {
-  getTotals: call("GET", `${PIPELINE}/totals`)
-    .input(fundParams)
-    .output(z.object({ stages: z.array(stageTotal) })),
+  getTotals: call("GET", `${PIPELINE}/totals`).input(fundParams).output(pipelineSummary),
   /** One column per stage, most recently moved card first. */
   getBoard: call("GET", `${PIPELINE}/board`)
     .input(boardQuery)
@@ -134,4 +143,7 @@ export const pipeline = {
   completeStep: call("POST", `${PIPELINE}/cards/{investorId}/complete-step`).input(stepCompletion).output(done),
   updateCards: call("PATCH", `${PIPELINE}/cards`).input(batchUpdate).output(done),
   removeCards: call("POST", `${PIPELINE}/remove-cards`).input(cardBatch).output(done),
+  removeHiddenCommitments: call("POST", `${PIPELINE}/remove-hidden-commitments`)
+    .input(hiddenCommitmentRemoval)
+    .output(done),
 };

@@ -13,4 +13,5 @@ export const pipeline: Access<"pipeline"> = {
   completeStep: "discoveryUser",
   updateCards: "discoveryUser",
   removeCards: "discoveryUser",
+  removeHiddenCommitments: "discoveryUser",
 };

@@ -31,6 +31,7 @@ describe("another client", () => {
         pipeline.completeStep({ fundId, investorId, expected: { nextStep: "", dueOn: null } }),
         pipeline.updateCards({ ...batch, changes: { stage: "passed" } }),
         pipeline.removeCards(batch),
+        pipeline.removeHiddenCommitments({ fundId, expectedCount: 1 }),
         followUps.list({ fundId }),
         followUps.acknowledgeSignals({ fundId, guestIds: [guest.id], upTo: new Date().toISOString() }),
         guestLinks.listUnlinkedGuests({ fundId }),

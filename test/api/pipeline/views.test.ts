@@ -1,17 +1,10 @@
-import { parse } from "csv-parse/sync";
 import { expect } from "vitest";
 
-import { getPipelineCsvPath, type PipelineCard } from "#shared/api/pipeline.ts";
-import type { Caller } from "#test/support/caller.ts";
-import { createPipeline } from "#test/support/pipeline.ts";
+import type { PipelineCard } from "#shared/api/pipeline.ts";
+import { createPipeline, downloadPipelineCsv } from "#test/support/pipeline.ts";
 import { test } from "#test/support/portal.ts";
 
 const getNames = (cards: PipelineCard[]) => cards.map(({ investor }) => investor.name);
-
-async function downloadCsv(caller: Caller, fundId: string, queryString = "") {
-  const response = await caller.fetch(getPipelineCsvPath(fundId) + queryString);
-  return parse(await response.text(), { columns: true, bom: true });
-}
 
 test("totals sum each stage without floating-point error", async ({ portal }) => {
   const { manager, fundId, addCard } = await createPipeline(portal);
@@ -81,7 +74,7 @@ test("the CSV contains the fields of the filtered cards", async ({ portal }) => 
   const { manager, fundId, addCard } = await createPipeline(portal);
   await addCard("Birch, Inc.", { stage: "due_diligence", amount: 2.5, nextStep: "Call", dueOn: "2030-03-01" });
 
-  expect(await downloadCsv(manager, fundId, "?stage=due_diligence")).toMatchObject([
+  expect(await downloadPipelineCsv(manager, fundId, "?stage=due_diligence")).toMatchObject([
     {
       Investor: "Birch, Inc.",
       Stage: "Due diligence",
@@ -96,5 +89,5 @@ test("the CSV contains the fields of the filtered cards", async ({ portal }) => 
 test("the CSV escapes spreadsheet formulas", async ({ portal }) => {
   const { manager, fundId, updateCard } = await createPipeline(portal);
   await updateCard({ nextStep: "=1+1" });
-  expect(await downloadCsv(manager, fundId)).toMatchObject([{ "Next step": "'=1+1" }]);
+  expect(await downloadPipelineCsv(manager, fundId)).toMatchObject([{ "Next step": "'=1+1" }]);
 });

@@ -1,13 +1,14 @@
 import { and, eq, or } from "drizzle-orm";
 
 import type { SearchIndex } from "#server/features/search/public.ts";
-import type { BatchUpdate, CardBatch } from "#shared/api/pipeline.ts";
+import type { BatchUpdate, CardBatch, HiddenCommitmentRemoval } from "#shared/api/pipeline.ts";
 import { conflict } from "#shared/api/refusal.ts";
 import { STAGES } from "#shared/reference/stages.ts";
 
 import { applyCardChanges } from "./apply-changes.ts";
 import { isCardOf } from "./conditions.ts";
 import { type PipelineContext, withPipelineLock } from "./context.ts";
+import { findHiddenCommitments } from "./find-cards.ts";
 import { recordCardEvents } from "./record-events.ts";
 import { cards } from "./tables.ts";
 
@@ -39,10 +40,26 @@ export function updateCards(context: PipelineContext, index: SearchIndex, batch:
   );
 }
 
+async function deleteCards(txContext: PipelineContext, fundId: string, investorIds: string[]): Promise<void> {
+  const isSelected = isCardOf(fundId, investorIds);
+  await recordCardEvents(txContext, "removed", isSelected);
+  await txContext.db.delete(cards).where(isSelected);
+}
+
 export function removeCards(context: PipelineContext, index: SearchIndex, batch: CardBatch): Promise<void> {
-  return writeBatch(context, index, batch, async (txContext, investorIds) => {
-    const isSelected = isCardOf(batch.fundId, investorIds);
-    await recordCardEvents(txContext, "removed", isSelected);
-    await txContext.db.delete(cards).where(isSelected);
-  });
+  return writeBatch(context, index, batch, (txContext, investorIds) =>
+    deleteCards(txContext, batch.fundId, investorIds),
+  );
+}
+
+export async function removeHiddenCommitments(
+  context: PipelineContext,
+  index: SearchIndex,
+  { fundId, expectedCount }: HiddenCommitmentRemoval,
+): Promise<void> {
+  const hiddenCommitments = await findHiddenCommitments(context, index, { fundId });
+  if (hiddenCommitments.length !== expectedCount)
+    throw conflict("These commitments have changed meanwhile, so nothing was removed.");
+  const investorIds = hiddenCommitments.map(({ investorId }) => investorId);
+  await withPipelineLock(context, fundId, (txContext) => deleteCards(txContext, fundId, investorIds));
 }

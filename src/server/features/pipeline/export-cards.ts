@@ -10,6 +10,7 @@ import { STAGE_LABELS } from "#shared/reference/stages.ts";
 import { countOf } from "#shared/rules/amounts.ts";
 import { utcDay } from "#shared/rules/dates.ts";
 
+import type { HiddenCommitment } from "./find-cards.ts";
 import { readFundCards } from "./read-cards.ts";
 
 const BATCH_SIZE = 250;
@@ -29,10 +30,25 @@ const COLUMNS: Record<string, (card: PipelineCard) => CsvRow[number]> = {
 
 const toCsvRow = (card: PipelineCard): CsvRow => Object.values(COLUMNS).map((getCell) => getCell(card));
 
-export async function exportCards(context: UserContext, fund: Fund, investorIds: string[]): Promise<ReadableStream> {
+function toAnonymousCsvRow({ amount }: HiddenCommitment): CsvRow {
+  const cells: Record<string, CsvRow[number]> = {
+    Investor: "Investor no longer available",
+    Stage: STAGE_LABELS.committed,
+    "Amount ($m)": amount,
+  };
+  return Object.keys(COLUMNS).map((header) => cells[header] ?? null);
+}
+
+export async function exportCards(
+  context: UserContext,
+  fund: Fund,
+  investorIds: string[],
+  hiddenCommitments: HiddenCommitment[],
+): Promise<ReadableStream> {
   async function* readRowBatches(): AsyncGenerator<CsvRow[]> {
     for (const batchIds of chunk(investorIds, BATCH_SIZE))
       yield (await readFundCards(context, fund.id, batchIds)).map(toCsvRow);
+    yield hiddenCommitments.map(toAnonymousCsvRow);
   }
 
   // The provider's staff can read the activity log, so the entry omits the fund's name.

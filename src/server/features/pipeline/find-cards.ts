@@ -57,6 +57,27 @@ export async function findCards(context: PipelineContext, index: SearchIndex, qu
   return matches.sort((a, b) => direction * collator.compare(a.investor.name, b.investor.name));
 }
 
+/** A Committed card whose investor is archived or outside the user's entitlements. Only `amount` may be exposed. */
+export interface HiddenCommitment {
+  investorId: string;
+  amount: number | null;
+}
+
+/** Finds the Committed cards that `findCards` omits. They never match `filter.search`, which would reveal their names. */
+export async function findHiddenCommitments(
+  context: PipelineContext,
+  index: SearchIndex,
+  filter: CardFilter,
+): Promise<HiddenCommitment[]> {
+  const { search, stage = "committed" } = filter;
+  if (search || stage !== "committed") return [];
+  const { investorIds, amounts } = await selectCardColumns(context, { ...filter, stage });
+  const visibleInvestors = await index.visibleTo(context);
+  return investorIds
+    .map((investorId, rowIndex) => ({ investorId, amount: amounts[rowIndex] ?? null }))
+    .filter(({ investorId }) => !visibleInvestors.find(investorId));
+}
+
 function matchesName({ name, aliases }: Row, searchWords: string[]): boolean {
   if (searchWords.length === 0) return true;
   const foldedNames = fold([name, ...aliases].join(" "));

@@ -7,12 +7,13 @@ import type {
   CardFilter,
   CardListing,
   InvestorIdsByStage,
+  PipelineSummary,
   StageTotal,
 } from "#shared/api/pipeline.ts";
 import { type Stage, STAGES } from "#shared/reference/stages.ts";
 
 import type { PipelineContext } from "./context.ts";
-import { type CardMatch, findCards } from "./find-cards.ts";
+import { type CardMatch, findCards, findHiddenCommitments } from "./find-cards.ts";
 import { readFundCards } from "./read-cards.ts";
 
 /** Amounts are in millions, so six decimals keep whole dollars and drop floating-point error. */
@@ -20,7 +21,7 @@ const AMOUNT_DECIMALS = 6;
 
 export const getInvestorIds = (matches: CardMatch[]): string[] => matches.map(({ investor }) => investor.id);
 
-function sumAmounts(matches: CardMatch[]): number {
+function sumAmounts(matches: Pick<CardMatch, "amount">[]): number {
   const sum = sumBy(matches, ({ amount }) => amount ?? 0);
   return round(sum, AMOUNT_DECIMALS);
 }
@@ -28,15 +29,25 @@ function sumAmounts(matches: CardMatch[]): number {
 const filterByStage = <Item extends { stage: Stage }>(items: Item[], stage: Stage): Item[] =>
   items.filter((item) => item.stage === stage);
 
-function computeStageTotals(matches: CardMatch[]): StageTotal[] {
+function computeStageTotals(matches: Pick<CardMatch, "stage" | "amount">[]): StageTotal[] {
   return STAGES.map((stage) => {
     const stageMatches = filterByStage(matches, stage);
     return { stage, count: stageMatches.length, amount: sumAmounts(stageMatches) };
   });
 }
 
-export async function getTotals(context: PipelineContext, index: SearchIndex, fundId: string): Promise<StageTotal[]> {
-  return computeStageTotals(await findCards(context, index, { fundId }));
+export async function getTotals(
+  context: PipelineContext,
+  index: SearchIndex,
+  fundId: string,
+): Promise<PipelineSummary> {
+  const matches = await findCards(context, index, { fundId });
+  const hiddenCommitments = await findHiddenCommitments(context, index, { fundId });
+  const hiddenMatches = hiddenCommitments.map(({ amount }) => ({ stage: "committed" as const, amount }));
+  return {
+    stages: computeStageTotals([...matches, ...hiddenMatches]),
+    hiddenCommitments: { count: hiddenCommitments.length, amount: sumAmounts(hiddenCommitments) },
+  };
 }
 
 export async function getBoard(

@@ -3,10 +3,10 @@ import { requireVisibleInvestor } from "#server/features/investors/public.ts";
 import { resolveSelection, type SearchIndex } from "#server/features/search/public.ts";
 
 import { addCards, createCardLimitError } from "./add-cards.ts";
-import { removeCards, updateCards } from "./batch-operations.ts";
+import { removeCards, removeHiddenCommitments, updateCards } from "./batch-operations.ts";
 import { requireClientFund } from "./context.ts";
 import { exportCards } from "./export-cards.ts";
-import { findCards } from "./find-cards.ts";
+import { findCards, findHiddenCommitments } from "./find-cards.ts";
 import { getBoard, getInvestorIds, getTotals, listCardIds, listCards } from "./list-cards.ts";
 import { listOwners } from "./owners.ts";
 import { readInvestorCards } from "./read-cards.ts";
@@ -17,7 +17,7 @@ const calls = discoveryUser.pipeline;
 export const createPipelineRoutes = (index: SearchIndex) => ({
   getTotals: calls.getTotals.handler(async ({ input, context }) => {
     await requireClientFund(context, input.fundId);
-    return { stages: await getTotals(context, index, input.fundId) };
+    return getTotals(context, index, input.fundId);
   }),
   getBoard: calls.getBoard.handler(async ({ input, context }) => {
     await requireClientFund(context, input.fundId);
@@ -33,7 +33,8 @@ export const createPipelineRoutes = (index: SearchIndex) => ({
   }),
   exportCsv: calls.exportCsv.handler(async ({ input, context }) => {
     const fund = await requireClientFund(context, input.fundId);
-    return exportCards(context, fund, getInvestorIds(await findCards(context, index, input)));
+    const investorIds = getInvestorIds(await findCards(context, index, input));
+    return exportCards(context, fund, investorIds, await findHiddenCommitments(context, index, input));
   }),
   listInvestorCards: calls.listInvestorCards.handler(async ({ input, context }) => {
     const investor = await requireVisibleInvestor(context.db, context.user, input.investorId);
@@ -54,4 +55,8 @@ export const createPipelineRoutes = (index: SearchIndex) => ({
   }),
   updateCards: calls.updateCards.handler(({ input, context }) => updateCards(context, index, input)),
   removeCards: calls.removeCards.handler(({ input, context }) => removeCards(context, index, input)),
+  removeHiddenCommitments: calls.removeHiddenCommitments.handler(async ({ input, context }) => {
+    await requireClientFund(context, input.fundId);
+    await removeHiddenCommitments(context, index, input);
+  }),
 });

@@ -1,18 +1,17 @@
 import { Anchor, Progress, SimpleGrid, Skeleton, Stack, Text } from "@mantine/core";
-import { useQuery } from "@tanstack/react-query";
 import { Link } from "@tanstack/react-router";
 import type { ReactNode } from "react";
 
 import type { DescribedFund } from "#shared/api/fund-terms.ts";
 import type { StageTotal } from "#shared/api/pipeline.ts";
 import { countOf, formatExactAmount } from "#shared/rules/amounts.ts";
-import { api } from "#web/lib/api.ts";
 import { Loaded } from "#web/ui/Loaded.tsx";
 
 import { computeProgress, sumStages } from "./progress.ts";
+import { useTotals } from "./queries.ts";
 
 export function PipelineTotals({ fund }: { fund: DescribedFund }) {
-  const query = useQuery(api.pipeline.getTotals.queryOptions({ input: { fundId: fund.id } }));
+  const query = useTotals(fund.id);
   return (
     <Loaded query={query} skeleton={<Skeleton h={fund.terms.target ? 86 : 66} />}>
       {({ stages }) => <Figures fund={fund} totals={stages} />}

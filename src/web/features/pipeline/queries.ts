@@ -14,6 +14,8 @@ export async function invalidatePipelineQueries(): Promise<void> {
   await Promise.all(PIPELINE_QUERY_KEYS.map((queryKey) => queryClient.invalidateQueries({ queryKey })));
 }
 
+export const useTotals = (fundId: string) => useQuery(api.pipeline.getTotals.queryOptions({ input: { fundId } }));
+
 export const useOwners = () => useQuery(api.pipeline.listOwners.queryOptions()).data?.owners ?? [];
 
 /** `gcTime: 0` prevents the card form from being initialized with stale cached values. */
