@@ -1,3 +1,4 @@
+import { once } from "es-toolkit";
 import { expect, onTestFinished } from "vitest";
 
 import { checkFollows } from "#server/features/alerts/check/check-follows.ts";
@@ -59,6 +60,42 @@ test("concurrent checks give one notification", async ({ portal }) => {
   await Promise.all([checkFollows(portal.db, index), checkFollows(portal.db, index), checkFollows(portal.db, index)]);
 
   expect(await listAlertSummaries(user)).toEqual(["1 new match"]);
+});
+
+/** Runs one check, and calls `write` after the check has read its data version. */
+async function checkWithConcurrentWrite(portal: Portal, write: () => Promise<unknown>) {
+  const index = await openSearchIndex(portal.platform);
+  onTestFinished(index.stop);
+  const writeOnce = once(write);
+  portal.advanceClock(MINUTE);
+  await checkFollows(portal.db, {
+    ...index,
+    async viewFor(searcher, query) {
+      await writeOnce();
+      return index.viewFor(searcher, query);
+    },
+  });
+}
+
+test("a write to an unrelated investor during a check does not delay the alert", async ({ portal }) => {
+  const user = await portal.clientUser();
+  await followSearch(user, ENDOWMENTS);
+  await portal.investor({ type: "endowment" });
+
+  await checkWithConcurrentWrite(portal, () => portal.investor({ type: "bank" }));
+
+  expect(await listAlertSummaries(user)).toEqual(["1 new match"]);
+});
+
+test("a match that is written during a check is reported once", async ({ portal }) => {
+  const user = await portal.clientUser();
+  await followSearch(user, ENDOWMENTS);
+  await portal.investor({ type: "endowment" });
+
+  await checkWithConcurrentWrite(portal, () => portal.investor({ type: "endowment" }));
+  await runAlertCheck(portal);
+
+  expect(await listAlertSummaries(user)).toEqual(["2 new matches"]);
 });
 
 test("`since` combines consecutive alerts, ordered by AUM", async ({ portal }) => {

@@ -1,7 +1,7 @@
 import { and, isNotNull, isNull, or } from "drizzle-orm";
 
 import { imports } from "#server/features/imports/tables.ts";
-import { readDataVersion } from "#server/features/investors/public.ts";
+import { readDataVersion, readRemovedIds } from "#server/features/investors/public.ts";
 import type { SearchIndex } from "#server/features/search/public.ts";
 import type { Database } from "#server/platform/database/database.ts";
 import { iterateInTimeSlices } from "#server/platform/time-slices.ts";
@@ -11,7 +11,7 @@ import { after, DAY, utcDay } from "#shared/rules/dates.ts";
 
 import { advanceCursors } from "./advance-cursors.ts";
 import type { CheckContext, Cursor } from "./check-context.ts";
-import { listMandateEvents, listMatchEvents, listChangedInvestors } from "./list-events.ts";
+import { type CandidateEvent, listMandateEvents, listMatchEvents, listChangedInvestors } from "./list-events.ts";
 import { type ActiveFollow, readFollows } from "./read-follows.ts";
 import { rebuildPreviousState } from "./rebuild-previous-state.ts";
 import { type FollowResult, runSearches } from "./run-searches.ts";
@@ -45,6 +45,19 @@ async function detectEvents(context: CheckContext, results: FollowResult[]) {
   return { events, selections };
 }
 
+/**
+ * True if the investor of a selected event was written or deleted during the check. Such an event may come from a
+ * change after `context.version`, which the next check would report again. Writes to other investors do not matter.
+ */
+async function hasStaleEvent(context: CheckContext, events: CandidateEvent[], selections: EventSelection[]) {
+  const { db, index, version } = context;
+  const writtenInvestors = await listChangedInvestors({ ...context, previousVersion: version });
+  const removedIds = await readRemovedIds(db, version);
+  const staleSlots = index.rows.slotsOf([...writtenInvestors.map(({ id }) => id), ...removedIds]);
+  const isSelected = (eventIndex: number) => selections.some(({ eventIndexes }) => eventIndexes.has(eventIndex));
+  return events.some(({ slot }, eventIndex) => staleSlots.has(slot) && isSelected(eventIndex));
+}
+
 /** Creates one alert and one notification for each follow that has events since its last check. */
 export async function checkFollows(db: Database, searchIndex: SearchIndex, signal?: AbortSignal): Promise<void> {
   const now = new Date();
@@ -64,9 +77,8 @@ export async function checkFollows(db: Database, searchIndex: SearchIndex, signa
   for (const [previousVersion, follows] of groupBy(dueFollows, ({ checkedVersion }) => checkedVersion)) {
     const context = { ...cursor, db, index, previousVersion, signal };
     const { events, selections } = await detectEvents(context, await runSearches(searchIndex, follows, now));
-    // After a concurrent write the results may include changes beyond `cursor`, which would be reported twice.
     // The cursors stay unchanged, so the next run covers these events.
-    if ((await readDataVersion(db)) !== cursor.version) return;
+    if (await hasStaleEvent(context, events, selections)) continue;
     await storeAlerts(context, follows, events, selections);
   }
 }

@@ -35,15 +35,18 @@ export async function* readSnapshots(
   const isNotUndo = isNull(revisions.removedIds);
 
   for (const batch of chunk(ids, INVESTORS_PER_QUERY)) {
+    // Read before the changes, so that a concurrent write cannot leave one of their changes unreverted.
+    const currentInvestors = await readInvestors(db, batch);
     const changes = await db
-      .select({ investorId, before, after })
+      .select({ investorId, version, before, after })
       .from(investorChanges)
       .innerJoin(revisions, eq(revisions.version, version))
       .where(and(isAnyOf(investorId, batch), gt(version, previousVersion), isNotMerge, isNotUndo))
       .orderBy(desc(version));
     const changesByInvestor = groupBy(changes, (change) => change.investorId);
-    for (const current of await readInvestors(db, batch)) {
-      const previous = (changesByInvestor.get(current.id) ?? []).reduce(rewind, current);
+    for (const current of currentInvestors) {
+      const appliedChanges = changesByInvestor.get(current.id)?.filter((change) => change.version <= current.version);
+      const previous = (appliedChanges ?? []).reduce(rewind, current);
       // A contact that an undo has deleted is restored with its id only.
       yield { current, previous: { ...previous, contacts: previous.contacts.filter(({ name }) => name) } };
     }
