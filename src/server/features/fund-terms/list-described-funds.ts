@@ -1,7 +1,7 @@
-import { eq, sql } from "drizzle-orm";
+import { eq } from "drizzle-orm";
 
 import { funds } from "#server/features/funds/tables.ts";
-import type { Database } from "#server/platform/database/database.ts";
+import { alphabetically, type Database } from "#server/platform/database/database.ts";
 import type { DescribedFund } from "#shared/api/fund-terms.ts";
 
 export const listDescribedFunds = (db: Database, clientId: string): Promise<DescribedFund[]> =>
@@ -9,4 +9,4 @@ export const listDescribedFunds = (db: Database, clientId: string): Promise<Desc
     .select({ id: funds.id, name: funds.name, terms: funds.terms })
     .from(funds)
     .where(eq(funds.clientId, clientId))
-    .orderBy(sql`${funds.name} collate "und-x-icu"`);
+    .orderBy(alphabetically(funds.name));

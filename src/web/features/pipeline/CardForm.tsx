@@ -2,6 +2,7 @@ import { Button, Group, NativeSelect, NumberInput, SimpleGrid, TextInput } from 
 import { uniqBy } from "es-toolkit";
 
 import type { PipelineCard } from "#shared/api/pipeline.ts";
+import { AMOUNT_INPUT_PROPS } from "#web/lib/input-props.ts";
 import { Form } from "#web/ui/Form.tsx";
 import { FormError } from "#web/ui/FormError.tsx";
 
@@ -33,11 +34,10 @@ export function CardForm({ card, onRemove, onClose }: CardFormProps) {
         />
       </SimpleGrid>
       <NumberInput
+        {...AMOUNT_INPUT_PROPS}
         label="Amount (US$ millions)"
         hideControls
         allowNegative={false}
-        thousandSeparator=","
-        allowedDecimalSeparators={["."]}
         {...fields.getInputProps("amount")}
       />
       <TextInput label="Next step" autoComplete="off" {...fields.getInputProps("nextStep")} />
