@@ -21,6 +21,19 @@ describe("adding cards", () => {
     expect(await getCard()).toMatchObject({ stage: "meeting", amount: 5 });
   });
 
+  test("the board lists new cards in the order of the given ids", async ({ portal }) => {
+    const { manager, fundId } = await createPipeline(portal);
+    const investors = await portal.investors([
+      { name: "Small", aum: 1 },
+      { name: "Large", aum: 900 },
+    ]);
+
+    await manager.pipeline.addCards({ fundId, investors: investors.map(({ id }) => id) });
+
+    const [targetColumn] = (await manager.pipeline.getBoard({ fundId })).columns;
+    expect(targetColumn!.cards.map(({ investor }) => investor.name)).toEqual(["Small", "Large", "Alder"]);
+  });
+
   test("a search adds all of its matches", async ({ portal }) => {
     const { manager, fundId } = await createPipeline(portal);
     await portal.investors([{ name: "Birch Pension" }, { name: "Cedar Pension" }, { name: "Elm Bank" }]);

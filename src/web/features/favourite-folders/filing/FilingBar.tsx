@@ -16,12 +16,14 @@ interface FilingBarProps {
   total: number;
   tickedIds: string[];
   onDone: () => void;
+  /** Controls that select many rows at once. */
+  shortcuts: ReactNode;
   /** Additional actions on the selection. */
   children: ReactNode;
 }
 
 /** Files the ticked rows or, while none is ticked, the whole result. */
-export function FilingBar({ query, total, tickedIds, onDone, children }: FilingBarProps) {
+export function FilingBar({ query, total, tickedIds, onDone, shortcuts, children }: FilingBarProps) {
   const [isAdding, setIsAdding] = useState(false);
   const folder = useFolder(query.favouriteFolderId);
   const hasTicks = tickedIds.length > 0;
@@ -33,6 +35,7 @@ export function FilingBar({ query, total, tickedIds, onDone, children }: FilingB
         </Text>
         <CloseButton aria-label="Stop ticking" mr={-6} onClick={onDone} />
       </Group>
+      {shortcuts}
       <Group gap="xs">
         <Button size="xs" disabled={total === 0} onClick={() => setIsAdding(true)}>
           {hasTicks ? "Add to a folder" : `Add all ${formatCount(total)} to a folder`}

@@ -12,6 +12,7 @@ export function useTickedRows(query: SearchQuery) {
     ids: ticked?.ids,
     start: () => setTicked({ search, ids: [] }),
     stop: () => setTicked(undefined),
+    setIds: (ids: string[]) => setTicked({ search, ids }),
     tick: (id: string, isTicked: boolean) => {
       const others = ticked?.ids.filter((other) => other !== id) ?? [];
       setTicked({ search, ids: isTicked ? [...others, id] : others });

@@ -4,7 +4,6 @@ import { useCallback, useState } from "react";
 
 import type { ListedInvestor } from "#shared/api/search.ts";
 import { countOf } from "#shared/rules/amounts.ts";
-import { FilingBar } from "#web/features/favourite-folders/filing/FilingBar.tsx";
 import { RowSaveButton, SaveToFolders } from "#web/features/favourite-folders/filing/SaveToFolders.tsx";
 import { useTickedRows } from "#web/features/favourite-folders/filing/use-ticked-rows.ts";
 import { RowExclude, RowStar } from "#web/features/favourites/MarkButtons.tsx";
@@ -36,6 +35,12 @@ const FoldersPanel = onDemand(
 );
 const SearchesPanel = onDemand(
   async () => (await import("#web/features/saved-searches/SearchesPanel.tsx")).SearchesPanel,
+);
+const FilingBar = onDemand(
+  async () => (await import("#web/features/favourite-folders/filing/FilingBar.tsx")).FilingBar,
+);
+const SelectionShortcuts = onDemand(
+  async () => (await import("#web/features/search/list/SelectionShortcuts.tsx")).SelectionShortcuts,
 );
 
 export const Route = createFileRoute("/_user/_discovery/home/")({
@@ -70,7 +75,7 @@ function HomePage() {
 
 function Results({ panel }: { panel: Panels["list"] }) {
   const { query } = useSearch();
-  const { ids, tick, start, stop } = useTickedRows(query);
+  const { ids, setIds, tick, start, stop } = useTickedRows(query);
   const [saving, setSaving] = useState<ListedInvestor>();
   const [investorToAdd, setInvestorToAdd] = useState<ListedInvestor>();
   const hasFunds = useDescribedFunds().length > 0;
@@ -108,7 +113,13 @@ function Results({ panel }: { panel: Panels["list"] }) {
         }
         bar={(total) =>
           ids && (
-            <FilingBar query={query} total={total} tickedIds={ids} onDone={stop}>
+            <FilingBar
+              query={query}
+              total={total}
+              tickedIds={ids}
+              shortcuts={<SelectionShortcuts onSelect={setIds} />}
+              onDone={stop}
+            >
               {total > 0 && (
                 <AddToPipelineButton
                   size="xs"
