@@ -71,6 +71,17 @@ test("a manager goes from fund terms through an invite and a reading to Committe
   await expectAccessible(page);
 });
 
+test("a note written on a card appears in its timeline", async ({ portal, open }) => {
+  const { manager, fundId, investorId } = await createPipeline(portal);
+  const page = await open(`/funds/${fundId}?card=${investorId}`, { as: manager });
+
+  await getButton(page, "Add a note").click();
+  await page.getByLabel("Your note").fill("Wants the DDQ by Friday");
+  await getButton(page, "Add").click();
+
+  await expect(page.getByRole("list", { name: "Timeline" })).toContainText("Wants the DDQ by Friday");
+});
+
 test("a card moved by keyboard keeps the focus", async ({ portal, open }) => {
   const { manager, fundId } = await createPipeline(portal);
   const page = await open(`/funds/${fundId}`, { as: manager });
