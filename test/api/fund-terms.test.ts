@@ -2,6 +2,7 @@ import { expect } from "vitest";
 
 import { type FundTerms, NO_TERMS } from "#shared/api/fund-terms.ts";
 import { refusalOf, statusOf } from "#test/support/caller.ts";
+import { makeFund } from "#test/support/data-room.ts";
 import { createFundWithTerms } from "#test/support/fund-terms.ts";
 import { test } from "#test/support/portal.ts";
 
@@ -23,6 +24,23 @@ test("a user with discovery alone creates a fund and saves its terms", async ({ 
   const { fundId } = await createFundWithTerms(user, TERMS);
   expect(await user.fundTerms.list()).toEqual({ funds: [{ id: fundId, name: "Macro Fund", terms: TERMS }] });
 });
+
+test("a user with discovery alone deletes a fund that the data room has not used", async ({ portal }) => {
+  const user = await portal.clientUser({ canViewDataRoom: false });
+  await user.funds.remove(await createFundWithTerms(user, TERMS));
+  expect(await user.fundTerms.list()).toEqual({ funds: [] });
+});
+
+test.for(["upload", "invite"] as const)(
+  "a user with discovery alone cannot delete a fund after a colleague's %s",
+  async (action, { portal }) => {
+    const dataRoom = await makeFund(portal);
+    await dataRoom[action]();
+    const user = await portal.clientUser({ client: dataRoom.manager.user.client, canViewDataRoom: false });
+
+    expect(await statusOf(user.funds.remove(dataRoom.fund))).toBe(409);
+  },
+);
 
 test("saving erases the terms that are left out", async ({ portal }) => {
   const user = await portal.clientUser();

@@ -1,3 +1,5 @@
+import { range } from "es-toolkit";
+
 import { expect, expectAccessible, test } from "#test/support/browser.ts";
 import { createFundWithTerms } from "#test/support/fund-terms.ts";
 import { button, expectListed, followToNewTab, rows } from "#test/support/home-page.ts";
@@ -75,4 +77,45 @@ test("a manager plans a trip within a ranking, and the URL restores it", async (
   await button(page, "Remove Within 50 km of Zurich, Switzerland").click();
   await expect(rows(page)).toHaveCount(4);
   await expect(cityInput).toHaveValue("");
+});
+
+test("the ten investors that fit best are added to the pipeline at once", async ({ portal, open }) => {
+  const matchingInvestors = range(10).map((index) => buildInvestor(`Bank ${index}`, 100 - index, "Zug", "monthly"));
+  await portal.investors([buildInvestor("Limmat Bank", 900, "Zurich", "daily"), ...matchingInvestors]);
+  const user = await portal.clientUser();
+  const { fundId } = await createFundWithTerms(user, { assetClass: "hedge_fund", liquidity: "monthly" });
+  const page = await open(`/home?fundId=${fundId}`, { as: user });
+
+  await button(page, "Add several to a folder or pipeline").click();
+  await button(page, "Tick the first 10").click();
+  await button(page, "Add to pipeline").click();
+  await button(page, "Add").click();
+  await expect(page.getByText("Added 10 investors")).toBeVisible();
+
+  const { cards } = await user.pipeline.listCards({ fundId });
+  expect(cards.map(({ investor }) => investor.name)).toEqual(matchingInvestors.map(({ name }) => name));
+});
+
+test("the header links to Fundraising only while the client has a fund", async ({ portal, open }) => {
+  const page = await open("/home", { as: await portal.clientUser() });
+  const navigation = page.getByRole("navigation", { name: "Main" });
+  const entryLink = page.getByRole("link", { name: "Rank by fit with your fund" });
+
+  await entryLink.click();
+  await button(page, "Create Fund").click();
+  await page.getByLabel("Fund name").fill("Macro Fund");
+  await button(page, "Create").click();
+  await expect(page.getByRole("heading", { name: "Macro Fund" })).toBeVisible();
+  await navigation.getByRole("link", { name: "Product" }).click();
+  await expect(page.getByLabel("Best fit for")).toBeVisible();
+
+  await navigation.getByRole("link", { name: "Fundraising" }).click();
+  await page.getByRole("link", { name: "Macro Fund" }).click();
+  await button(page, "Actions for Macro Fund").click();
+  await page.getByRole("menuitem", { name: "Delete" }).click();
+  await button(page, "Delete").click();
+  await expect(page.getByText("No funds yet")).toBeVisible();
+  await navigation.getByRole("link", { name: "Product" }).click();
+  await expect(entryLink).toBeVisible();
+  await expect(navigation).toHaveCount(0);
 });

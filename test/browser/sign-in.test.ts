@@ -85,9 +85,9 @@ test("the poll finds a sign-in that has ended, and returns to the landing page",
 
 test("the header shows each role its own areas", async ({ portal, open }) => {
   for (const [as, areas] of [
-    [await portal.clientUser(), ["Product", "Fundraising"]],
-    [await portal.staff(), ["Product", "Fundraising", "Deal Room", "Tools"]],
-    [await portal.admin(), ["Product", "Fundraising", "Deal Room", "Tools", "Admin"]],
+    [await portal.clientUser(), []],
+    [await portal.staff(), ["Product", "Deal Room", "Tools"]],
+    [await portal.admin(), ["Product", "Deal Room", "Tools", "Admin"]],
   ] as const) {
     const page = await open("/home", { as });
     await expect(page.getByRole("button", { name: "Log out" })).toBeVisible();

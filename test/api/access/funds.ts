@@ -4,7 +4,7 @@ export const funds: Access<"funds"> = {
   create: "userOfEitherArea",
   rename: "userOfEitherArea",
   describe: "dataRoomUser",
-  remove: "dataRoomUser",
+  remove: "userOfEitherArea",
   addFolder: "dataRoomUser",
   orderFolders: "dataRoomUser",
   renameFolder: "dataRoomUser",

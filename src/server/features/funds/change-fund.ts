@@ -22,8 +22,3 @@ export function createFund(db: Database, clientId: string, name: string): Promis
 export async function updateFund(db: Database, fund: Fund, changes: Partial<Fund>): Promise<void> {
   await db.update(funds).set(changes).where(eq(funds.id, fund.id)).catch(refuseTakenName);
 }
-
-/** All that it holds goes with it by cascade. */
-export async function removeFund(db: Database, fund: Fund): Promise<void> {
-  await db.delete(funds).where(eq(funds.id, fund.id));
-}

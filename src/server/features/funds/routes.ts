@@ -2,7 +2,8 @@ import { dataRoomUser } from "#server/features/auth/public.ts";
 
 import { userOfEitherArea } from "./access.ts";
 import { addFolder, orderFolders, removeFolder, updateFolder } from "./change-folders.ts";
-import { createFund, removeFund, updateFund } from "./change-fund.ts";
+import { createFund, updateFund } from "./change-fund.ts";
+import { removeFund } from "./remove-fund.ts";
 import { requireOwnFolder, requireOwnFund, requireOwnManager } from "./require-fund.ts";
 
 export const fundRoutes = {
@@ -17,8 +18,8 @@ export const fundRoutes = {
   describe: dataRoomUser.funds.describe.handler(async ({ input, context: { db, user } }) =>
     updateFund(db, await requireOwnFund(db, user, input), { description: input.description }),
   ),
-  remove: dataRoomUser.funds.remove.handler(async ({ input, context: { db, user } }) =>
-    removeFund(db, await requireOwnFund(db, user, input)),
+  remove: userOfEitherArea.funds.remove.handler(async ({ input, context: { db, user } }) =>
+    removeFund(db, user, await requireOwnFund(db, user, input)),
   ),
 
   addFolder: dataRoomUser.funds.addFolder.handler(async ({ input, context: { db, user } }) => {

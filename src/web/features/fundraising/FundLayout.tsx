@@ -1,15 +1,10 @@
 import { Button } from "@mantine/core";
-import { useDisclosure } from "@mantine/hooks";
 import { useQuery } from "@tanstack/react-query";
 import { Link } from "@tanstack/react-router";
-import { FolderLock, Pencil, SearchX } from "lucide-react";
+import { SearchX } from "lucide-react";
 import type { ReactNode } from "react";
 
-import type { DescribedFund } from "#shared/api/fund-terms.ts";
 import { formatCount } from "#shared/rules/amounts.ts";
-import { useUser } from "#web/features/auth/public.ts";
-import { dataRoomChange, fundPage, NameDialog, useManagerPath } from "#web/features/funds/public.ts";
-import { api } from "#web/lib/api.ts";
 import { Crumbs } from "#web/ui/Crumbs.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -17,6 +12,7 @@ import { Page } from "#web/ui/Page.tsx";
 import { SubMenu } from "#web/ui/SubMenu.tsx";
 
 import { CurrentFundContext } from "./current-fund.ts";
+import { FundActions } from "./FundActions.tsx";
 import classes from "./FundLayout.module.css";
 import { describedFundsQuery } from "./queries.ts";
 
@@ -57,39 +53,6 @@ export function FundLayout({ fundId, followUpCount, children }: FundLayoutProps)
       </div>
       <CurrentFundContext value={fund}>{children}</CurrentFundContext>
     </Page>
-  );
-}
-
-function FundActions({ fund }: { fund: DescribedFund }) {
-  const { canViewDap } = useUser();
-  const managerPath = useManagerPath();
-  const [isRenaming, { open, close }] = useDisclosure();
-  return (
-    <>
-      <Button variant="default" leftSection={<Pencil size={15} aria-hidden />} onClick={open}>
-        Rename
-      </Button>
-      {canViewDap && (
-        <Button
-          component={Link}
-          to={fundPage(fund.id)}
-          variant="default"
-          leftSection={<FolderLock size={16} aria-hidden />}
-        >
-          Open in Deal Room
-        </Button>
-      )}
-      {isRenaming && (
-        <NameDialog
-          title="Rename fund"
-          label="Fund name"
-          current={fund.name}
-          send={(newName) => api.funds.rename.call({ ...managerPath, fundId: fund.id, newName })}
-          outcome={dataRoomChange("Could not rename the fund at this time.")}
-          onClose={close}
-        />
-      )}
-    </>
   );
 }
 

@@ -1,19 +1,30 @@
-import { NativeSelect, Text } from "@mantine/core";
+import { Anchor, NativeSelect, Text } from "@mantine/core";
+import { useQuery } from "@tanstack/react-query";
+import { Link } from "@tanstack/react-router";
 
 import { assetClassLabel } from "#shared/reference/asset-classes.ts";
 import { useUser } from "#web/features/auth/public.ts";
-import { useDescribedFunds } from "#web/features/fundraising/public.ts";
+import { describedFundsQuery } from "#web/features/fundraising/public.ts";
 
 import { isEntitledFilter } from "../filters/choices.ts";
 import { useSearch } from "../use-search.ts";
 import classes from "./List.module.css";
 
-/** Renders nothing until the client has a fund. */
+/** For a client without a fund, renders the only link to Fundraising. */
 export function FitSelect() {
   const user = useUser();
-  const funds = useDescribedFunds();
+  const funds = useQuery(describedFundsQuery).data?.funds;
   const { query, setQuery } = useSearch();
-  if (funds.length === 0) return null;
+  if (!funds) return null;
+  if (funds.length === 0) {
+    return (
+      <div className={classes.fitBar}>
+        <Anchor component={Link} to="/funds" size="xs">
+          Rank by fit with your fund
+        </Anchor>
+      </div>
+    );
+  }
 
   const assetClass = funds.find(({ id }) => id === query.fundId)?.terms.assetClass;
   return (
