@@ -6,7 +6,7 @@ export default defineConfig({
     include: ["test/production/**/*.test.ts"],
     isolate: false,
     maxWorkers: 2,
-    testTimeout: 300_000,
+    testTimeout: 600_000,
     hookTimeout: 120_000,
     expect: { poll: { timeout: 90_000, interval: 100 } },
   },

@@ -22,7 +22,7 @@ const test = base.extend<{ installation: Installation }>({
     const mount = spawnSync("mount", ["-t", "tmpfs", "-o", "size=300m", "tmpfs", mountPoint], { encoding: "utf8" });
     if (mount.status !== 0) {
       await rm(mountPoint, { recursive: true });
-      skip(`This machine does not permit a tmpfs mount: ${mount.stderr}`);
+      skip(`This machine does not permit a tmpfs mount: ${mount.stderr}`.trim());
     }
     const installation = await install("");
     await cp(installation.env.DATA_DIR, mountPoint, { recursive: true });
