@@ -1,3 +1,4 @@
+import { sql } from "drizzle-orm";
 import { test as base, vi } from "vitest";
 
 import { startApp } from "#server/app.ts";
@@ -67,6 +68,8 @@ export const test = base.extend<Fixtures>({
     });
     for (const portal of started) await portal.stop();
     vi.useRealTimers();
+    // Cancels the statistics timer that PGlite set under the fake clock. Years ahead, it overflows `setTimeout`.
+    await storage.db.execute(sql`select pg_stat_force_next_flush()`);
   },
   portal: async ({ startPortal }, use) => use(await startPortal()),
 });
