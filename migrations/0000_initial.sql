@@ -689,7 +689,8 @@ CREATE INDEX "distinct_pairs_second_id_index" ON "distinct_pairs" USING btree ("
 CREATE INDEX "suggested_pairs_second_id_index" ON "suggested_pairs" USING btree ("second_id");--> statement-breakpoint
 CREATE INDEX "fund_events_fund_id_created_at_serial_index" ON "fund_events" USING btree ("fund_id","created_at","serial");--> statement-breakpoint
 CREATE INDEX "fund_events_guest_id_fund_id_kind_created_at_index" ON "fund_events" USING btree ("guest_id","fund_id","kind","created_at");--> statement-breakpoint
-CREATE INDEX "fund_events_version_id_index" ON "fund_events" USING btree ("version_id");--> statement-breakpoint
+CREATE INDEX "fund_events_version_id_kind_index" ON "fund_events" USING btree ("version_id","kind");--> statement-breakpoint
+CREATE INDEX "page_times_version_id_page_ms_index" ON "page_times" USING btree ("version_id","page","ms");--> statement-breakpoint
 CREATE INDEX "favourite_folder_entries_investor_id_index" ON "favourite_folder_entries" USING btree ("investor_id");--> statement-breakpoint
 CREATE INDEX "marks_client_id_index" ON "marks" USING btree ("client_id");--> statement-breakpoint
 CREATE INDEX "marks_investor_id_index" ON "marks" USING btree ("investor_id");--> statement-breakpoint

@@ -1,6 +1,7 @@
 import * as z from "zod";
 
 import { FUND_EVENT_KINDS } from "../reference/fund-events.ts";
+import { PROGRESS_SORTS } from "../reference/sort-columns.ts";
 import { MINUTE } from "../rules/dates.ts";
 import { LIMITS } from "../rules/limits.ts";
 import { call } from "./call.ts";
@@ -42,8 +43,6 @@ const guestDetail = guestProgress.extend({
   acceptedTerms: z.array(z.object({ text: z.string(), acceptedAt: moment })),
 });
 
-export const PROGRESS_SORTS = ["organisation", "name", "invited", "latestActivity"] as const;
-
 const progressListing = fundPath.extend({
   ...sortedPaging(PROGRESS_SORTS, "latestActivity", "desc"),
   search: text(LIMITS.keywordLength).default(""),
@@ -83,11 +82,17 @@ const readingReport = documentPath
   })
   .refine(({ pages, pageCount }) => pages.every(({ page }) => page <= pageCount), "The document has no such page.");
 
+/** `guestId` narrows `pages` to one reader. `offset` and `limit` apply to `readers`. */
+const documentReadingQuery = versionPath.extend({ guestId: id.optional(), ...paging });
+
 const documentReading = z.object({
   version: z.int(),
   /** One entry for each page, read or not. Empty until somebody has read the document. */
   pages: z.array(z.object({ page: z.int(), ms: z.number(), readers: z.int() })),
   readers: z.array(invitee.extend({ readings: z.int(), ms: z.number(), pagesSeen: z.int(), lastReadAt: moment })),
+  readerCount: z.int(),
+  /** The guest with `guestId`, if it has read this version. */
+  selectedReader: invitee.optional(),
 });
 
 export type GuestProgress = z.infer<typeof guestProgress>;
@@ -97,6 +102,7 @@ export type ProgressListing = z.infer<typeof progressListing>;
 export type FundEvent = z.infer<typeof fundEvent>;
 export type FundLogFilter = z.infer<typeof logFilter>;
 export type ReadingReport = z.infer<typeof readingReport>;
+export type DocumentReadingQuery = z.infer<typeof documentReadingQuery>;
 export type DocumentReading = z.infer<typeof documentReading>;
 
 export const engagement = {
@@ -111,8 +117,5 @@ export const engagement = {
     .output(z.object({ events: z.array(fundEvent), total: z.int() })),
   logCsv: call("GET", `${FUND}/activity/csv`).input(logFilter).output(download),
   reportReading: call("POST", `${DOCUMENT}/reading`).input(readingReport).output(done),
-  /** `guestId` narrows `pages` to one reader. */
-  reading: call("GET", `${DOCUMENT}/reading`)
-    .input(versionPath.extend({ guestId: id.optional() }))
-    .output(documentReading),
+  reading: call("GET", `${DOCUMENT}/reading`).input(documentReadingQuery).output(documentReading),
 };

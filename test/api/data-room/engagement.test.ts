@@ -41,6 +41,27 @@ test("reading time is summed by page and by reader", async ({ portal }) => {
   });
 });
 
+test("readers are paged by reading time, and each is counted once", async ({ portal }) => {
+  const { manager, deck, ann, ...room } = await makeViewedDocument(portal);
+  const bo = await room.guest({ name: "Bo" });
+  await bo.documents.view(deck);
+  await ann.documents.view(deck);
+
+  const reading = await manager.engagement.reading({ ...deck, offset: 1, limit: 1 });
+
+  expect(reading).toMatchObject({ readers: [{ name: "Bo" }], readerCount: 2 });
+});
+
+test("the selected reader is returned even if it is outside the requested range", async ({ portal }) => {
+  const { manager, deck, ...room } = await makeViewedDocument(portal);
+  const bo = await room.guest({ name: "Bo" });
+  await bo.documents.view(deck);
+
+  const reading = await manager.engagement.reading({ ...deck, guestId: bo.id, limit: 1 });
+
+  expect(reading).toMatchObject({ readers: [{ name: "Ann" }], selectedReader: { name: "Bo" } });
+});
+
 test("concurrent reports are all counted", async ({ portal }) => {
   const { manager, fund, deck, ann } = await makeViewedDocument(portal);
 
@@ -55,7 +76,7 @@ test("time counts for the version that was opened, after a newer one is uploaded
   await upload(deck.documentName);
   await reportPageTime(ann, deck, { page: 1, ms: 2_000 });
 
-  expect(await manager.engagement.reading(deck)).toEqual({ version: 2, pages: [], readers: [] });
+  expect(await manager.engagement.reading(deck)).toEqual({ version: 2, pages: [], readers: [], readerCount: 0 });
   expect((await manager.engagement.reading({ ...deck, version: 1 })).readers).toMatchObject([{ ms: 3_000 }]);
 });
 

@@ -1,59 +1,74 @@
-import { and, count, desc, eq, sql, sum } from "drizzle-orm";
+import { and, count, countDistinct, desc, eq, sql, sum } from "drizzle-orm";
+import { range } from "es-toolkit";
 
 import { requireVersion } from "#server/features/documents/public.ts";
 import type { FolderInFund } from "#server/features/funds/public.ts";
 import { INVITEE_FIELDS, isInvitee } from "#server/features/guests/public.ts";
 import { guests, invitees } from "#server/features/guests/tables.ts";
 import { type Database, onlyRow } from "#server/platform/database/database.ts";
-import type { VersionPath } from "#shared/api/documents.ts";
-import type { DocumentReading } from "#shared/api/engagement.ts";
+import type { DocumentReading, DocumentReadingQuery } from "#shared/api/engagement.ts";
 
 import { fundEvents, pageTimes } from "./tables.ts";
 
-/** Who read one version of a document, and how long each of its pages held them. */
-export async function documentReading(
-  db: Database,
-  { fund, folder }: FolderInFund,
-  { documentName, version: versionNumber, guestId }: VersionPath & { guestId?: string },
-): Promise<DocumentReading> {
-  const version = await requireVersion(db, folder, documentName, versionNumber);
-  const isReading = and(eq(fundEvents.versionId, version.id), eq(fundEvents.kind, "viewed"));
-  const matchesVersion = eq(pageTimes.versionId, version.id);
-  const totalMs = sum(fundEvents.readingMs).mapWith(Number);
+const isViewEvent = (versionId: string) => and(eq(fundEvents.versionId, versionId), eq(fundEvents.kind, "viewed"));
 
-  const readers = await db
+function selectReaders(db: Database, clientId: string, versionId: string, guestId?: string) {
+  const totalMs = sum(fundEvents.readingMs).mapWith(Number);
+  return db
     .select({
       ...INVITEE_FIELDS,
       readings: count(),
       ms: totalMs,
-      pagesSeen: db.$count(pageTimes, and(matchesVersion, eq(pageTimes.guestId, guests.id))),
+      pagesSeen: db.$count(pageTimes, and(eq(pageTimes.versionId, versionId), eq(pageTimes.guestId, guests.id))),
       lastReadAt: sql`max(${fundEvents.createdAt})`.mapWith(fundEvents.createdAt),
     })
     .from(fundEvents)
     .innerJoin(guests, eq(guests.id, fundEvents.guestId))
-    .innerJoin(invitees, isInvitee(fund.clientId, guests.id))
-    .where(isReading)
+    .innerJoin(invitees, isInvitee(clientId, guests.id))
+    .where(and(isViewEvent(versionId), guestId ? eq(guests.id, guestId) : undefined))
     .groupBy(guests.id, invitees.name, invitees.organisation)
     .orderBy(desc(totalMs), guests.id);
+}
 
-  const pageTotals = await db
+async function sumPageTimes(db: Database, versionId: string, pageCount: number, guestId?: string) {
+  const totals = await db
     .select({ page: pageTimes.page, ms: sum(pageTimes.ms).mapWith(Number), readers: count() })
     .from(pageTimes)
-    .where(and(matchesVersion, guestId ? eq(pageTimes.guestId, guestId) : undefined))
+    .where(and(eq(pageTimes.versionId, versionId), guestId ? eq(pageTimes.guestId, guestId) : undefined))
     .groupBy(pageTimes.page);
-  const byPage = new Map(pageTotals.map((entry) => [entry.page, entry]));
+  const totalsByPage = new Map(totals.map((total) => [total.page, total]));
+  return range(1, pageCount + 1).map((page) => totalsByPage.get(page) ?? { page, ms: 0, readers: 0 });
+}
 
-  // Guests' browsers count the pages, so the commonest answer is believed.
-  const { length } = onlyRow(
+async function countReadersAndPages(db: Database, versionId: string) {
+  return onlyRow(
     await db
-      .select({ length: sql<number>`coalesce(mode() within group (order by ${fundEvents.pageCount}), 0)` })
+      .select({
+        readerCount: countDistinct(fundEvents.guestId),
+        // Each guest's browser reports a page count, so the mode is used.
+        pageCount: sql<number>`coalesce(mode() within group (order by ${fundEvents.pageCount}), 0)`,
+      })
       .from(fundEvents)
-      .where(isReading),
+      .where(isViewEvent(versionId)),
   );
+}
+
+/** Returns the time per page of one document version, and a range of its readers by reading time descending. */
+export async function getDocumentReading(
+  db: Database,
+  { fund, folder }: FolderInFund,
+  { documentName, version: versionNumber, guestId, offset, limit }: DocumentReadingQuery,
+): Promise<DocumentReading> {
+  const version = await requireVersion(db, folder, documentName, versionNumber);
+  const { readerCount, pageCount } = await countReadersAndPages(db, version.id);
+  const readers = await selectReaders(db, fund.clientId, version.id).offset(offset).limit(limit);
+  const [selectedReader] = guestId ? await selectReaders(db, fund.clientId, version.id, guestId) : [];
 
   return {
     version: version.number,
-    pages: Array.from({ length }, (_, index) => byPage.get(index + 1) ?? { page: index + 1, ms: 0, readers: 0 }),
+    pages: await sumPageTimes(db, version.id, pageCount, guestId),
     readers: readers.map((reader) => ({ ...reader, lastReadAt: reader.lastReadAt.toISOString() })),
+    readerCount,
+    selectedReader,
   };
 }

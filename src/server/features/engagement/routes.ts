@@ -2,7 +2,7 @@ import { dataRoomUser } from "#server/features/auth/public.ts";
 import { requireOwnFolder, requireOwnFund } from "#server/features/funds/public.ts";
 import { guest } from "#server/features/guests/public.ts";
 
-import { documentReading } from "./document-reading.ts";
+import { getDocumentReading } from "./document-reading.ts";
 import { exportEvents } from "./export-events.ts";
 import { listEvents } from "./log.ts";
 import { listProgress, presentGuest } from "./progress.ts";
@@ -24,6 +24,6 @@ export const engagementRoutes = {
   ),
   reportReading: guest.engagement.reportReading.handler(({ input, context }) => reportReading(context, input)),
   reading: dataRoomUser.engagement.reading.handler(async ({ input, context: { db, user } }) =>
-    documentReading(db, await requireOwnFolder(db, user, input), input),
+    getDocumentReading(db, await requireOwnFolder(db, user, input), input),
   ),
 };

@@ -30,7 +30,7 @@ export const fundEvents = pgTable(
   (table) => [
     index().on(table.fundId, table.createdAt, table.serial),
     index().on(table.guestId, table.fundId, table.kind, table.createdAt),
-    index().on(table.versionId),
+    index().on(table.versionId, table.kind),
   ],
 );
 
@@ -45,5 +45,9 @@ export const pageTimes = pgTable(
     page: integer().notNull(),
     ms: bigint({ mode: "number" }).notNull(),
   },
-  (table) => [primaryKey({ columns: [table.versionId, table.guestId, table.page] })],
+  (table) => [
+    primaryKey({ columns: [table.versionId, table.guestId, table.page] }),
+    // Covers the sum per page, which then needs no table access and no sort.
+    index().on(table.versionId, table.page, table.ms),
+  ],
 );

@@ -1,5 +1,6 @@
 import { Card, NativeSelect } from "@mantine/core";
 import { keepPreviousData, useQuery } from "@tanstack/react-query";
+import { unionBy } from "es-toolkit";
 import { ChartColumn } from "lucide-react";
 
 import type { VersionPath } from "#shared/api/documents.ts";
@@ -7,6 +8,7 @@ import type { DocumentReading as Reading } from "#shared/api/engagement.ts";
 import { isPdf } from "#shared/reference/document-types.ts";
 import { countOf } from "#shared/rules/amounts.ts";
 import { api } from "#web/lib/api.ts";
+import { ROWS_PER_PAGE } from "#web/lib/table-view.ts";
 import { type Column, DataTable } from "#web/ui/DataTable.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -28,51 +30,64 @@ const columnsFor = (pageCount: number): Column<Reading["readers"][number]>[] => 
 
 const NARROW_COLUMN_TITLES = ["Reader", "Time"];
 
+/** The selected reader may be on another page of the table than `readers`. */
+function getReaderOptions({ readers, readerCount, selectedReader }: Reading) {
+  const listedReaders = unionBy(readers, selectedReader ? [selectedReader] : [], ({ id }) => id);
+  return [
+    { value: "", label: `All (${countOf(readerCount, "reader")})` },
+    ...listedReaders.map(({ id, name }) => ({ value: id, label: name })),
+  ];
+}
+
 interface DocumentReadingProps {
   path: VersionPath;
   /** The one reader that the chart is narrowed to. */
   guestId?: string;
   onReader: (guestId: string | undefined) => unknown;
+  /** The page number of the readers table. */
+  readerPage?: number;
+  onReaderPageChange: (readerPage: number) => unknown;
 }
 
-export function DocumentReading({ path, guestId, onReader }: DocumentReadingProps) {
+export function DocumentReading({ path, guestId, onReader, readerPage = 1, onReaderPageChange }: DocumentReadingProps) {
   const isNarrow = useIsNarrow();
-  const reading = useQuery(
-    api.engagement.reading.queryOptions({ input: { ...path, guestId }, placeholderData: keepPreviousData }),
-  );
+  const input = { ...path, guestId, offset: (readerPage - 1) * ROWS_PER_PAGE, limit: ROWS_PER_PAGE };
+  const readingQuery = useQuery(api.engagement.reading.queryOptions({ input, placeholderData: keepPreviousData }));
 
   return (
-    <Loaded query={reading}>
-      {({ version, pages, readers }) =>
-        readers.length === 0 ? (
+    <Loaded query={readingQuery}>
+      {(reading) =>
+        reading.readerCount === 0 ? (
           <Unread name={path.documentName} />
         ) : (
           <>
             <SectionCard
               title="Time per page"
-              description={`Version ${version}. ${guestId ? "All readings added up." : "The average of those who saw each page."}`}
+              description={`Version ${reading.version}. ${guestId ? "All readings added up." : "The average of those who saw each page."}`}
               action={
                 <NativeSelect
                   aria-label="Reader"
                   maw={240}
-                  data={[
-                    { value: "", label: `All (${countOf(readers.length, "reader")})` },
-                    ...readers.map(({ id, name }) => ({ value: id, label: name })),
-                  ]}
+                  data={getReaderOptions(reading)}
                   value={guestId ?? ""}
                   onChange={({ target }) => onReader(target.value || undefined)}
                 />
               }
             >
-              <PageChart pages={pages} />
+              <PageChart pages={reading.pages} />
             </SectionCard>
             <DataTable
               label="Readers"
-              columns={columnsFor(pages.length).filter(
+              columns={columnsFor(reading.pages.length).filter(
                 ({ title }) => !isNarrow || NARROW_COLUMN_TITLES.includes(title),
               )}
-              rows={readers}
+              rows={reading.readers}
               rowKey={({ id }) => id}
+              paging={{
+                view: { page: readerPage, sort: "time", order: "desc" },
+                total: reading.readerCount,
+                onChange: ({ page }) => onReaderPageChange(page),
+              }}
               empty={null}
             />
           </>

@@ -1,8 +1,8 @@
 import * as z from "zod";
 
-import { PROGRESS_SORTS } from "#shared/api/engagement.ts";
 import { id } from "#shared/api/fields.ts";
 import { FUND_EVENT_KINDS } from "#shared/reference/fund-events.ts";
+import { PROGRESS_SORTS } from "#shared/reference/sort-columns.ts";
 import { LIMITS } from "#shared/rules/limits.ts";
 import { tableViewFields } from "#web/lib/table-view.ts";
 

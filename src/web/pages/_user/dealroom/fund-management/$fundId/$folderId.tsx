@@ -15,13 +15,14 @@ export const Route = createFileRoute("/_user/dealroom/fund-management/$fundId/$f
     version: z.int32().min(1).optional().catch(undefined),
     preview: z.literal(true).optional().catch(undefined),
     reader: id.optional().catch(undefined),
+    readerPage: z.int32().min(1).optional().catch(undefined),
   }),
   component: FolderOrDocument,
 });
 
 function FolderOrDocument() {
   const { folderId } = Route.useParams();
-  const { document: documentName, version, preview, reader, q, page } = Route.useSearch();
+  const { document: documentName, version, preview, reader, readerPage, q, page } = Route.useSearch();
   const navigate = Route.useNavigate();
   const { fund, path: fundPath } = useFund();
   const folder = fund.folders.find((one) => one.id === folderId);
@@ -52,6 +53,10 @@ function FolderOrDocument() {
         path={document}
         guestId={reader}
         onReader={(chosen) => navigate({ search: (search) => ({ ...search, reader: chosen }), resetScroll: false })}
+        readerPage={readerPage}
+        onReaderPageChange={(readerPage) =>
+          navigate({ search: (search) => ({ ...search, readerPage }), resetScroll: false })
+        }
       />
     </DocumentPage>
   );
