@@ -2,16 +2,48 @@ import { tanstackRouter } from "@tanstack/router-plugin/vite";
 import react from "@vitejs/plugin-react";
 import { readdirSync } from "node:fs";
 import { resolve } from "node:path";
-import { defineConfig, type UserConfig } from "vite";
+import { defineConfig, type Rolldown, type UserConfig } from "vite";
 import { compression } from "vite-plugin-compression2";
 
 import { baseMap } from "./scripts/base-map/plugin.ts";
+import { minifyContract } from "./scripts/minify-contract.ts";
 import { pdfAssets } from "./scripts/pdf-assets.ts";
 import routes from "./tsr.config.json" with { type: "json" };
 
 const fromRoot = (path: string) => resolve(import.meta.dirname, path);
 
 const LARGE_LIBRARIES = /(maplibre-gl|pdf\.worker|pdfjs-|PdfDocument).*js$/;
+
+const matchMantineComponents = (names: string[]) => new RegExp(`@mantine.core.esm.components.(${names.join("|")})\\b`);
+
+/** Automatic splitting gives each shared component a chunk, and many small chunks compress badly. The first match wins. */
+const CHUNK_GROUPS: Rolldown.CodeSplittingGroup[] = [
+  { name: "initial", tags: ["$initial"] },
+  {
+    name: "sign-in-components",
+    test: matchMantineComponents(["ActionIcon", "Alert", "Group", "Input", "PasswordInput", "TextInput", "Title"]),
+  },
+  {
+    name: "home-components",
+    test: matchMantineComponents([
+      "Badge",
+      "Card",
+      "Checkbox",
+      "Combobox",
+      "Divider",
+      "ModalBase",
+      "NativeSelect",
+      "NavLink",
+      "Popover",
+      "Progress",
+      "ScrollArea",
+      "SegmentedControl",
+      "Skeleton",
+      "Switch",
+      "Tabs",
+    ]),
+  },
+];
 
 const pages = (): UserConfig => ({
   root: fromRoot("src/web"),
@@ -23,6 +55,7 @@ const pages = (): UserConfig => ({
       generatedRouteTree: fromRoot(routes.generatedRouteTree),
     }),
     react(),
+    minifyContract(),
     baseMap(),
     pdfAssets(),
     // Brotli would spend longer on MapLibre and PDF.js than the rest of the build takes.
@@ -36,6 +69,7 @@ const pages = (): UserConfig => ({
     assetsInlineLimit: 0,
     chunkSizeWarningLimit: 2_000,
     reportCompressedSize: false,
+    rolldownOptions: { output: { codeSplitting: { groups: CHUNK_GROUPS } } },
   },
 });
 

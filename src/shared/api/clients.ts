@@ -2,6 +2,7 @@ import * as z from "zod";
 
 import { ENTITLEMENT_LISTS } from "../reference/entitlements.ts";
 import { keysOf } from "../reference/options.ts";
+import { USER_SORTS } from "../reference/sort-columns.ts";
 import { byList } from "../rules/entitlement-choices.ts";
 import { quota } from "../rules/quotas.ts";
 import { call } from "./call.ts";
@@ -69,8 +70,6 @@ const clientUser = rights.extend({
 });
 
 export type ClientUser = z.infer<typeof clientUser>;
-
-export const USER_SORTS = ["name", "email", "lastActiveAt"] as const;
 
 const userListing = ofClient.extend(sortedPaging(USER_SORTS, "name", "asc"));
 

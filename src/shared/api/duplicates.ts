@@ -1,7 +1,8 @@
 import * as z from "zod";
 
 import { call } from "./call.ts";
-import { difference, investorRecord, listedRecord, seenInvestor } from "./editor.ts";
+import { difference } from "./difference.ts";
+import { investorRecord, listedRecord, seenInvestor } from "./editor.ts";
 import { done, id, paging } from "./fields.ts";
 
 export const LIKENESSES = ["name", "legal_suffix", "alias", "web_domain", "city", "country"] as const;

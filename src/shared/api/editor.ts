@@ -1,7 +1,9 @@
 import * as z from "zod";
 
+import { RECORD_SORTS } from "../reference/sort-columns.ts";
 import { LIMITS } from "../rules/limits.ts";
 import { call } from "./call.ts";
+import { difference } from "./difference.ts";
 import { id, moment, paging, sortedPaging, text } from "./fields.ts";
 import { classPatches, contactFields, hasWholePoint, type Investor, investorFields } from "./investor-record.ts";
 
@@ -17,13 +19,6 @@ export const seenInvestor = z.object({ id, version: z.int() });
 
 export type SeenInvestor = z.infer<typeof seenInvestor>;
 
-export const difference = z.object({
-  path: z.string(),
-  label: z.string(),
-  before: z.string().nullable(),
-  after: z.string().nullable(),
-});
-
 const editableFields = investorFields
   .omit({ source: true, externalId: true, lastUpdated: true })
   .extend({
@@ -36,8 +31,6 @@ const editableFields = investorFields
 export const investorEdit = editableFields.check(hasWholePoint);
 
 export type InvestorEdit = z.infer<typeof investorEdit>;
-
-export const RECORD_SORTS = ["name", "aum", "lastUpdated"] as const;
 
 const recordQuery = z.object({
   /** Words of a name or an alias. */

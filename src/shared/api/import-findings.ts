@@ -1,6 +1,6 @@
 import * as z from "zod";
 
-import { difference } from "./editor.ts";
+import { difference } from "./difference.ts";
 import { id } from "./fields.ts";
 
 export const IMPORT_STEPS = ["table", "columns", "units", "values", "review"] as const;

@@ -1,7 +1,7 @@
 import { createFileRoute } from "@tanstack/react-router";
 import * as z from "zod";
 
-import { USER_SORTS } from "#shared/api/clients.ts";
+import { USER_SORTS } from "#shared/reference/sort-columns.ts";
 import { Clients } from "#web/features/clients/public.ts";
 import { tableViewFields } from "#web/lib/table-view.ts";
 

@@ -3,7 +3,7 @@ import { createFileRoute, Link } from "@tanstack/react-router";
 import { Plus } from "lucide-react";
 import * as z from "zod";
 
-import { RECORD_SORTS } from "#shared/api/editor.ts";
+import { RECORD_SORTS } from "#shared/reference/sort-columns.ts";
 import { LIMITS } from "#shared/rules/limits.ts";
 import { RecordList } from "#web/features/editor/RecordList.tsx";
 import { tableViewFields } from "#web/lib/table-view.ts";
