@@ -69,3 +69,9 @@ test("on a phone, a thin record is whole, and a wrong or shared name says what t
   await page.getByRole("dialog").getByRole("link").click();
   await expect(page.getByRole("heading", { level: 1 })).toHaveText(name);
 });
+
+test("a profile scrolls to a search term below the viewport", async ({ portal, open }) => {
+  const { id } = await portal.investor(ALDER);
+  const page = await open(profilePath(id, "quokka"), { ...PHONE, as: await portal.clientUser() });
+  await expect(page.getByRole("tabpanel", { name: "Investment Portfolio" }).locator("mark")).toBeInViewport();
+});

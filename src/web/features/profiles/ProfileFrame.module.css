@@ -39,9 +39,10 @@
 
 .tabs {
   display: flex;
-  flex-wrap: wrap;
   column-gap: clamp(14px, 4vw, 28px);
   margin-block: 16px -1px;
+  overflow-x: auto;
+  scrollbar-width: none;
 }
 
 .tab {
@@ -69,8 +70,14 @@
   }
 }
 
-/* The four tabs fit a phone only without their counts. */
+/* Five tabs fit a phone only in smaller type and without their counts. */
 @media (width < 30em) {
+  .tabs {
+    justify-content: space-between;
+    column-gap: 8px;
+    font-size: 0.8125rem;
+  }
+
   .count {
     display: none;
   }

@@ -78,6 +78,17 @@
   position: relative;
   margin: 0;
   padding: 0;
+
+  @media (prefers-reduced-motion: no-preference) {
+    animation: fade-in 1000ms cubic-bezier(0, 0.8, 0.2, 1);
+  }
+}
+
+/* New rows are legible from the first frame. */
+@keyframes fade-in {
+  from {
+    opacity: 0.6;
+  }
 }
 
 .row {
@@ -162,10 +173,6 @@
   grid-template-columns: auto minmax(0, 1fr);
   align-items: center;
   gap: 8px;
-
-  & select {
-    text-overflow: ellipsis;
-  }
 }
 
 .skeleton {
