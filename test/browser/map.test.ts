@@ -116,3 +116,12 @@ test("a profile maps and lists its neighbours, and still lists them without WebG
   await card.getByRole("switch").press("Space");
   await expect(card.getByRole("link")).toHaveCount(0);
 });
+
+test("the world map zooms out to fit when the window shrinks", async ({ portal, open }) => {
+  await portal.investors(INVESTORS);
+  const page = await open("/home?view=map", { viewport: { width: 800, height: 800 }, as: await portal.clientUser() });
+  await expect(bubble(page, "Australia")).toBeVisible();
+
+  await page.setViewportSize(PHONE.viewport);
+  await expect(bubble(page, "Australia")).toBeInViewport({ ratio: 1 });
+});

@@ -27,11 +27,6 @@ export function useCamera(frame: Frame | null, size: Size, onZoomedOut: () => vo
     wasWheeled.current = false;
     map?.flyTo({ center: [longitude, latitude], zoom: toLibreZoom(zoom), duration: 700 });
   }
-  const open = useEffectEvent(() => flyTo(opening));
-  useEffect(() => {
-    if (!moved) open();
-  }, [map, frame, size, moved]);
-
   // MapLibre's own rule fills the height with the world, which on a phone leaves half of its width out.
   const transformConstrain = useCallback(
     ({ lng, lat }: LngLat, zoom: number) => ({
@@ -41,6 +36,12 @@ export function useCamera(frame: Frame | null, size: Size, onZoomedOut: () => vo
     [world.zoom],
   );
   useEffect(() => void map?.getMap().setTransformConstrain(transformConstrain), [map, transformConstrain]);
+
+  // Must follow the effect above: after a resize, `flyTo` would otherwise stop at the previous minimum zoom.
+  const open = useEffectEvent(() => flyTo(opening));
+  useEffect(() => {
+    if (!moved) open();
+  }, [map, frame, size, moved]);
 
   const resetIfZoomedOut = useDebouncedCallback(() => {
     if (!moved || moved.to.zoom > world.zoom + 0.01) return;
