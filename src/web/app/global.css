@@ -8,8 +8,16 @@ body {
   overflow-wrap: break-word;
 }
 
+p {
+  text-wrap-style: pretty;
+}
+
 :focus-visible {
   outline: 2px solid var(--focus-colour, var(--colour-action));
+}
+
+.mantine-Input-input {
+  text-overflow: ellipsis;
 }
 
 .mantine-Input-input:focus-visible {
@@ -39,6 +47,14 @@ body {
 .mantine-Drawer-title {
   font-size: var(--mantine-font-size-lg);
   font-weight: 600;
+  line-height: 1.3;
+}
+
+/* These are in flex rows, where `break-word` does not let an item shrink below its longest word. */
+.mantine-Modal-title,
+.mantine-Alert-body,
+.mantine-Button-label {
+  overflow-wrap: anywhere;
 }
 
 /* Figures that line up in columns. */

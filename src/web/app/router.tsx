@@ -1,7 +1,6 @@
-import { Center } from "@mantine/core";
 import { createRouter } from "@tanstack/react-router";
 
-import { FailedState } from "#web/ui/FailedState.tsx";
+import { FailedPage } from "#web/ui/FailedPage.tsx";
 import { LoadingScreen } from "#web/ui/LoadingScreen.tsx";
 
 import { NotFound } from "./NotFound.tsx";
@@ -15,11 +14,7 @@ export const router = createRouter({
   defaultPendingComponent: LoadingScreen,
   defaultPendingMinMs: 0,
   defaultNotFoundComponent: NotFound,
-  defaultErrorComponent: () => (
-    <Center component="main" mih="70dvh">
-      <FailedState message="This page could not be shown." onRetry={() => location.reload()} />
-    </Center>
-  ),
+  defaultErrorComponent: () => <FailedPage message="This page could not be shown." onRetry={() => location.reload()} />,
 });
 
 declare module "@tanstack/react-router" {

@@ -21,8 +21,9 @@
     color: var(--colour-text);
   }
 
-  td {
-    max-width: 26rem;
+  /* The lower bound leaves room for cell content with a minimum width of 14rem. */
+  td:not([data-kind]) {
+    max-width: clamp(16rem, 50vw, 20rem);
   }
 
   td:first-child {

@@ -44,6 +44,7 @@
 
 .panel {
   display: grid;
+  grid-template-columns: minmax(0, 1fr);
   place-items: start center;
   padding: 32px 24px;
   background: var(--colour-card);

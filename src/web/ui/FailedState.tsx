@@ -3,12 +3,19 @@ import { CircleAlert } from "lucide-react";
 
 import { EmptyState } from "./EmptyState.tsx";
 
-export function FailedState({ message, onRetry }: { message: string; onRetry: () => unknown }) {
+interface FailedStateProps {
+  message: string;
+  titleAs?: "p" | "h1";
+  onRetry: () => unknown;
+}
+
+export function FailedState({ message, titleAs, onRetry }: FailedStateProps) {
   return (
     <EmptyState
       icon={CircleAlert}
       color="red"
       title="Something went wrong"
+      titleAs={titleAs}
       action={
         <Button variant="default" onClick={() => void onRetry()}>
           Retry

@@ -6,7 +6,7 @@ import { reasonOf } from "#web/lib/failures.ts";
 
 import { FailedState } from "./FailedState.tsx";
 
-interface LoadedProps<Data> {
+export interface LoadedProps<Data> {
   query: Pick<UseQueryResult<Data>, "data" | "error"> & { refetch: () => unknown };
   /** Stands in until the first answer comes. */
   skeleton?: ReactNode;

@@ -21,7 +21,7 @@ export function Page({ title, description, trail, actions, children }: PageProps
         {trail}
         <Group justify="space-between" align="flex-end">
           <Stack gap={4} miw={0}>
-            <Title>{title}</Title>
+            <Title fz={{ base: "xl", sm: "h1" }}>{title}</Title>
             {description && <Text c="dimmed">{description}</Text>}
           </Stack>
           {actions && <Group gap="xs">{actions}</Group>}

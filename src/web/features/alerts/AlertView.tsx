@@ -15,7 +15,7 @@ import { ROWS_PER_PAGE } from "#web/lib/table-view.ts";
 import { Crumbs } from "#web/ui/Crumbs.tsx";
 import { DeadEnd } from "#web/ui/DeadEnd.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
-import { Loaded } from "#web/ui/Loaded.tsx";
+import { LoadedPage } from "#web/ui/LoadedPage.tsx";
 import { Page } from "#web/ui/Page.tsx";
 import { Pager } from "#web/ui/Pager.tsx";
 
@@ -42,7 +42,7 @@ export function AlertView({ id, since, page, onPageChange, renderActions }: Aler
   }
 
   return (
-    <Loaded query={query}>
+    <LoadedPage query={query}>
       {(alert) => (
         <Page
           title={`News in ${alert.list.name}`}
@@ -66,7 +66,7 @@ export function AlertView({ id, since, page, onPageChange, renderActions }: Aler
           </Card>
         </Page>
       )}
-    </Loaded>
+    </LoadedPage>
   );
 }
 

@@ -30,6 +30,7 @@ export function Clients() {
 
   return (
     <Container component="main" size={1280} py={24}>
+      {!query.data && <Title>Clients</Title>}
       <Loaded query={query}>
         {({ managers }) => (
           <div className={classes.columns}>

@@ -9,8 +9,7 @@ import type { Manager } from "#shared/api/managers.ts";
 import { statusOf } from "#web/lib/failures.ts";
 import { guestApi } from "#web/lib/guest-api.ts";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
-import { Loaded } from "#web/ui/Loaded.tsx";
-import { LoadingScreen } from "#web/ui/LoadingScreen.tsx";
+import { LoadedPage } from "#web/ui/LoadedPage.tsx";
 import { Page } from "#web/ui/Page.tsx";
 
 import { MANAGER_DATABASE, type OpenFund } from "./places.ts";
@@ -44,11 +43,7 @@ export function WithFund({ managerId, fundId, children }: FundPath & Showing<Ope
 /** Unlike a refresh that merely fails, a refusal takes what was loaded off the screen. */
 function Admitted<Data>({ thing, query, children }: { thing: string; query: UseQueryResult<Data> } & Showing<Data>) {
   if ([400, 404].includes(statusOf(query.error))) return <Unavailable thing={thing} />;
-  return (
-    <Loaded query={query} skeleton={<LoadingScreen />}>
-      {children}
-    </Loaded>
-  );
+  return <LoadedPage query={query}>{children}</LoadedPage>;
 }
 
 export function Unavailable({ thing }: { thing: string }) {

@@ -3,7 +3,7 @@ import { SearchX } from "lucide-react";
 import type { ReactNode } from "react";
 
 import { DeadEnd } from "#web/ui/DeadEnd.tsx";
-import { Loaded } from "#web/ui/Loaded.tsx";
+import { LoadedPage } from "#web/ui/LoadedPage.tsx";
 
 interface ListFromLinkProps<Item> {
   id: string;
@@ -17,7 +17,7 @@ export function ListFromLink<Item extends { id: string }>({ id, noun, lists, chi
   const { error, refetch, isFetchedAfterMount } = lists;
   const list = lists.data?.find((candidate) => candidate.id === id);
   return (
-    <Loaded query={{ data: isFetchedAfterMount && !error ? lists.data : undefined, error, refetch }}>
+    <LoadedPage query={{ data: isFetchedAfterMount && !error ? lists.data : undefined, error, refetch }}>
       {() =>
         list ? (
           children(list)
@@ -27,6 +27,6 @@ export function ListFromLink<Item extends { id: string }>({ id, noun, lists, chi
           </DeadEnd>
         )
       }
-    </Loaded>
+    </LoadedPage>
   );
 }

@@ -1,4 +1,3 @@
-import { Center } from "@mantine/core";
 import { useQuery } from "@tanstack/react-query";
 import { Copy, Hourglass, SearchX } from "lucide-react";
 import type { ReactNode } from "react";
@@ -10,7 +9,7 @@ import { statusOf } from "#web/lib/failures.ts";
 import { queryClient } from "#web/lib/query-client.ts";
 import { toast } from "#web/lib/toast.tsx";
 import { DeadEnd } from "#web/ui/DeadEnd.tsx";
-import { FailedState } from "#web/ui/FailedState.tsx";
+import { FailedPage } from "#web/ui/FailedPage.tsx";
 import { SupportContact } from "#web/ui/SupportContact.tsx";
 
 import { ProfileSkeleton } from "./ProfileFrame.tsx";
@@ -57,9 +56,5 @@ export function LoadedProfile({ idOrName, children }: { idOrName: string; childr
   }
   if (data) return children(data);
   if (!error) return <ProfileSkeleton />;
-  return (
-    <Center component="main" mih="70dvh">
-      <FailedState message="A problem occurred retrieving investor data, please try again." onRetry={refetch} />
-    </Center>
-  );
+  return <FailedPage message="A problem occurred retrieving investor data, please try again." onRetry={refetch} />;
 }

@@ -27,7 +27,7 @@
 }
 
 .filters {
-  width: clamp(17.5rem, 20.3vw, 20rem);
+  width: clamp(18.25rem, 20.3vw, 20rem);
 }
 
 .list {

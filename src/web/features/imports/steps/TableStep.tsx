@@ -67,7 +67,7 @@ function TableForm({
           />
           <OptionalNumber
             label="Last row"
-            description="Totals and notes are passed over anyway"
+            description="Totals and notes are skipped"
             placeholder="To the end"
             defaultValue={values.rows?.to}
             error={errors["rows.to"]}

@@ -1,5 +1,5 @@
 import { draggable } from "@atlaskit/pragmatic-drag-and-drop/adapter/element-adapter";
-import { Avatar, Menu } from "@mantine/core";
+import { Avatar, Menu, Text } from "@mantine/core";
 import { Eye } from "lucide-react";
 import { memo, useEffect, useRef, useState } from "react";
 
@@ -56,7 +56,9 @@ export const BoardCard = memo(function BoardCard({
   return (
     <li ref={cardRef} className={classes.card} data-dragging={isDragging} onFocus={() => onFocus(investor.id)}>
       <CardLink ref={linkRef} investorId={investor.id} draggable={false} className={classes.name}>
-        {investor.name}
+        <Text span inherit lineClamp={4}>
+          {investor.name}
+        </Text>
       </CardLink>
       <div className={classes.menu}>
         <CardMenu card={card} {...menuHandlers} />
@@ -64,7 +66,9 @@ export const BoardCard = memo(function BoardCard({
       <div className={classes.location}>{investor.location}</div>
       {hasNextStep(card) && (
         <div className={classes.step}>
-          <div>{nextStep}</div>
+          <Text inherit lineClamp={3}>
+            {nextStep}
+          </Text>
           {dueOn && <DueDate dueOn={dueOn} />}
         </div>
       )}

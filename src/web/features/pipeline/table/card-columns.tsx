@@ -13,12 +13,25 @@ import type { CardSelection } from "./use-card-selection.ts";
 export const createCardColumns = (selection: CardSelection): Column<PipelineCard, CardSort>[] => [
   { title: "Investor", sort: "name", cell: (card) => <InvestorCell card={card} selection={selection} /> },
   { title: "Stage", sort: "stage", cell: ({ stage }) => <StageBadge stage={stage} /> },
-  { title: "Owner", sort: "owner", width: 150, cell: ({ ownerName }) => ownerName ?? "–" },
+  {
+    title: "Owner",
+    sort: "owner",
+    width: 150,
+    cell: ({ ownerName }) => <ClampedCell text={ownerName} minWidth="7rem" />,
+  },
   { title: "Amount", sort: "amount", kind: "figure", cell: ({ amount }) => (amount ? formatExactAmount(amount) : "–") },
-  { title: "Next step", cell: ({ nextStep }) => <Text miw="10rem">{nextStep || "–"}</Text> },
+  { title: "Next step", cell: ({ nextStep }) => <ClampedCell text={nextStep} minWidth="10rem" /> },
   { title: "Due date", sort: "dueOn", cell: ({ dueOn }) => (dueOn ? <DueDate dueOn={dueOn} /> : "–") },
   { title: "Last moved", sort: "movedAt", cell: ({ movedAt }) => <RelativeDate moment={movedAt} /> },
 ];
+
+function ClampedCell({ text, minWidth }: { text: string | null; minWidth: string }) {
+  return (
+    <Text miw={minWidth} lineClamp={3} style={{ overflowWrap: "anywhere" }}>
+      {text || "–"}
+    </Text>
+  );
+}
 
 function InvestorCell({ card, selection }: { card: PipelineCard; selection: CardSelection }) {
   const { id, name, typeLabel, location } = card.investor;

@@ -1,5 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
 import { createFileRoute, Navigate } from "@tanstack/react-router";
+import { SearchX } from "lucide-react";
 
 import { IMPORT_STEPS } from "#shared/api/import-findings.ts";
 import { formatDate } from "#shared/rules/dates.ts";
@@ -8,7 +9,9 @@ import { ImportActions } from "#web/features/imports/ImportActions.tsx";
 import { ImportOutcome } from "#web/features/imports/ImportOutcome.tsx";
 import { importQuery } from "#web/features/imports/queries.ts";
 import { Wizard } from "#web/features/imports/Wizard.tsx";
+import { statusOf } from "#web/lib/failures.ts";
 import { Crumbs } from "#web/ui/Crumbs.tsx";
+import { DeadEnd } from "#web/ui/DeadEnd.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { Page } from "#web/ui/Page.tsx";
 
@@ -22,6 +25,14 @@ function ImportPage() {
   const step = IMPORT_STEPS.find((each) => each === named);
   const query = useQuery(importQuery(id));
   const { data } = query;
+
+  if (!data && [400, 404].includes(statusOf(query.error))) {
+    return (
+      <DeadEnd icon={SearchX} title="Import not found">
+        Its file may have been discarded. Look for it under Import and Export.
+      </DeadEnd>
+    );
+  }
 
   return (
     <Page

@@ -9,7 +9,7 @@ import { api } from "#web/lib/api.ts";
 import { statusOf } from "#web/lib/failures.ts";
 import { tableViewFields } from "#web/lib/table-view.ts";
 import { DeadEnd } from "#web/ui/DeadEnd.tsx";
-import { Loaded } from "#web/ui/Loaded.tsx";
+import { LoadedPage } from "#web/ui/LoadedPage.tsx";
 
 export const Route = createFileRoute("/_user/_staff/tools/investors/$id")({
   validateSearch: z.object({ tab: z.literal("history").optional().catch(undefined), page: tableViewFields([]).page }),
@@ -31,7 +31,7 @@ function InvestorPage() {
     );
   }
   return (
-    <Loaded query={record}>
+    <LoadedPage query={record}>
       {(opened) => (
         <RecordEditor
           key={id}
@@ -41,6 +41,6 @@ function InvestorPage() {
           action={<MergeWith id={opened.id} />}
         />
       )}
-    </Loaded>
+    </LoadedPage>
   );
 }
