@@ -11,17 +11,12 @@ interface Area {
 export function listAreas(user: Me, { showsFundraising }: { showsFundraising: boolean }): Area[] {
   const isAdmin = user.role === 1;
   return [
-<<<<<<< Updated upstream
-    user.canViewDiscovery && { label: "Product", paths: ["/home", "/alerts"], reloads: user.isStaff && !isAdmin },
-    user.canViewDiscovery && showsFundraising && { label: "Fundraising", paths: ["/funds"] },
-=======
     user.canViewDiscovery && {
       label: "Product",
       paths: ["/home", "/alerts", "/requests"],
       reloads: user.isStaff && !isAdmin,
     },
-    user.canViewDiscovery && { label: "Fundraising", paths: ["/funds"] },
->>>>>>> Stashed changes
+    user.canViewDiscovery && showsFundraising && { label: "Fundraising", paths: ["/funds"] },
     user.canViewDap && { label: "Deal Room", paths: ["/dealroom"] },
     user.isStaff && { label: "Tools", paths: ["/tools", "/utility"] },
     isAdmin && { label: "Admin", paths: ["/admin", "/limitations", "/shared-folders", "/profile-data"] },
