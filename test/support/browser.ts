@@ -55,11 +55,20 @@ export const test = portalTest.extend<Fixtures>({
   },
 });
 
-/** The page has no axe finding, and does not scroll sideways. */
-export async function expectAccessible(page: Page): Promise<void> {
-  const { violations } = await new AxeBuilder({ page }).analyze();
-  expect(violations.flatMap(({ id, nodes }) => nodes.map(({ html }) => `${id}: ${html}`))).toEqual([]);
-  expect(await page.evaluate(() => document.documentElement.scrollWidth - document.documentElement.clientWidth)).toBe(
-    0,
+/** Returns one message for each axe violation, and one for horizontal overflow of the document. */
+export async function findAccessibilityFaults(page: Page): Promise<string[]> {
+  // Legacy mode skips the blank page that axe otherwise opens to merge the results of cross-origin frames.
+  const axe = new AxeBuilder({ page }).setLegacyMode().options({ resultTypes: ["violations"] });
+  const { violations } = await axe.analyze();
+  const faults = violations.flatMap(({ id, nodes }) => nodes.map(({ html }) => `${id}: ${html}`));
+
+  const overflow = await page.evaluate(
+    () => document.documentElement.scrollWidth - document.documentElement.clientWidth,
   );
+  if (overflow > 0) faults.push(`The document overflows horizontally by ${overflow} px`);
+  return faults;
+}
+
+export async function expectAccessible(page: Page): Promise<void> {
+  expect(await findAccessibilityFaults(page)).toEqual([]);
 }

@@ -18,7 +18,7 @@ function setClock(now: Date | string | number): void {
   vi.useFakeTimers({ toFake: ["Date"], now: new Date(now), shouldAdvanceTime: true, advanceTimeDelta: 1 });
 }
 
-async function startPortal(db: Database, env: NodeJS.ProcessEnv) {
+export async function startPortal(db: Database, env: NodeJS.ProcessEnv) {
   const mail = await openMailbox();
   const settings = readSettings({ PORT: String(await freePort()), SMTP_URL: mail.url, LOG_LEVEL: "error", ...env });
   const platform = await createPlatform(settings, db);

@@ -21,7 +21,7 @@
     color: var(--colour-text);
   }
 
-  /* The lower bound leaves room for cell content with a minimum width of 14rem. */
+  /* The lower bound leaves room for cell content with a minimum width of up to 240px. */
   td:not([data-kind]) {
     max-width: clamp(16rem, 50vw, 20rem);
   }
