@@ -36,6 +36,7 @@ export async function createHttpServer(
   server.setNotFoundHandler((request, reply) => refuse(notFound("address"), request, reply));
   showRefusalsAsPages(server, platform.settings.PROVIDER_NAME);
   logRequests(server);
+  closeConnectionsOnShutdown(server);
   await secure(server, platform);
   // Compressing lightly and at once beats queueing on the thread pool behind an import.
   await server.register(compress, {
@@ -48,4 +49,12 @@ export async function createHttpServer(
   serveApi(server, platform, router, largeCalls);
   await servePages(server);
   return server;
+}
+
+/** `close` ends only the connections that are idle then. A busy one would stay open for the keep-alive timeout. */
+function closeConnectionsOnShutdown(server: FastifyInstance): void {
+  server.addHook("onResponse", (_request, _reply, done) => {
+    if (!server.server.listening) server.server.closeIdleConnections();
+    done();
+  });
 }
