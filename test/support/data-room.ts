@@ -1,6 +1,7 @@
 import { PDF } from "@libpdf/core";
 import { randomUUID } from "node:crypto";
-import { Readable } from "node:stream";
+import { readdir } from "node:fs/promises";
+import { join } from "node:path";
 import sharp from "sharp";
 
 import type { FundFolderPath } from "#shared/api/data-room-paths.ts";
@@ -29,7 +30,11 @@ export async function makeLogo(width = 150): Promise<string> {
 
 export const readBytes = async (response: Response) => new Uint8Array(await response.arrayBuffer());
 
-export const countBlobs = async ({ platform }: Portal) => (await Readable.from(platform.blobs.list()).toArray()).length;
+/** Includes partial files, which `blobs.list` omits. */
+export async function countBlobs({ platform }: Portal): Promise<number> {
+  const fileNames = await readdir(join(platform.settings.DATA_DIR, "documents"));
+  return fileNames.length;
+}
 
 export function makeUploadForm(name: string, content: BlobPart): FormData {
   const form = new FormData();

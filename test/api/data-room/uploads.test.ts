@@ -19,12 +19,12 @@ const COMPOUND_FILE = Buffer.from("d0cf11e0a1b11ae1".padEnd(1024, "0"), "hex");
 const TOO_LARGE = "File too large. A document holds at most 50 MB.";
 
 /** Starts an upload without `Content-Length`. The test writes `formBytes`, or a part of them, to `writer`. */
-async function startChunkedUpload({ manager, folder }: TestFund, fileSize: number) {
+async function startChunkedUpload({ manager, folder }: TestFund, fileSize: number, signal?: AbortSignal) {
   const form = new Response(makeUploadForm("Report.txt", Buffer.alloc(fileSize, "a")));
   const formBytes = await readBytes(form);
   const { readable, writable } = new TransformStream<Uint8Array>();
   const headers = { "content-type": form.headers.get("content-type")! };
-  const request = { method: "PUT", duplex: "half", headers, body: readable };
+  const request = { method: "PUT", duplex: "half", headers, body: readable, signal };
   return { formBytes, writer: writable.getWriter(), pendingResponse: manager.fetch(fundFolderLink(folder), request) };
 }
 
@@ -130,11 +130,12 @@ test("a truncated form is refused and leaves no blob", async ({ portal }) => {
 test("an aborted connection leaves no blob", async ({ portal }) => {
   const room = await makeFund(portal);
   const blobCount = await countBlobs(portal);
-  const { formBytes, writer, pendingResponse } = await startChunkedUpload(room, 5_000);
+  const controller = new AbortController();
+  const { formBytes, writer, pendingResponse } = await startChunkedUpload(room, 5_000, controller.signal);
   await writer.write(formBytes.slice(0, 2_000));
   await expect.poll(() => countBlobs(portal)).toBe(blobCount + 1);
 
-  await writer.abort(new Error("Connection aborted"));
+  controller.abort();
 
   await expect(pendingResponse).rejects.toThrow();
   await expect.poll(() => countBlobs(portal)).toBe(blobCount);

@@ -12,6 +12,7 @@ import { servePages } from "./pages.ts";
 import { showRefusalsAsPages } from "./refusal-page.ts";
 import { logRequests } from "./request-log.ts";
 import { secure } from "./security.ts";
+import { drainResponsesOnClose } from "./shutdown.ts";
 import { acceptUploads } from "./upload.ts";
 
 export async function createHttpServer(
@@ -31,12 +32,16 @@ export async function createHttpServer(
     trustProxy: platform.settings.TRUST_PROXY,
     bodyLimit: LIMITS.jsonBodyBytes,
     frameworkErrors: refuse,
+    // By default `close` waits for every connection that is not idle, including one that never sends a request.
+    forceCloseConnections: true,
+    // The default of 10 s would also apply to the `preClose` hook, which has a timeout of its own.
+    pluginTimeout: 0,
   });
   server.setErrorHandler(refuse);
   server.setNotFoundHandler((request, reply) => refuse(notFound("address"), request, reply));
   showRefusalsAsPages(server, platform.settings.PROVIDER_NAME);
   logRequests(server);
-  closeConnectionsOnShutdown(server);
+  drainResponsesOnClose(server);
   await secure(server, platform);
   // Compressing lightly and at once beats queueing on the thread pool behind an import.
   await server.register(compress, {
@@ -49,12 +54,4 @@ export async function createHttpServer(
   serveApi(server, platform, router, largeCalls);
   await servePages(server);
   return server;
-}
-
-/** `close` ends only the connections that are idle then. A busy one would stay open for the keep-alive timeout. */
-function closeConnectionsOnShutdown(server: FastifyInstance): void {
-  server.addHook("onResponse", (_request, _reply, done) => {
-    if (!server.server.listening) server.server.closeIdleConnections();
-    done();
-  });
 }
