@@ -2,7 +2,7 @@ import type { FitTerms } from "#server/features/fund-terms/public.ts";
 import type { ListedInvestor, SearchQuery } from "#shared/api/search.ts";
 
 import { countFacets } from "./count-facets.ts";
-import { computeSortKeys, explainFit, prepareFit } from "./fit/fund-fit.ts";
+import { explainFit, prepareFit, rankByFit } from "./fit/fund-fit.ts";
 import type { Matches } from "./matches.ts";
 import { matchesOf, prepareSearch, type View } from "./search.ts";
 
@@ -17,7 +17,7 @@ const listByAum = (matches: Matches, { limit, offset }: Page): ListedInvestor[] 
 function listByFit(view: View, matches: Matches, terms: FitTerms, { limit, offset }: Page): ListedInvestor[] {
   const fundFit = prepareFit(view, terms);
   return matches
-    .listBySortKey(computeSortKeys(fundFit, view.index.rows.slotCount), limit, offset)
+    .listByRank((slots) => rankByFit(fundFit, slots), limit, offset)
     .map((row) => ({ ...matches.present(row), fit: explainFit(fundFit, row.slot) }));
 }
 

@@ -102,9 +102,9 @@ export class Matches {
     return this.#rows.largest(this.#slots, limit, offset);
   }
 
-  /** A page in descending order of `sortKeys`, which is indexed by slot. Ties are in AUM order. */
-  listBySortKey(sortKeys: Uint8Array, limit: number, offset: number): Row[] {
-    return this.#rows.listBySortKey(this.#slots, sortKeys, limit, offset);
+  /** Returns a page in the order of the groups that `rank` splits the matches into. Ties are in AUM order. */
+  listByRank(rank: (slots: Slots) => Iterable<Slots>, limit: number, offset: number): Row[] {
+    return this.#rows.listGroups(rank(this.#slots), limit, offset);
   }
 
   /** Whether it has a live mandate that counts in this search. */

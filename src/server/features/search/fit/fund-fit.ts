@@ -2,7 +2,7 @@ import type { FitTerms } from "#server/features/fund-terms/public.ts";
 import type { Fit, Verdict } from "#shared/api/fit.ts";
 import { TERM_LABELS } from "#shared/reference/fund-terms.ts";
 
-import { listSlots, noSlots, type Slots } from "../index/slots.ts";
+import { inAll, inAny, noSlots, type Slots } from "../index/slots.ts";
 import type { View } from "../search.ts";
 import { buildCriteria, type Criterion } from "./criteria.ts";
 
@@ -27,19 +27,31 @@ export function prepareFit({ index, visibility, now }: View, terms: FitTerms): F
   return { criteria, live: index.mandates.liveIn([terms.assetClass], now) };
 }
 
-// Bit flags above the match count, which takes the low four bits.
-const LIVE_MANDATE_FLAG = 1 << 4;
-const NO_CONFLICT_FLAG = 1 << 5;
-
-/** Returns a sort key per slot, higher first: no conflict, then a live mandate, then the match count. */
-export function computeSortKeys({ criteria, live }: FundFit, slotCount: number): Uint8Array {
-  const sortKeys = new Uint8Array(slotCount).fill(NO_CONFLICT_FLAG);
-  for (const slot of listSlots(live)) (sortKeys[slot] as number) |= LIVE_MANDATE_FLAG;
-  for (const { matching, conflicting } of criteria) {
-    for (const slot of listSlots(matching)) (sortKeys[slot] as number) += 1;
-    for (const slot of listSlots(conflicting)) (sortKeys[slot] as number) &= ~NO_CONFLICT_FLAG;
+/** Returns an array whose element `n` has the slots of `among` that match at least `n` criteria. */
+function groupByMinimumMatchCount(criteria: Criterion[], among: Slots): Slots[] {
+  let groups = [among];
+  for (const { matching } of criteria) {
+    const previous = groups;
+    groups = [among, ...previous.map((slots, count) => inAll(slots, matching).union(previous[count + 1] ?? noSlots()))];
   }
-  return sortKeys;
+  return groups;
+}
+
+/**
+ * Yields the disjoint sets of equal rank, best first: no conflict, then a live mandate, then more matches. It is lazy,
+ * because the first sets usually fill a page.
+ */
+export function* rankByFit({ criteria, live }: FundFit, among: Slots): Generator<Slots> {
+  const withConflict = inAny(criteria.map(({ conflicting }) => conflicting));
+  for (const conflictGroup of [among.new_difference(withConflict), inAll(among, withConflict)]) {
+    for (const mandateGroup of [inAll(conflictGroup, live), conflictGroup.new_difference(live)]) {
+      let withMoreMatches = noSlots();
+      for (const slots of groupByMinimumMatchCount(criteria, mandateGroup).reverse()) {
+        yield slots.new_difference(withMoreMatches);
+        withMoreMatches = slots;
+      }
+    }
+  }
 }
 
 function getVerdict({ matching, conflicting }: Criterion, slot: number): Verdict {

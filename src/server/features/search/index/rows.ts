@@ -2,7 +2,7 @@ import type { Investor } from "#shared/api/investor-record.ts";
 import { type Bounds, boundsAround, contains, distanceKm, isLocated, type Position } from "#shared/rules/distance.ts";
 
 import { type Place, Places } from "./places.ts";
-import { countSlots, inAll, noSlots, type Slots } from "./slots.ts";
+import { countSlots, inAll, listSlots, noSlots, type Slots } from "./slots.ts";
 import { compareText, SortedList } from "./sorted-list.ts";
 
 type Kept = "id" | "name" | "aliases" | "type" | "aum" | "latitude" | "longitude" | "locationPrecision";
@@ -18,6 +18,9 @@ export interface Point extends Position {
   readonly slot: number;
   readonly aum: number;
 }
+
+/** Sorting a set of up to this size is faster than scanning the AUM order for its members. */
+const MAX_DIRECT_SORT_SIZE = 100;
 
 const collator = new Intl.Collator("en");
 
@@ -37,10 +40,6 @@ export class Rows {
   readonly #longitudes: number[] = [];
   readonly #located = noSlots();
   readonly #order = new SortedList<number>((a, b) => largestFirst(this.at(a), this.at(b)));
-
-  get slotCount(): number {
-    return this.#rows.length;
-  }
 
   slotOf(id: string): number | undefined {
     return this.#slotsById.get(id);
@@ -84,12 +83,12 @@ export class Rows {
 
   points(among: Slots, within?: Bounds): Point[] {
     const points: Point[] = [];
-    among.forEach((slot) => {
+    for (const slot of listSlots(among)) {
       const latitude = this.#latitudes[slot] as number;
       const longitude = this.#longitudes[slot] as number;
-      if (within && !contains(within, { latitude, longitude })) return;
+      if (within && !contains(within, { latitude, longitude })) continue;
       points.push({ slot, latitude, longitude, aum: this.#aums[slot] as number });
-    });
+    }
     return points;
   }
 
@@ -106,26 +105,34 @@ export class Rows {
     return among.new_difference(this.#located);
   }
 
-  /** A bucket sort, which is stable, so ties stay in AUM order. */
-  listBySortKey(among: Slots, sortKeys: Uint8Array, limit: number, offset: number): Row[] {
-    const end = offset + limit;
-    const buckets = Array.from({ length: 2 ** 8 }, (): number[] => []);
-    for (const slot of this.#order.items()) {
-      if (!among.has(slot)) continue;
-      const bucket = buckets[sortKeys[slot] as number] as number[];
-      if (bucket.length < end) bucket.push(slot);
+  /** Returns a page of the concatenated `groups`, each in AUM order. It reads no group past the page. */
+  listGroups(groups: Iterable<Slots>, limit: number, offset: number): Row[] {
+    const page: Row[] = [];
+    let remainingOffset = offset;
+    for (const group of groups) {
+      const size = countSlots(group);
+      const end = remainingOffset + limit - page.length;
+      if (remainingOffset < size) {
+        const rows = size <= MAX_DIRECT_SORT_SIZE ? this.#sortRows(group) : this.largest(group, end);
+        page.push(...rows.slice(remainingOffset, end));
+      }
+      if (page.length === limit) break;
+      remainingOffset = Math.max(0, remainingOffset - size);
     }
-    const sortedSlots = buckets.reverse().flat();
-    return sortedSlots.slice(offset, end).map((slot) => this.at(slot));
+    return page;
   }
 
   largest(among: Slots, limit: number, offset = 0): Row[] {
-    const wanted = Math.min(offset + limit, countSlots(among));
+    const end = Math.min(offset + limit, countSlots(among));
     const found: number[] = [];
     for (const slot of this.#order.items()) {
-      if (found.length === wanted) break;
+      if (found.length === end) break;
       if (among.has(slot)) found.push(slot);
     }
     return found.slice(offset).map((slot) => this.at(slot));
+  }
+
+  #sortRows(slots: Slots): Row[] {
+    return Array.from(listSlots(slots), (slot) => this.at(slot)).sort(largestFirst);
   }
 }
