@@ -42,7 +42,7 @@ export function NoteEditor({ investorId }: { investorId: string }) {
   return (
     <>
       <Group justify="space-between" wrap="nowrap">
-        <Text c="dimmed">
+        <Text c="dimmed" miw={0}>
           {note.isShownToClients ? "All clients will see this note." : `Only ${user.groupName} sees your notes.`}
         </Text>
         <Button
