@@ -37,9 +37,10 @@ async function detectEvents(context: CheckContext, results: FollowResult[]) {
     ...listMandateEvents(context, changed, knownMandates),
   ];
 
+  const eventSlots = Int32Array.from(events, ({ slot }) => slot);
   const selections: EventSelection[] = [];
   for await (const comparison of iterateInTimeSlices(comparisons)) {
-    const selection = selectEvents(context, events, comparison);
+    const selection = selectEvents(context, events, eventSlots, comparison);
     if (!selection.eventIndexes.isEmpty()) selections.push(selection);
   }
   return { events, selections };

@@ -13,10 +13,14 @@ export interface EventSelection {
   counts: EventCounts;
 }
 
-/** Selects the events that one follow reports. In `events`, match events must precede mandate events. */
+/**
+ * Selects the events that one follow reports. In `events`, match events must precede mandate events. `eventSlots` has
+ * their slots in the same order: scanning it is faster than reading each event, and most events do not match.
+ */
 export function selectEvents(
   { index }: CheckContext,
   events: CandidateEvent[],
+  eventSlots: Int32Array,
   { follow, matches, previousMatches, mandateClasses }: FollowComparison,
 ): EventSelection {
   const addedSlots = index.rows.slotsOf(follow.addedIds);
@@ -30,7 +34,6 @@ export function selectEvents(
 
   function isRelevant(event: CandidateEvent): boolean {
     const { slot, kind, assetClass } = event;
-    if (!matches.has(slot)) return false;
     if (assetClass && !mandateClasses.includes(assetClass)) return false;
     switch (kind) {
       case "created":
@@ -49,11 +52,13 @@ export function selectEvents(
 
   const eventIndexes = new TypedFastBitSet();
   const counts = createEventCounts();
-  events.forEach((event, eventIndex) => {
-    if (!isRelevant(event)) return;
+  for (let eventIndex = 0; eventIndex < events.length; eventIndex++) {
+    if (!matches.has(eventSlots[eventIndex] as number)) continue;
+    const event = events[eventIndex] as CandidateEvent;
+    if (!isRelevant(event)) continue;
     if (!isMandateEvent(event)) newMatches.add(event.slot);
     eventIndexes.add(eventIndex);
     counts[event.kind]++;
-  });
+  }
   return { follow, eventIndexes, counts };
 }
