@@ -6,6 +6,7 @@ import { converse } from "#server/platform/workers/conversation.ts";
 import type { DryRun, DryRunKind, Entry, Progress } from "#shared/api/import-findings.ts";
 import type { ImportOptions } from "#shared/api/import-options.ts";
 
+import { SERVER_BATCH_SIZE } from "./batch-sizes.ts";
 import { ENTRIES_AT_ONCE } from "./entries.ts";
 import { pack } from "./packing.ts";
 import { planImport } from "./plan-import.ts";
@@ -22,9 +23,6 @@ interface Request {
   invalidRowsPath: string;
   options: ImportOptions;
 }
-
-/** Smaller than the command's: a search waits for as long as the server works on a batch. */
-const BATCH_SIZE = 25;
 
 const OUTCOMES = ["created", "updated", "unchanged"] as const;
 
@@ -50,7 +48,7 @@ async function dryRun({ port, path, invalidRowsPath, options }: Request): Promis
   });
 
   let position = 0;
-  for await (const planned of planImport(host.plan, table, options, BATCH_SIZE)) {
+  for await (const planned of planImport(host.plan, table, options, SERVER_BATCH_SIZE)) {
     const lists = OUTCOMES.flatMap((kind) =>
       numbered(kind, planned.filter(({ outcome }) => outcome === kind).map(describePlanned)),
     );

@@ -6,14 +6,12 @@ import type { Platform } from "#server/platform/platform.ts";
 import type { Progress } from "#shared/api/import-findings.ts";
 import type { InvestorPatch } from "#shared/api/investor-record.ts";
 
+import { COMMAND_BATCH_SIZE, SERVER_BATCH_SIZE } from "./batch-sizes.ts";
 import type { OnProgress } from "./progress.ts";
 import { startImport } from "./start-import.ts";
 import { type Import, importBatches, imports } from "./tables.ts";
 import { writeImport, writeStartedImports } from "./write-import.ts";
 
-const BATCH_SIZE = 100;
-/** Smaller, because a request waits for as long as the server works on a batch. */
-const SERVER_BATCH_SIZE = 25;
 /** Leaves most batches to the server's `finishImports` job, which yields to requests. */
 const SERVER_BATCH_DELAY_MS = 500;
 
@@ -36,7 +34,7 @@ export function createImportStore(platform: Platform, { onProgress, isServer, si
   }
 
   return {
-    getImportBatchSize: () => Promise.resolve(isServer ? SERVER_BATCH_SIZE : BATCH_SIZE),
+    getImportBatchSize: () => Promise.resolve(isServer ? SERVER_BATCH_SIZE : COMMAND_BATCH_SIZE),
     writeStartedImports: () => writeStartedImports(db, (state) => handleBatch("resuming", state)),
     async createImport(fields: Pick<Import, "id" | "fileName" | "options">) {
       await db.insert(imports).values(fields);
