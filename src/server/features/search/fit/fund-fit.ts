@@ -2,7 +2,7 @@ import type { FitTerms } from "#server/features/fund-terms/public.ts";
 import type { Fit, Verdict } from "#shared/api/fit.ts";
 import { TERM_LABELS } from "#shared/reference/fund-terms.ts";
 
-import { inAll, inAny, noSlots, type Slots } from "../index/slots.ts";
+import { groupByMinimumCount, inAll, inAny, noSlots, type Slots } from "../index/slots.ts";
 import type { View } from "../search.ts";
 import { buildCriteria, type Criterion } from "./criteria.ts";
 
@@ -27,26 +27,17 @@ export function prepareFit({ index, visibility, now }: View, terms: FitTerms): F
   return { criteria, live: index.mandates.liveIn([terms.assetClass], now) };
 }
 
-/** Returns an array whose element `n` has the slots of `among` that match at least `n` criteria. */
-function groupByMinimumMatchCount(criteria: Criterion[], among: Slots): Slots[] {
-  let groups = [among];
-  for (const { matching } of criteria) {
-    const previous = groups;
-    groups = [among, ...previous.map((slots, count) => inAll(slots, matching).union(previous[count + 1] ?? noSlots()))];
-  }
-  return groups;
-}
-
 /**
  * Yields the disjoint sets of equal rank, best first: no conflict, then a live mandate, then more matches. It is lazy,
  * because the first sets usually fill a page.
  */
 export function* rankByFit({ criteria, live }: FundFit, among: Slots): Generator<Slots> {
+  const matchingSets = criteria.map(({ matching }) => matching);
   const withConflict = inAny(criteria.map(({ conflicting }) => conflicting));
   for (const conflictGroup of [among.new_difference(withConflict), inAll(among, withConflict)]) {
     for (const mandateGroup of [inAll(conflictGroup, live), conflictGroup.new_difference(live)]) {
       let withMoreMatches = noSlots();
-      for (const slots of groupByMinimumMatchCount(criteria, mandateGroup).reverse()) {
+      for (const slots of groupByMinimumCount(mandateGroup, matchingSets).reverse()) {
         yield slots.new_difference(withMoreMatches);
         withMoreMatches = slots;
       }

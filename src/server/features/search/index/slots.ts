@@ -30,6 +30,23 @@ export function inAll(first: Slots, ...conditions: (Slots | undefined)[]): Slots
   return result;
 }
 
+/** Returns an array whose element `n` has the slots of `among` that are in at least `n` of `sets`. */
+export function groupByMinimumCount(among: Slots, sets: Slots[]): Slots[] {
+  const groups = [among.words];
+  for (const { words } of sets) {
+    const wordCount = Math.min(words.length, among.words.length);
+    groups.push(new Uint32Array(among.words.length));
+    // Descending, so that one set raises a slot's count only once.
+    for (let count = groups.length - 1; count > 0; count--) {
+      const [source, target] = [groups[count - 1] as Uint32Array, groups[count] as Uint32Array];
+      for (let index = 0; index < wordCount; index++) {
+        (target[index] as number) |= (source[index] as number) & (words[index] as number);
+      }
+    }
+  }
+  return groups.map((words) => TypedFastBitSet.fromWords(words));
+}
+
 // A search spends most of its time in the two loops below. The library's own take about twice as long.
 
 function countBits(word: number): number {
