@@ -26,8 +26,10 @@ export const numberFrom = (min: number, max: number, message: string) =>
 export const oneOf = (options: readonly Option[], what: string) =>
   z.enum(keysOf(options), `This is not a known ${what}.`);
 
-export const someOf = (options: readonly Option[]) =>
-  z.array(oneOf(options, "preference")).overwrite((keys) => keysOf(options).filter((key) => keys.includes(key)));
+export function someOf(options: readonly Option[]) {
+  const orderedKeys = keysOf(options);
+  return z.array(oneOf(options, "preference")).overwrite((keys) => orderedKeys.filter((key) => keys.includes(key)));
+}
 
 const onOneLine = (text: string) => text.replace(/\s{2,}|[^\S ]/g, " ").normalize();
 

@@ -6,9 +6,8 @@ import { converse } from "#server/platform/workers/conversation.ts";
 import type { DryRun, DryRunKind, Entry, Progress } from "#shared/api/import-findings.ts";
 import type { ImportOptions } from "#shared/api/import-options.ts";
 
-import { SERVER_BATCH_SIZE } from "./batch-sizes.ts";
 import { ENTRIES_AT_ONCE } from "./entries.ts";
-import { pack } from "./packing.ts";
+import { createBatchPacker } from "./packing.ts";
 import { planImport } from "./plan-import.ts";
 import { readTable } from "./read-table.ts";
 import { describePlanned, newFirmOf } from "./wizard/describe-planned.ts";
@@ -47,15 +46,13 @@ async function dryRun({ port, path, invalidRowsPath, options }: Request): Promis
     if (reached.stage === "reading") showReading();
   });
 
-  let position = 0;
-  for await (const planned of planImport(host.plan, table, options, SERVER_BATCH_SIZE)) {
+  const packBatches = createBatchPacker();
+  for await (const planned of planImport(host.plan, table, options)) {
     const lists = OUTCOMES.flatMap((kind) =>
       numbered(kind, planned.filter(({ outcome }) => outcome === kind).map(describePlanned)),
     );
     const firms = planned.filter(({ outcome }) => outcome === "created").map(newFirmOf);
-    const packedChanges = await pack(planned);
-    const batch = packedChanges ? { position: position++, packedChanges } : undefined;
-    await host.store({ progress, lists, firms, batch });
+    await host.store({ progress, lists, firms, batches: packBatches(planned) });
   }
 
   for (const entries of chunk(await writeInvalidRows(table, invalidRowsPath), ENTRIES_AT_ONCE)) {

@@ -8,7 +8,7 @@ import { type GivenImportOptions, type ImportOptions } from "#shared/api/import-
 import type { Rejection } from "./findings.ts";
 import { createImportStore, type ImportStore } from "./import-store.ts";
 import { parseImportOptions } from "./options.ts";
-import { pack } from "./packing.ts";
+import { createBatchPacker } from "./packing.ts";
 import { planImport } from "./plan-import.ts";
 import type { OnProgress } from "./progress.ts";
 import { readTable } from "./read-table.ts";
@@ -59,10 +59,10 @@ async function checkAndStart(store: ImportStore, path: string, options: ImportOp
   const importId = randomUUID();
   if (!options.dryRun) await store.createImport({ id: importId, fileName: basename(path), options });
   try {
-    let position = 0;
-    for await (const planned of planImport(store.planInvestors, table, options, await store.getImportBatchSize())) {
-      const packedChanges = options.dryRun ? undefined : await pack(planned);
-      if (packedChanges) await store.addImportBatch({ importId, position: position++, packedChanges });
+    const packBatches = createBatchPacker();
+    for await (const planned of planImport(store.planInvestors, table, options)) {
+      const batches = options.dryRun ? [] : packBatches(planned);
+      if (batches.length > 0) await store.addImportBatches(importId, batches);
     }
     const { counts, rejected, warnings } = table.findings;
     const report: ImportReport = { written: false, ...counts, rejected, warnings };

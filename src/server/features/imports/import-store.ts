@@ -6,7 +6,8 @@ import type { Platform } from "#server/platform/platform.ts";
 import type { Progress } from "#shared/api/import-findings.ts";
 import type { InvestorPatch } from "#shared/api/investor-record.ts";
 
-import { COMMAND_BATCH_SIZE, SERVER_BATCH_SIZE } from "./batch-sizes.ts";
+import { COMMAND_BATCH_MS, createBatchRunner, SERVER_BATCH_MS } from "./batch-runner.ts";
+import type { PackedBatch } from "./packing.ts";
 import type { OnProgress } from "./progress.ts";
 import { startImport } from "./start-import.ts";
 import { type Import, importBatches, imports } from "./tables.ts";
@@ -27,6 +28,7 @@ export type ImportStore = ReturnType<typeof createImportStore>;
 /** The database steps of importing a file. Arguments and results are plain data, so another process can call them. */
 export function createImportStore(platform: Platform, { onProgress, isServer, signal }: ImportStoreOptions) {
   const { db } = platform;
+  const runBatch = createBatchRunner(isServer ? SERVER_BATCH_MS : COMMAND_BATCH_MS);
 
   async function handleBatch(stage: Progress["stage"], { created, updated, unchanged, total }: Import): Promise<void> {
     onProgress?.({ stage, done: created + updated + unchanged, total });
@@ -34,19 +36,18 @@ export function createImportStore(platform: Platform, { onProgress, isServer, si
   }
 
   return {
-    getImportBatchSize: () => Promise.resolve(isServer ? SERVER_BATCH_SIZE : COMMAND_BATCH_SIZE),
-    writeStartedImports: () => writeStartedImports(db, (state) => handleBatch("resuming", state)),
+    writeStartedImports: () => writeStartedImports(db, runBatch, (state) => handleBatch("resuming", state)),
     async createImport(fields: Pick<Import, "id" | "fileName" | "options">) {
       await db.insert(imports).values(fields);
     },
     planInvestors: (patches: InvestorPatch[]) => planInvestors(db, patches),
-    async addImportBatch(batch: typeof importBatches.$inferInsert) {
-      await db.insert(importBatches).values(batch);
+    async addImportBatches(importId: string, batches: PackedBatch[]) {
+      await db.insert(importBatches).values(batches.map((batch) => ({ importId, ...batch })));
     },
     startImport: (id: string, counts: Parameters<typeof startImport>[2]) => startImport(platform, id, counts),
     async deleteUnstartedImport(id: string) {
       await db.delete(imports).where(and(eq(imports.id, id), isNull(imports.startedAt)));
     },
-    writeImport: (id: string) => writeImport(db, id, (state) => handleBatch("writing", state)),
+    writeImport: (id: string) => writeImport(db, id, runBatch, (state) => handleBatch("writing", state)),
   };
 }

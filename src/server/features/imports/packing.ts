@@ -1,5 +1,5 @@
-import { promisify } from "node:util";
-import { constants, deflate, inflateSync } from "node:zlib";
+import { chunk } from "es-toolkit";
+import { constants, deflateSync, inflateSync } from "node:zlib";
 
 import type { InvestorPatch } from "#shared/api/investor-record.ts";
 
@@ -9,15 +9,29 @@ export interface PlannedChange {
   patch: InvestorPatch;
 }
 
-/** With room for all its output, zlib's thread packs a batch without waiting for the busy main one. */
-const AT_ONCE = { level: constants.Z_BEST_SPEED, chunkSize: 2 ** 17 };
-
-/** Unpacked, a large plan would fill the memory, and cost the database as much to store as the investors do. */
-export async function pack(planned: (PlannedChange & { outcome: string })[]): Promise<string | undefined> {
-  const changes = planned.filter(({ outcome }) => outcome !== "unchanged").map(({ row, patch }) => ({ row, patch }));
-  if (changes.length === 0) return undefined;
-  return (await promisify(deflate)(JSON.stringify(changes), AT_ONCE)).toString("base64");
+/** A row of `import_batches`. */
+export interface PackedBatch {
+  position: number;
+  packedChanges: string;
 }
 
-export const unpack = (packed: string) =>
-  JSON.parse(inflateSync(Buffer.from(packed, "base64")).toString()) as PlannedChange[];
+/** Changes per row of `import_batches`. A transaction writes one or more whole rows. */
+export const PACKED_BATCH_SIZE = 10;
+
+/**
+ * Returns a function that compresses a plan's changes into consecutively numbered batches. Uncompressed, they would cost
+ * the database as much to store as the investors do.
+ */
+export function createBatchPacker() {
+  let position = 0;
+  return (planned: (PlannedChange & { outcome: string })[]): PackedBatch[] => {
+    const changes = planned.filter(({ outcome }) => outcome !== "unchanged").map(({ row, patch }) => ({ row, patch }));
+    return chunk(changes, PACKED_BATCH_SIZE).map((batch) => ({
+      position: position++,
+      packedChanges: deflateSync(JSON.stringify(batch), { level: constants.Z_BEST_SPEED }).toString("base64"),
+    }));
+  };
+}
+
+export const unpackBatch = ({ packedChanges }: PackedBatch) =>
+  JSON.parse(inflateSync(Buffer.from(packedChanges, "base64")).toString()) as PlannedChange[];

@@ -12,24 +12,27 @@ import type { Table } from "./read-table.ts";
 
 export type Planned = PlannedChange & Exclude<PatchResult, { outcome: "invalid" }>;
 
+/** Investors per call of the planner. A server blocks while it reads and compares those that are stored. */
+const PLANNER_BATCH_SIZE = 50;
+
+/** Investors per chunk of the plan. The caller stores each chunk in one transaction. */
+const PLAN_CHUNK_SIZE = 200;
+
 /**
- * Asks the writer what it would do with each investor, a batch at a time. It counts the outcomes among the findings,
- * and rejects the rows of those that the writer would refuse.
+ * Asks the writer what it would do with each investor, and yields the plan in chunks. It counts the outcomes among the
+ * findings, and rejects the rows of those that the writer would refuse.
  */
-export async function* planImport(
-  plan: Planner,
-  table: Table,
-  options: ImportOptions,
-  batchSize: number,
-): AsyncGenerator<Planned[]> {
+export const planImport = (plan: Planner, table: Table, options: ImportOptions): AsyncGenerator<Planned[]> =>
+  chunkAsync(planChanges(plan, table, options), PLAN_CHUNK_SIZE);
+
+async function* planChanges(plan: Planner, table: Table, options: ImportOptions): AsyncGenerator<Planned> {
   const { mapping, findings } = table;
   const { counts } = findings;
 
-  for await (const groups of chunkAsync(table.groups, batchSize)) {
+  for await (const groups of chunkAsync(table.groups, PLANNER_BATCH_SIZE)) {
     const drafts = await draftChanges(plan, groups, table, options);
     const patches = drafts.map(({ patch }) => patch);
     const results = await (counts.updated + counts.unchanged === 0 ? planAsNew(plan, patches) : plan(patches));
-    const planned: Planned[] = [];
     for (const [index, { group, row, patch }] of drafts.entries()) {
       const result = results[index];
       if (result?.outcome === "invalid") {
@@ -38,10 +41,9 @@ export async function* planImport(
         counts[result.outcome]++;
         if (isLocated(result.after)) counts.located++;
         warnOfGaps(result.after, row, findings);
-        planned.push({ row, patch, ...result });
+        yield { row, patch, ...result };
       }
     }
-    yield planned;
   }
 }
 

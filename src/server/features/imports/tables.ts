@@ -10,8 +10,12 @@ import type { Rejection } from "./findings.ts";
 
 const count = () => integer().notNull().default(0);
 
-/** `reached` is the earliest of the import's data versions that has been undone. */
-type UndoState = NonNullable<ListedImport["undo"]> & { reached?: number };
+type UndoState = NonNullable<ListedImport["undo"]> & {
+  /** The earliest of the import's data versions that has been undone completely. */
+  reached?: number;
+  /** Set while the next version is partly undone: the greatest id of its investors that have been processed. */
+  lastInvestorId?: string;
+};
 
 export const imports = pgTable("imports", {
   id: primaryId(),

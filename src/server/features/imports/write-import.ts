@@ -1,15 +1,15 @@
-import { and, eq, isNotNull, isNull, min } from "drizzle-orm";
-import { setImmediate } from "node:timers/promises";
+import { and, between, eq, isNotNull, isNull, min, sql } from "drizzle-orm";
+import { sortBy } from "es-toolkit";
 import * as z from "zod";
 
-import { writeInvestors } from "#server/features/investors/public.ts";
+import { writeInvestorsInTransaction } from "#server/features/investors/public.ts";
 import type { Database, Transaction } from "#server/platform/database/database.ts";
 import type { Job } from "#server/platform/jobs/job.ts";
 
+import { type BatchRunner, createBatchRunner, SERVER_BATCH_MS } from "./batch-runner.ts";
 import { lockImport, updateImport } from "./import-row.ts";
-import { unpack } from "./packing.ts";
+import { PACKED_BATCH_SIZE, type PlannedChange, unpackBatch } from "./packing.ts";
 import { type Import, importBatches, imports } from "./tables.ts";
-import { createThrottle } from "./throttle.ts";
 
 type AfterBatch = (state: Import) => Promise<void> | void;
 
@@ -19,48 +19,47 @@ export const finishImports: Job = {
   payload: z.object({}),
   maxAttempts: Infinity,
   async run({ db }, _, signal) {
-    await writeStartedImports(db, createThrottle(signal));
+    await writeStartedImports(db, createBatchRunner(SERVER_BATCH_MS, signal));
   },
 };
 
 /** Oldest first, so that a later file has the last word. */
-export async function writeStartedImports(db: Database, afterBatch: AfterBatch): Promise<Import[]> {
+export async function writeStartedImports(
+  db: Database,
+  runBatch: BatchRunner,
+  afterBatch?: AfterBatch,
+): Promise<Import[]> {
   const started = await db
     .select()
     .from(imports)
     .where(and(isNotNull(imports.startedAt), isNull(imports.finishedAt)))
     .orderBy(imports.startedAt);
-  for (const { id } of started) await writeImport(db, id, afterBatch);
+  for (const { id } of started) await writeImport(db, id, runBatch, afterBatch);
   return started;
 }
 
 /** Writes what is left of an import. Any number of processes may do so at once: each batch is written by one. */
-export async function writeImport(db: Database, id: string, afterBatch: AfterBatch): Promise<Import> {
+export async function writeImport(
+  db: Database,
+  id: string,
+  runBatch: BatchRunner,
+  afterBatch?: AfterBatch,
+): Promise<Import> {
   for (;;) {
-    const state = await db.transaction((tx) => writeNextBatch(tx, id));
+    const state = await runBatch((batchSize) => db.transaction((tx) => writeNextBatch(tx, id, batchSize)));
     if (state.finishedAt) return state;
-    await afterBatch(state);
-    await setImmediate();
+    await afterBatch?.(state);
   }
 }
 
-async function writeNextBatch(tx: Transaction, id: string): Promise<Import> {
+async function writeNextBatch(tx: Transaction, id: string, batchSize: number): Promise<Import> {
   const state = await lockImport(tx, id);
+  const changes = await dequeueChanges(tx, id, batchSize);
+  if (changes.length === 0) return updateImport(tx, id, { finishedAt: state.finishedAt ?? new Date() });
 
-  const isOwn = eq(importBatches.importId, id);
-  const first = tx
-    .select({ position: min(importBatches.position) })
-    .from(importBatches)
-    .where(isOwn);
-  const [batch] = await tx
-    .delete(importBatches)
-    .where(and(isOwn, eq(importBatches.position, first)))
-    .returning();
-  if (!batch) return updateImport(tx, id, { finishedAt: state.finishedAt ?? new Date() });
-
-  const changes = unpack(batch.packedChanges);
   const patches = changes.map(({ patch }) => patch);
-  const results = await writeInvestors(tx, patches, { importId: id, fileName: state.fileName, userId: state.userId });
+  const author = { importId: id, fileName: state.fileName, userId: state.userId };
+  const results = await writeInvestorsInTransaction(tx, patches, author);
   for (const [index, { row }] of changes.entries()) {
     const result = results[index];
     if (result?.outcome === "invalid") state.refused.push({ row, column: null, message: result.message });
@@ -68,4 +67,18 @@ async function writeNextBatch(tx: Transaction, id: string): Promise<Import> {
   }
   const { created, updated, unchanged, refused } = state;
   return updateImport(tx, id, { created, updated, unchanged, refused });
+}
+
+/** Deletes the import's first rows of `import_batches`, and returns their changes: about `changeCount` of them. */
+async function dequeueChanges(tx: Transaction, id: string, changeCount: number): Promise<PlannedChange[]> {
+  const rowCount = Math.round(changeCount / PACKED_BATCH_SIZE);
+  const isOwn = eq(importBatches.importId, id);
+  const firstPosition = tx
+    .select({ position: min(importBatches.position) })
+    .from(importBatches)
+    .where(isOwn);
+  // With only an upper bound, the planner expects a third of the rows and scans the table.
+  const isInRange = between(importBatches.position, firstPosition, sql`${firstPosition} + ${rowCount - 1}`);
+  const batches = await tx.delete(importBatches).where(and(isOwn, isInRange)).returning();
+  return sortBy(batches, ["position"]).flatMap(unpackBatch);
 }

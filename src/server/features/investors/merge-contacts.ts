@@ -1,9 +1,9 @@
 import { isNull, omitBy } from "es-toolkit";
-import { randomUUID } from "node:crypto";
 
 import type { ContactPatch, Investor, InvestorPatch } from "#shared/api/investor-record.ts";
 import { invalidField } from "#shared/api/refusal.ts";
 
+import { createTimeOrderedId } from "./create-id.ts";
 import { foldForIdentity } from "./identity.ts";
 import { dated, mergeFields } from "./merge-fields.ts";
 
@@ -101,7 +101,7 @@ function newContact({ id, name }: ContactPatch, index: number, now: string): Sto
   if (id) throw invalidField(`contacts.${index}.id`, "This contact could not be found.");
   if (!name) throw invalidField(`contacts.${index}.name`, "A new contact needs a name.");
   return {
-    id: randomUUID(),
+    id: createTimeOrderedId(),
     name,
     jobTitle: null,
     email: null,

@@ -1,7 +1,6 @@
-import { randomUUID } from "node:crypto";
-
 import type { InvestorPatch } from "#shared/api/investor-record.ts";
 
+import { createTimeOrderedId } from "./create-id.ts";
 import { requireNameAndPlace } from "./identity.ts";
 import { mergeClasses } from "./merge-classes.ts";
 import { mergeContacts } from "./merge-contacts.ts";
@@ -27,7 +26,7 @@ export function mergeInvestor(known: StoredInvestor | undefined, patch: Investor
 }
 
 const newInvestor = (patch: InvestorPatch, now: string): StoredInvestor => ({
-  id: randomUUID(),
+  id: createTimeOrderedId(),
   aliases: [],
   type: null,
   aum: null,

@@ -17,4 +17,4 @@ export { refuseNamesake } from "./refuse-namesake.ts";
 export { readSourceIds, requireRecord, requireUnchanged } from "./require-record.ts";
 export { onlyOneMeant, readVisibleInvestor, requireVisibleInvestor } from "./require-visible-investor.ts";
 export { isVisible, type Visibility, visibilityOf, withoutLockedClasses } from "./visibility.ts";
-export { storeRevision, writeInvestors } from "./write-investors.ts";
+export { storeRevision, writeInvestors, writeInvestorsInTransaction } from "./write-investors.ts";

@@ -14,12 +14,16 @@ export type Change = Omit<Accepted, "outcome">;
 
 /** A few statements, however many the changes. */
 export async function storeChanges(tx: Transaction, changes: Change[], now: Date): Promise<void> {
+  if (changes.length === 0) return;
   await storeInvestors(tx, changes, now);
   await removeContacts(tx, changes);
   await storeContacts(tx, changes);
   await storeIdentities(tx, changes);
   await storeHistory(tx, changes);
 }
+
+/** New rows need no `on conflict`, which costs each one an index probe and a write-ahead log record. */
+const areAllNew = (changes: Change[]) => changes.every(({ before }) => !before);
 
 async function storeInvestors(tx: Transaction, changes: Change[], now: Date) {
   const rows = changes.map(({ after: { contacts: people, isArchived, ...fields } }) => {
@@ -40,10 +44,9 @@ async function storeInvestors(tx: Transaction, changes: Change[], now: Date) {
   });
   const { id, firstVersion, ...changeable } = insertedValues(investors);
   const archivedAt = sql`case when excluded.archived_at is not null then least(${investors.archivedAt}, excluded.archived_at) end`;
-  await tx
-    .insert(investors)
-    .select(rowsFromJson(investors, rows))
-    .onConflictDoUpdate({ target: investors.id, set: { ...changeable, archivedAt } });
+  const insert = tx.insert(investors).select(rowsFromJson(investors, rows));
+  if (areAllNew(changes)) await insert;
+  else await insert.onConflictDoUpdate({ target: investors.id, set: { ...changeable, archivedAt } });
 }
 
 async function removeContacts(tx: Transaction, changes: Change[]) {
@@ -69,10 +72,9 @@ async function storeContacts(tx: Transaction, changes: Change[]) {
   );
   if (rows.length === 0) return;
   const { id, ...changeable } = insertedValues(contacts);
-  await tx
-    .insert(contacts)
-    .select(rowsFromJson(contacts, rows))
-    .onConflictDoUpdate({ target: contacts.id, set: changeable });
+  const insert = tx.insert(contacts).select(rowsFromJson(contacts, rows));
+  if (areAllNew(changes)) await insert;
+  else await insert.onConflictDoUpdate({ target: contacts.id, set: changeable });
 }
 
 async function storeIdentities(tx: Transaction, changes: Change[]) {

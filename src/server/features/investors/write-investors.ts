@@ -20,15 +20,22 @@ export function writeInvestors(
   patches: readonly InvestorPatch[],
   author: Author = {},
 ): Promise<PatchResult[]> {
-  return db.transaction(async (tx) => {
-    // Writers take turns from here, so two cannot both find an investor missing and create it.
-    const version = (await lockDataVersion(tx)) + 1;
-    const now = new Date();
-    const results = await planInvestors(tx, patches, now);
-    const changes = netChanges(results);
-    if (changes.length > 0) await storeRevision(tx, { ...author, version, madeAt: now }, changes);
-    return results;
-  });
+  return db.transaction((tx) => writeInvestorsInTransaction(tx, patches, author));
+}
+
+/** `writeInvestors` without the savepoint of a nested transaction. */
+export async function writeInvestorsInTransaction(
+  tx: Transaction,
+  patches: readonly InvestorPatch[],
+  author: Author,
+): Promise<PatchResult[]> {
+  // Writers take turns from here, so two cannot both find an investor missing and create it.
+  const version = (await lockDataVersion(tx)) + 1;
+  const now = new Date();
+  const results = await planInvestors(tx, patches, now);
+  const changes = netChanges(results);
+  if (changes.length > 0) await storeRevision(tx, { ...author, version, madeAt: now }, changes);
+  return results;
 }
 
 export async function storeRevision(

@@ -11,13 +11,16 @@ const KEEPALIVE_DELAY_MS = 10_000;
 const MIN_MAJOR_VERSION = 15;
 
 // The driver parses ISO dates only. With the keepalives, the server frees the locks of a host that has vanished
-// within a minute, where the system default takes two hours.
+// within a minute, where the system default takes two hours. LZ4, if the server was built with it, compresses long
+// values several times faster than the default method.
 const SESSION_SETTINGS = `
   set datestyle = 'ISO';
   set timezone = 'UTC';
   set tcp_keepalives_idle = 30;
   set tcp_keepalives_interval = 10;
-  set tcp_keepalives_count = 3`;
+  set tcp_keepalives_count = 3;
+  select set_config(name, 'lz4', false) from pg_settings
+    where name = 'default_toast_compression' and source = 'default' and 'lz4' = any(enumvals)`;
 
 export async function openServer(connectionString: string, migrations: MigrationConfig): Promise<OpenDatabase> {
   const pool = createPool(connectionString);

@@ -10,11 +10,15 @@ const spelling = (group: string, decimal: string) =>
 
 const SPELLINGS = { point: spelling(",", "\\."), comma: spelling(".", ",") };
 
+/** The common case, which `Number` parses several times faster than the named groups are read. */
+const PLAIN_NUMBERS = { point: /^-?\d{1,15}(?:\.\d+)?$/, comma: /^-?\d{1,15}$/ };
+
 /**
  * The number that a text spells with the given decimal mark, if it spells one. This is strict where libraries are
  * lenient (they read `1,5` as 15), because what a column cannot be read as is how its spelling is found.
  */
 export function parseNumber(text: string, decimal: DecimalMark): number | undefined {
+  if (PLAIN_NUMBERS[decimal].test(text)) return Number(text);
   const parts = SPELLINGS[decimal].exec(text)?.groups;
   if (!parts) return undefined;
   const { sign = "", whole = "", fraction = "", exponent = "0" } = parts;

@@ -1,4 +1,4 @@
-import { and, desc, eq, gt, gte, or } from "drizzle-orm";
+import { and, desc, eq, gt, gte } from "drizzle-orm";
 
 import { readInvestors, rewind, type StoredInvestor } from "#server/features/investors/public.ts";
 import { investorChanges, investors } from "#server/features/investors/tables.ts";
@@ -12,25 +12,23 @@ export interface Touched {
   isMergedSince: boolean;
 }
 
-/** Each investor that a revision created or changed, with what it was before and right after, read from its history. */
-export async function readStages(tx: Transaction, version: number): Promise<Touched[]> {
-  const changed = await tx
+/** The ids of the investors that revision `version` created or changed. */
+export async function readRevisionInvestorIds(tx: Transaction, version: number): Promise<string[]> {
+  const created = tx.select({ id: investors.id }).from(investors).where(eq(investors.firstVersion, version));
+  const changed = tx
     .select({ id: investorChanges.investorId })
     .from(investorChanges)
     .where(eq(investorChanges.version, version));
+  return (await created.union(changed)).map(({ id }) => id);
+}
+
+/** Each of `investorIds`, with what it was before and right after revision `version`, read from its history. */
+export async function readStages(tx: Transaction, version: number, investorIds: string[]): Promise<Touched[]> {
   // Locked, so that nobody attaches anything between the look at what is used and the deletion.
   const touched = await tx
     .select({ id: investors.id })
     .from(investors)
-    .where(
-      or(
-        eq(investors.firstVersion, version),
-        isAnyOf(
-          investors.id,
-          changed.map(({ id }) => id),
-        ),
-      ),
-    )
+    .where(isAnyOf(investors.id, investorIds))
     .orderBy(investors.foldedName)
     .for("update");
   const ids = touched.map(({ id }) => id);

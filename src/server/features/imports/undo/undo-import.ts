@@ -8,10 +8,11 @@ import type { Transaction } from "#server/platform/database/database.ts";
 import { addJob, type Job } from "#server/platform/jobs/job.ts";
 import { conflict } from "#shared/api/refusal.ts";
 
+import { createBatchRunner, SERVER_BATCH_MS } from "../batch-runner.ts";
 import { lockImport, updateImport } from "../import-row.ts";
 import { requireImport } from "../list-imports.ts";
 import { importEntries } from "../tables.ts";
-import { createThrottle } from "../throttle.ts";
+import { readRevisionInvestorIds } from "./read-stages.ts";
 import { undoRevision } from "./undo-revision.ts";
 
 export function requestUndo(context: UserContext, id: string): Promise<void> {
@@ -25,18 +26,19 @@ export function requestUndo(context: UserContext, id: string): Promise<void> {
   });
 }
 
-/** Goes back through the import's batches, a transaction to each, and carries on where it was stopped. */
+/** Reverts the import's revisions, latest first. Each batch commits its cursor, so a restart resumes from there. */
 export const undoImport: Job<{ id: string }> = {
   name: "undo-import",
   payload: z.object({ id: z.uuid() }),
   maxAttempts: Infinity,
   async run({ db }, { id }, signal) {
-    const throttle = createThrottle(signal);
-    while (await db.transaction((tx) => undoNextBatch(tx, id))) await throttle();
+    const runBatch = createBatchRunner(SERVER_BATCH_MS, signal);
+    let hasMore = true;
+    while (hasMore) hasMore = await runBatch((batchSize) => db.transaction((tx) => undoNextBatch(tx, id, batchSize)));
   },
 };
 
-async function undoNextBatch(tx: Transaction, id: string): Promise<boolean> {
+async function undoNextBatch(tx: Transaction, id: string, batchSize: number): Promise<boolean> {
   const { undo, undoneBy, undoneAt } = await lockImport(tx, id);
   if (!undo || undoneAt) return false;
   const [revision] = await tx
@@ -50,11 +52,19 @@ async function undoNextBatch(tx: Transaction, id: string): Promise<boolean> {
     return false;
   }
 
-  const { removed, restored, kept } = await undoRevision(tx, revision, undoneBy);
+  const { lastInvestorId = "" } = undo;
+  const revisionIds = await readRevisionInvestorIds(tx, revision.version);
+  const remainingIds = revisionIds.filter((investorId) => investorId > lastInvestorId).sort();
+  const batchIds = remainingIds.slice(0, batchSize);
+  const { removed, restored, kept } = await undoRevision(tx, revision, batchIds, undoneBy);
   if (kept.length > 0) {
     await tx.insert(importEntries).values({ importId: id, kind: "kept", position: undo.kept, entries: kept });
   }
   const counts = { removed: undo.removed + removed, restored: undo.restored + restored, kept: undo.kept + kept.length };
-  await updateImport(tx, id, { undo: { ...counts, reached: revision.version } });
+  const isRevisionUndone = batchIds.length === remainingIds.length;
+  const cursor = isRevisionUndone
+    ? { reached: revision.version }
+    : { reached: undo.reached, lastInvestorId: batchIds.at(-1) };
+  await updateImport(tx, id, { undo: { ...counts, ...cursor } });
   return true;
 }

@@ -15,10 +15,15 @@ import { takeBack } from "./take-back.ts";
 
 const FIELDS_NAMED = 8;
 
-/** Takes back one batch of an import, as a revision of its own. Gives what became of its investors. */
-export async function undoRevision(tx: Transaction, undone: typeof revisions.$inferSelect, userId: string | null) {
+/** Reverts the changes that `undone` made to `investorIds`, as a new revision. Returns what became of them. */
+export async function undoRevision(
+  tx: Transaction,
+  undone: typeof revisions.$inferSelect,
+  investorIds: string[],
+  userId: string | null,
+) {
   const version = (await lockDataVersion(tx)) + 1;
-  const touched = await readStages(tx, undone.version);
+  const touched = await readStages(tx, undone.version, investorIds);
   const used = await findUsed(tx, touched.flatMap(addedIds));
 
   const [removedIds, kept]: [string[], Entry[]] = [[], []];

@@ -8,6 +8,7 @@ import type { Progress } from "#shared/api/import-findings.ts";
 import type { InvestorPatch } from "#shared/api/investor-record.ts";
 
 import { ENTRIES_AT_ONCE } from "../entries.ts";
+import type { PackedBatch } from "../packing.ts";
 import { importBatches, importDrafts, importEntries } from "../tables.ts";
 import type { NewFirm } from "./describe-planned.ts";
 import { findDuplicates } from "./find-duplicates.ts";
@@ -16,7 +17,7 @@ import { findDuplicates } from "./find-duplicates.ts";
 interface Instalment {
   progress?: Progress;
   firms?: NewFirm[];
-  batch?: Omit<typeof importBatches.$inferInsert, "importId">;
+  batches?: PackedBatch[];
   lists?: Omit<typeof importEntries.$inferInsert, "importId">[];
 }
 
@@ -37,12 +38,12 @@ export function openRun(db: Database, importId: string, runId: string, stopping:
     if (!own) superseded.abort();
   }
 
-  const store = ({ progress, batch, lists = [], firms = [] }: Instalment) =>
+  const store = ({ progress, batches = [], lists = [], firms = [] }: Instalment) =>
     db.transaction(async (tx) => {
       await update(tx, { runId, progress });
       if (superseded.signal.aborted) return;
       newFirms.push(...firms);
-      if (batch) await tx.insert(importBatches).values({ importId, ...batch });
+      if (batches.length > 0) await tx.insert(importBatches).values(batches.map((batch) => ({ importId, ...batch })));
       if (lists.length > 0) await tx.insert(importEntries).values(lists.map((list) => ({ importId, ...list })));
     });
 

@@ -1,0 +1,46 @@
+import { clamp } from "es-toolkit";
+import { performance } from "node:perf_hooks";
+import { setTimeout as sleep } from "node:timers/promises";
+
+/** A search waits for the running batch and then indexes its changes, so this bounds the search's latency. */
+export const SERVER_BATCH_MS = 35;
+
+/** For a process that serves no requests. Other writers wait for the running batch. */
+export const COMMAND_BATCH_MS = 150;
+
+const MIN_BATCH_SIZE = 10;
+const MAX_BATCH_SIZE = 250;
+/** A small step, so that one garbage collection or slow fsync barely changes the size. */
+const RESIZE_FACTOR = 1.15;
+
+const IDLE_CHECK_MS = 2;
+
+export type BatchRunner = <Result>(processBatch: (batchSize: number) => Promise<Result>) => Promise<Result>;
+
+/**
+ * Returns a function that runs one batch of a long task and then yields to pending requests. `batchSize` counts
+ * investors, and converges on the value at which the median batch occupies the event loop for `targetMs`.
+ */
+export function createBatchRunner(targetMs: number, signal?: AbortSignal): BatchRunner {
+  let batchSize = MIN_BATCH_SIZE;
+  return async (processBatch) => {
+    signal?.throwIfAborted();
+    const start = performance.eventLoopUtilization();
+    const result = await processBatch(Math.round(batchSize));
+    const { active: activeMs } = performance.eventLoopUtilization(start);
+    const nextSize = activeMs < targetMs ? batchSize * RESIZE_FACTOR : batchSize / RESIZE_FACTOR;
+    batchSize = clamp(nextSize, MIN_BATCH_SIZE, MAX_BATCH_SIZE);
+    await waitForIdleEventLoop(2 * targetMs);
+    return result;
+  };
+}
+
+/** A request takes several turns of the event loop, and would otherwise wait for a batch at each. */
+async function waitForIdleEventLoop(timeoutMs: number): Promise<void> {
+  const deadline = performance.now() + timeoutMs;
+  while (performance.now() < deadline) {
+    const start = performance.eventLoopUtilization();
+    await sleep(IDLE_CHECK_MS);
+    if (performance.eventLoopUtilization(start).utilization < 0.5) return;
+  }
+}
