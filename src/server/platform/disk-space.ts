@@ -16,8 +16,8 @@ export async function getFreeBytes(directory: string): Promise<number> {
   return bavail * bsize;
 }
 
-export async function requireDiskSpace(directory: string): Promise<void> {
-  const freeBytes = await getFreeBytes(directory);
-  if (freeBytes < RESERVED_BYTES)
-    throw createDiskFullError(new Error(`${directory} has ${freeBytes} bytes free; ${RESERVED_BYTES} are required`));
+export async function requireDiskSpace(directory: string, writeBytes = 0): Promise<void> {
+  const [freeBytes, requiredBytes] = [await getFreeBytes(directory), RESERVED_BYTES + writeBytes];
+  if (freeBytes < requiredBytes)
+    throw createDiskFullError(new Error(`${directory} has ${freeBytes} bytes free; ${requiredBytes} are required`));
 }

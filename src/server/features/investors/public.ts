@@ -16,5 +16,6 @@ export {
 export { refuseNamesake } from "./refuse-namesake.ts";
 export { readSourceIds, requireRecord, requireUnchanged } from "./require-record.ts";
 export { onlyOneMeant, readVisibleInvestor, requireVisibleInvestor } from "./require-visible-investor.ts";
+export { hasRevision, readRevisionStamp, type RevisionStamp } from "./revision-stamps.ts";
 export { isVisible, type Visibility, visibilityOf, withoutLockedClasses } from "./visibility.ts";
 export { storeRevision, writeInvestors, writeInvestorsInTransaction } from "./write-investors.ts";

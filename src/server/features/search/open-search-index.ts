@@ -4,7 +4,6 @@ import type { Platform } from "#server/platform/platform.ts";
 import { type SearchQuery, searchQuery } from "#shared/api/search.ts";
 
 import { followChanges } from "./follow-changes.ts";
-import { InvestorIndex } from "./index/investor-index.ts";
 import type { Matches } from "./matches.ts";
 import { readPersonalScope } from "./personal-scope.ts";
 import { findMatches, type View } from "./search.ts";
@@ -25,8 +24,7 @@ export interface SearchIndex {
 }
 
 export async function openSearchIndex(platform: Platform): Promise<SearchIndex> {
-  const index = new InvestorIndex();
-  const { catchUp, stop } = await followChanges(platform, index);
+  const { index, catchUp, stop } = await followChanges(platform);
 
   async function viewFor({ user, now }: Searcher, query?: SearchQuery): Promise<View> {
     const stored = query && (await readPersonalScope(platform.db, user, query));

@@ -1,4 +1,5 @@
 import fc from "fast-check";
+import { deserialize, serialize } from "node:v8";
 import { expect, test } from "vitest";
 
 import { visibilityOf } from "#server/features/investors/public.ts";
@@ -57,16 +58,20 @@ function expectAgreement(index: InvestorIndex, world: World, query: SearchQuery)
 
 const searches = fc.record({ visibility: clients.map(visibilityOf), now: moments, query: queries });
 
-test("list, totals, facets, nodes and regions agree with a plain filter, also after edits and archiving", () => {
+test("list, totals, facets, nodes and regions agree with a plain filter, also after edits, archiving and snapshots", () => {
   // Enough investors for common keys to be bitsets while rare ones are lists.
   const stock = fc.sample(investors, 150);
-  const step = fc.record({ edits: fc.array(fc.tuple(fc.nat(160), fc.option(investors))), search: searches });
+  const step = fc.record({
+    edits: fc.array(fc.tuple(fc.nat(160), fc.option(investors))),
+    search: searches,
+    reloadsSnapshot: fc.boolean(),
+  });
 
   const property = fc.property(
     fc.constantFrom(0, 20, 150),
     fc.array(step, { size: "medium", maxLength: 30 }),
     (size, steps) => {
-      const index = new InvestorIndex();
+      let index = new InvestorIndex();
       const current = new Map<string, Investor>();
       const put = (investor: Investor) => {
         index.put(investor);
@@ -74,7 +79,7 @@ test("list, totals, facets, nodes and regions agree with a plain filter, also af
       };
       stock.slice(0, size).forEach(put);
 
-      for (const { edits, search } of steps) {
+      for (const { edits, search, reloadsSnapshot } of steps) {
         for (const [position, investor] of edits) {
           const id = stock[position]?.id ?? `new-${position}`;
           if (investor) put({ ...investor, id });
@@ -83,6 +88,7 @@ test("list, totals, facets, nodes and regions agree with a plain filter, also af
             current.delete(id);
           }
         }
+        if (reloadsSnapshot) index = InvestorIndex.fromSnapshot(deserialize(serialize(index.toSnapshot())));
         expectAgreement(index, { ...search, investors: [...current.values()] }, search.query);
       }
     },

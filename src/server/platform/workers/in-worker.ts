@@ -2,9 +2,7 @@ import { clamp } from "es-toolkit";
 import { availableParallelism } from "node:os";
 import { Piscina } from "piscina";
 
-import { packagePath } from "../package-path.ts";
-
-const isBuilt = import.meta.url.endsWith(".js");
+import { isBuilt, packagePath } from "../package-path.ts";
 
 const execArgv = isBuilt ? [] : ["--import=tsx"];
 

@@ -3,16 +3,21 @@ import { crc32 } from "node:zlib";
 import type { Contact } from "#shared/api/investor-record.ts";
 import { foldContactDetail } from "#shared/rules/folding.ts";
 
-import { Postings } from "./postings.ts";
+import { Postings, type PostingsSnapshot } from "./postings.ts";
 import type { Slots } from "./slots.ts";
 
 /** Nearly every detail is unique, and a list for each would be most of the index's memory. So they share buckets. */
 const bucketOf = (detail: string) => crc32(detail) % 65_536;
 
+export interface ContactDetailsSnapshot {
+  buckets: PostingsSnapshot<number>;
+  linesBySlot: string[];
+}
+
 /** Contacts' email addresses and phone numbers. They match only whole, so that none can be guessed letter by letter. */
 export class ContactDetails {
   readonly #buckets = new Postings<number>();
-  readonly #linesBySlot: string[] = [];
+  #linesBySlot: string[] = [];
 
   set(slot: number, contacts: Contact[]): void {
     const details = contacts.flatMap(({ email, tel }) => [email, tel].filter((detail) => detail !== null));
@@ -26,5 +31,14 @@ export class ContactDetails {
     const found = this.#buckets.withAny([bucketOf(line)]);
     for (const slot of found.array()) if (!this.#linesBySlot[slot]?.split("\n").includes(line)) found.remove(slot);
     return found;
+  }
+
+  toSnapshot(): ContactDetailsSnapshot {
+    return { buckets: this.#buckets.toSnapshot(), linesBySlot: this.#linesBySlot };
+  }
+
+  loadSnapshot({ buckets, linesBySlot }: ContactDetailsSnapshot): void {
+    this.#buckets.loadSnapshot(buckets);
+    this.#linesBySlot = linesBySlot;
   }
 }

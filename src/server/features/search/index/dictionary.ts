@@ -1,6 +1,6 @@
 import { searchTerms } from "#shared/rules/folding.ts";
 
-import { type Holders, Postings } from "./postings.ts";
+import { type Posting, Postings } from "./postings.ts";
 import type { Slots } from "./slots.ts";
 import { compareText, countLeading, SortedList } from "./sorted-list.ts";
 import { Spellings } from "./spellings.ts";
@@ -8,12 +8,12 @@ import { Spellings } from "./spellings.ts";
 /** Postings for the terms of texts. The terms are kept sorted, so that all with one beginning lie side by side. */
 export class Dictionary extends Postings {
   readonly #terms = new SortedList(compareText);
-  readonly #spellings = new Spellings((spelling) => searchTerms(spelling).map((term) => this.holdersOf(term)));
+  readonly #spellings = new Spellings((spelling) => searchTerms(spelling).map((term) => this.ensurePosting(term)));
   /** A single letter begins thousands of terms, which are too many to join at each keystroke. */
   readonly #byInitial = new Map(Array.from("abcdefghijklmnopqrstuvwxyz", (letter) => [letter, this.addBitset()]));
 
   setTexts(slot: number, texts: (string | null)[]): void {
-    this.enter(slot, texts.length > 0 ? this.#spellings.meaningsIn(texts.join(" ")) : []);
+    this.setPostings(slot, texts.length > 0 ? this.#spellings.meaningsIn(texts.join(" ")) : []);
   }
 
   withPrefix(prefix: string): Slots {
@@ -25,10 +25,8 @@ export class Dictionary extends Postings {
     return this.withAny(terms.slice(start, end));
   }
 
-  protected override addKey(term: string): Holders {
+  protected override addKey(term: string): Posting {
     this.#terms.add(term);
-    const holders = super.addKey(term);
-    holders.group = this.#byInitial.get(term.charAt(0));
-    return holders;
+    return super.addKey(term, this.#byInitial.get(term.charAt(0)));
   }
 }

@@ -1,14 +1,25 @@
 import type { Visibility } from "#server/features/investors/public.ts";
 import type { Investor } from "#shared/api/investor-record.ts";
 
-import { Keywords } from "./keywords.ts";
-import { Mandates } from "./mandates.ts";
-import { Names } from "./names.ts";
+import { Keywords, type KeywordsSnapshot } from "./keywords.ts";
+import { Mandates, type MandatesSnapshot } from "./mandates.ts";
+import { Names, type NamesSnapshot } from "./names.ts";
 import { passedFilters } from "./passed-filters.ts";
-import { Postings } from "./postings.ts";
-import { Rows } from "./rows.ts";
-import { inAll, noSlots, type Slots } from "./slots.ts";
-import { Tickets } from "./tickets.ts";
+import { Postings, type PostingsSnapshot } from "./postings.ts";
+import { type Row, Rows } from "./rows.ts";
+import { countSlots, createSlots, inAll, noSlots, type Slots } from "./slots.ts";
+import { Tickets, type TicketsSnapshot } from "./tickets.ts";
+
+/** Plain data that shares memory with the index, so serialise it before the next change. */
+export interface IndexSnapshot {
+  rows: Row[];
+  filters: PostingsSnapshot;
+  keywords: KeywordsSnapshot;
+  names: NamesSnapshot;
+  mandates: MandatesSnapshot;
+  tickets: TicketsSnapshot;
+  present: Uint32Array;
+}
 
 /** All that searches read, in memory. Putting an investor again replaces it in every part. */
 export class InvestorIndex {
@@ -21,7 +32,7 @@ export class InvestorIndex {
   readonly #present = noSlots();
 
   put(investor: Investor): void {
-    const slot = this.rows.put(investor);
+    const slot = this.rows.put(investor, investor);
     this.filters.set(slot, passedFilters(investor));
     this.keywords.set(slot, investor);
     this.names.set(slot, investor);
@@ -41,5 +52,33 @@ export class InvestorIndex {
       options ? this.filters.withAny(options.map((option) => `${list}/${option}`)) : undefined;
     const inCountries = countries ? this.rows.places.inCountries(countries) : undefined;
     return inAll(this.#present, inList("investor_type", types), inList("asset_class", assetClasses), inCountries);
+  }
+
+  getUnusedSlotShare(): number {
+    return 1 - countSlots(this.#present) / this.rows.getSlotCount();
+  }
+
+  toSnapshot(): IndexSnapshot {
+    return {
+      rows: this.rows.toSnapshot(),
+      filters: this.filters.toSnapshot(),
+      keywords: this.keywords.toSnapshot(),
+      names: this.names.toSnapshot(),
+      mandates: this.mandates.toSnapshot(),
+      tickets: this.tickets.toSnapshot(),
+      present: this.#present.words,
+    };
+  }
+
+  static fromSnapshot(snapshot: IndexSnapshot): InvestorIndex {
+    const index = new InvestorIndex();
+    index.rows.loadSnapshot(snapshot.rows);
+    index.filters.loadSnapshot(snapshot.filters);
+    index.keywords.loadSnapshot(snapshot.keywords);
+    index.names.loadSnapshot(snapshot.names);
+    index.mandates.loadSnapshot(snapshot.mandates);
+    index.tickets.loadSnapshot(snapshot.tickets);
+    index.#present.union(createSlots(snapshot.present));
+    return index;
   }
 }

@@ -4,9 +4,10 @@ import { countryLabel, stateLabel } from "#shared/reference/countries.ts";
 import { investorTypeLabel } from "#shared/reference/investor-types.ts";
 import { searchTerms } from "#shared/rules/folding.ts";
 
-import { ContactDetails } from "./contact-details.ts";
+import { ContactDetails, type ContactDetailsSnapshot } from "./contact-details.ts";
 import { Dictionary } from "./dictionary.ts";
 import { preferenceLabels } from "./passed-filters.ts";
+import type { PostingsSnapshot } from "./postings.ts";
 import { perSection, type Section, SECTIONS, sectionsFor } from "./sections.ts";
 import { inAll, inAny, type Slots } from "./slots.ts";
 
@@ -23,6 +24,11 @@ export function searchedTexts(investor: Investor, section: Section): (string | n
   if (section === "general") return generalTexts(investor);
   const profile = investor.assetClasses[section];
   return profile ? [profile.text, profile.mandate, ...preferenceLabels(section, profile)] : [];
+}
+
+export interface KeywordsSnapshot {
+  dictionaries: Record<Section, PostingsSnapshot>;
+  contactDetails: ContactDetailsSnapshot;
 }
 
 /** Each asset class has a dictionary of its own, so that a search never reads one that is locked. */
@@ -45,5 +51,17 @@ export class Keywords {
     // An address may stand among other words. A phone number has spaces of its own, so it may be the whole text.
     const byPart = [...new Set(text.split(/\s+/))].map((part) => orAsDetail(part, searchTerms(part).map(withTerm)));
     return orAsDetail(text, byPart);
+  }
+
+  toSnapshot(): KeywordsSnapshot {
+    return {
+      dictionaries: perSection((section) => this.#dictionaries[section].toSnapshot()),
+      contactDetails: this.#contactDetails.toSnapshot(),
+    };
+  }
+
+  loadSnapshot({ dictionaries, contactDetails }: KeywordsSnapshot): void {
+    for (const section of SECTIONS) this.#dictionaries[section].loadSnapshot(dictionaries[section]);
+    this.#contactDetails.loadSnapshot(contactDetails);
   }
 }

@@ -10,6 +10,8 @@ interface Mandate extends Mandated {
   section: Section;
 }
 
+export type MandatesSnapshot = Map<number, Mandate[]>;
+
 function mandatesOf(investor: Investor): Mandate[] {
   return SECTIONS.flatMap((section) => {
     const part = section === "general" ? investor : investor.assetClasses[section];
@@ -44,6 +46,17 @@ export class Mandates {
     for (const [slot, mandates] of this.#bySlot) {
       for (const { section, mandateCloses } of mandates.filter((mandate) => hasLiveMandate(mandate, now)))
         yield { slot, assetClass: section === "general" ? null : section, closes: mandateCloses };
+    }
+  }
+
+  toSnapshot(): MandatesSnapshot {
+    return this.#bySlot;
+  }
+
+  loadSnapshot(bySlot: MandatesSnapshot): void {
+    for (const [slot, mandates] of bySlot) {
+      this.#bySlot.set(slot, mandates);
+      this.#mark(slot, mandates);
     }
   }
 

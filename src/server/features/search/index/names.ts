@@ -2,15 +2,21 @@ import type { Investor } from "#shared/api/investor-record.ts";
 import { fold, searchTerms } from "#shared/rules/folding.ts";
 
 import { Dictionary } from "./dictionary.ts";
+import type { PostingsSnapshot } from "./postings.ts";
 import { inAll, listSlots, noSlots, type Slots } from "./slots.ts";
 
 const comparable = (name: string) => fold(name).replace(/^the /, "");
+
+export interface NamesSnapshot {
+  dictionary: PostingsSnapshot;
+  linesBySlot: string[];
+}
 
 /** Investors' names and aliases. */
 export class Names {
   readonly #dictionary = new Dictionary();
   /** Each name stands between line breaks, so that one look at the text tests them all. */
-  readonly #linesBySlot: string[] = [];
+  #linesBySlot: string[] = [];
 
   set(slot: number, { name, aliases }: Investor): void {
     const names = [name, ...aliases];
@@ -31,5 +37,14 @@ export class Names {
       ranks.find(({ sign }) => this.#linesBySlot[slot]?.includes(sign))?.slots.add(slot);
     }
     return ranks.map(({ slots }) => slots);
+  }
+
+  toSnapshot(): NamesSnapshot {
+    return { dictionary: this.#dictionary.toSnapshot(), linesBySlot: this.#linesBySlot };
+  }
+
+  loadSnapshot({ dictionary, linesBySlot }: NamesSnapshot): void {
+    this.#dictionary.loadSnapshot(dictionary);
+    this.#linesBySlot = linesBySlot;
   }
 }

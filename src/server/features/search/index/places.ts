@@ -8,7 +8,7 @@ import { fold } from "#shared/rules/folding.ts";
 import { Postings } from "./postings.ts";
 import { inAll, type Slots } from "./slots.ts";
 
-type Address = Readonly<Pick<Investor, "country" | "state" | "city">>;
+export type Address = Readonly<Pick<Investor, "country" | "state" | "city">>;
 
 /** One spelling of a country, state and city, shared by the investors that have it. */
 export interface Place extends Address {

@@ -1,59 +1,98 @@
-import { countInBoth, inAny, noSlots, reserve, type Slots } from "./slots.ts";
+import { range } from "es-toolkit";
+
+import { countInBoth, createSlots, inAny, noSlots, reserve, type Slots } from "./slots.ts";
 
 /** Once this share of the slots has a key, a bitset is faster than their list, and hardly larger. */
 const COMMON_SHARE = 1 / 256;
-const FEWEST_IN_BITSET = 64;
+const MIN_BITSET_SIZE = 64;
 
-/** The slots that have one key: listed while the key is rare, and all in the bitset once it is common. */
-export interface Holders {
-  readonly list: number[];
+const SUPERSEDED = -1;
+
+/** The slots that have one key: a list of their entries while the key is rare, and a bitset once it is common. */
+export interface Posting {
+  entries: number[];
   bitset: Slots | undefined;
   /** Shared by several keys, it has the slots of them all. */
-  group: Slots | undefined;
+  readonly group: Slots | undefined;
 }
 
-/** Which investors have each key. */
+export interface PostingsSnapshot<Key = string> {
+  slotCount: number;
+  /** Each key's slots as a list, or as the words of a bitset. */
+  slotsByKey: Map<Key, number[] | Uint32Array>;
+}
+
+/**
+ * Which investors have each key. Each time that a slot's keys are set it gets a new entry number, which supersedes its
+ * last one. So an edit need not find the slot in any list.
+ */
 export class Postings<Key = string> {
-  readonly #byKey = new Map<Key, Holders>();
+  readonly #byKey = new Map<Key, Posting>();
   readonly #bitsets: Slots[] = [];
-  /** The lists that each slot is in, so that it can leave them without a look at the rest. */
-  readonly #listsBySlot = new Map<number, number[][]>();
-  #slotCount = 0;
+  #entryBySlot: number[] = [];
+  #slotByEntry: number[] = [];
   #capacity = 1_024;
 
-  /** Replaces the slot's keys. A key may repeat. */
+  /** Replaces the slot's keys. A key may repeat. A new slot must be the next in order. */
   set(slot: number, keys: readonly Key[]): void {
-    this.enter(
+    this.setPostings(
       slot,
-      keys.map((key) => this.holdersOf(key)),
+      keys.map((key) => this.ensurePosting(key)),
     );
   }
 
   withAny(keys: readonly Key[]): Slots {
-    const found = keys.map((key) => this.#byKey.get(key)).filter((holders) => holders !== undefined);
-    const result = inAny(found.map(({ bitset }) => bitset).filter((bitset) => bitset !== undefined));
-    for (const { list } of found) for (const slot of list) result.add(slot);
+    const postings = keys.map((key) => this.#byKey.get(key)).filter((posting) => posting !== undefined);
+    const result = inAny(postings.map(({ bitset }) => bitset).filter((bitset) => bitset !== undefined));
+    for (const { entries } of postings) for (const slot of this.#toSlots(entries)) result.add(slot);
     return result;
   }
 
   has(key: Key, slot: number): boolean {
-    const { list = [], bitset } = this.#byKey.get(key) ?? {};
-    return bitset ? bitset.has(slot) : list.includes(slot);
+    const posting = this.#byKey.get(key);
+    if (!posting) return false;
+    return posting.bitset?.has(slot) ?? posting.entries.includes(this.#entryBySlot[slot] as number);
   }
 
   count(key: Key, among: Slots): number {
-    const { list = [], bitset } = this.#byKey.get(key) ?? {};
-    return bitset ? countInBoth(among, bitset) : list.reduce((count, slot) => (among.has(slot) ? count + 1 : count), 0);
+    const { entries = [], bitset } = this.#byKey.get(key) ?? {};
+    return bitset ? countInBoth(among, bitset) : this.#toSlots(entries).filter((slot) => among.has(slot)).length;
   }
 
-  protected holdersOf(key: Key): Holders {
+  toSnapshot(): PostingsSnapshot<Key> {
+    const slotCount = this.#entryBySlot.length;
+    if (this.#slotByEntry.length > slotCount) this.#compactEntries();
+    const slotsByKey: PostingsSnapshot<Key>["slotsByKey"] = new Map();
+    for (const [key, { entries, bitset }] of this.#byKey) {
+      if (bitset) slotsByKey.set(key, bitset.words.subarray(0, Math.ceil(slotCount / 32)));
+      else if (entries.length > 0) slotsByKey.set(key, entries);
+    }
+    return { slotCount, slotsByKey };
+  }
+
+  loadSnapshot({ slotCount, slotsByKey }: PostingsSnapshot<Key>): void {
+    this.#reserveSlots(slotCount);
+    this.#resetEntries(slotCount);
+    for (const [key, slots] of slotsByKey) {
+      const posting = this.ensurePosting(key);
+      if (slots instanceof Uint32Array) {
+        posting.bitset = this.addBitset().union(createSlots(slots));
+        posting.group?.union(posting.bitset);
+      } else {
+        posting.entries = slots;
+        for (const slot of slots) posting.group?.add(slot);
+      }
+    }
+  }
+
+  protected ensurePosting(key: Key): Posting {
     return this.#byKey.get(key) ?? this.addKey(key);
   }
 
-  protected addKey(key: Key): Holders {
-    const holders = { list: [], bitset: undefined, group: undefined };
-    this.#byKey.set(key, holders);
-    return holders;
+  protected addKey(key: Key, group?: Slots): Posting {
+    const posting = { entries: [], bitset: undefined, group };
+    this.#byKey.set(key, posting);
+    return posting;
   }
 
   protected addBitset(): Slots {
@@ -62,48 +101,62 @@ export class Postings<Key = string> {
     return bitset;
   }
 
-  /** Puts the slot among these holders and no others. */
-  protected enter(slot: number, entries: Holders[]): void {
-    if (slot < this.#slotCount) this.#remove(slot);
-    else this.#growTo(slot + 1);
+  /** Puts the slot in these postings and no others. */
+  protected setPostings(slot: number, postings: Posting[]): void {
+    if (slot < this.#entryBySlot.length) this.#removeSlot(slot);
+    else this.#reserveSlots(slot + 1);
+    const entry = this.#slotByEntry.length;
+    this.#slotByEntry.push(slot);
+    this.#entryBySlot[slot] = entry;
 
-    const lists: number[][] = [];
-    for (const holders of entries) {
-      const { list, bitset, group } = holders;
+    const commonLength = Math.max(MIN_BITSET_SIZE, this.#slotByEntry.length * COMMON_SHARE);
+    for (const posting of postings) {
+      const { entries, bitset, group } = posting;
       group?.add(slot);
       if (bitset) bitset.add(slot);
-      else if (list.at(-1) !== slot) {
-        list.push(slot);
-        lists.push(list);
-        if (this.#isCommon(list)) this.#moveToBitset(holders);
+      else if (entries.at(-1) !== entry) {
+        entries.push(entry);
+        if (entries.length >= commonLength) this.#moveToBitset(posting);
       }
     }
-    // The copy has none of the spare room that an array gets as it grows.
-    if (lists.length > 0) this.#listsBySlot.set(slot, lists.slice());
+    if (this.#slotByEntry.length > 2 * this.#entryBySlot.length) this.#compactEntries();
   }
 
-  #growTo(slotCount: number): void {
-    this.#slotCount = slotCount;
+  #toSlots(entries: number[]): number[] {
+    const slots = [];
+    for (const entry of entries) {
+      const slot = this.#slotByEntry[entry] as number;
+      if (slot !== SUPERSEDED) slots.push(slot);
+    }
+    return slots;
+  }
+
+  #reserveSlots(slotCount: number): void {
     if (slotCount <= this.#capacity) return;
     this.#capacity = Math.ceil(slotCount * 1.25);
     for (const bitset of this.#bitsets) reserve(bitset, this.#capacity);
   }
 
-  #isCommon({ length }: number[]): boolean {
-    return length >= Math.max(FEWEST_IN_BITSET, this.#slotCount * COMMON_SHARE);
+  #moveToBitset(posting: Posting): void {
+    posting.bitset = this.addBitset();
+    for (const slot of this.#toSlots(posting.entries)) posting.bitset.add(slot);
+    posting.entries = [];
   }
 
-  #moveToBitset(holders: Holders): void {
-    holders.bitset = this.addBitset();
-    for (const slot of holders.list.splice(0)) holders.bitset.add(slot);
-  }
-
-  #remove(slot: number): void {
+  #removeSlot(slot: number): void {
     for (const bitset of this.#bitsets) if (bitset.has(slot)) bitset.remove(slot);
-    for (const list of this.#listsBySlot.get(slot) ?? []) {
-      const position = list.indexOf(slot);
-      if (position >= 0) list.splice(position, 1);
-    }
-    this.#listsBySlot.delete(slot);
+    this.#slotByEntry[this.#entryBySlot[slot] as number] = SUPERSEDED;
+  }
+
+  /** Drops the superseded entries. */
+  #compactEntries(): void {
+    for (const posting of this.#byKey.values()) posting.entries = this.#toSlots(posting.entries);
+    this.#resetEntries(this.#entryBySlot.length);
+  }
+
+  /** Makes each slot's entry number equal to the slot. */
+  #resetEntries(slotCount: number): void {
+    this.#entryBySlot = range(slotCount);
+    this.#slotByEntry = range(slotCount);
   }
 }

@@ -1,7 +1,7 @@
 import type { Investor } from "#shared/api/investor-record.ts";
 import { type Bounds, boundsAround, contains, distanceKm, isLocated, type Position } from "#shared/rules/distance.ts";
 
-import { type Place, Places } from "./places.ts";
+import { type Address, type Place, Places } from "./places.ts";
 import { countSlots, inAll, listSlots, noSlots, type Slots } from "./slots.ts";
 import { compareText, SortedList } from "./sorted-list.ts";
 
@@ -41,6 +41,10 @@ export class Rows {
   readonly #located = noSlots();
   readonly #order = new SortedList<number>((a, b) => largestFirst(this.at(a), this.at(b)));
 
+  getSlotCount(): number {
+    return this.#rows.length;
+  }
+
   slotOf(id: string): number | undefined {
     return this.#slotsById.get(id);
   }
@@ -56,10 +60,10 @@ export class Rows {
   }
 
   /** Gives the investor's slot. */
-  put(investor: Investor): number {
+  put(investor: Pick<Investor, Kept>, address: Address): number {
     const { id, name, aliases, type, aum, latitude, longitude, locationPrecision } = investor;
     const slot = this.slotOf(id) ?? this.#rows.length;
-    const place = this.places.set(slot, investor);
+    const place = this.places.set(slot, address);
     this.#rows[slot] = { slot, id, name, aliases, type, aum, latitude, longitude, locationPrecision, place };
     this.#aums[slot] = aum ?? 0;
     this.#latitudes[slot] = latitude;
@@ -130,6 +134,14 @@ export class Rows {
       if (among.has(slot)) found.push(slot);
     }
     return found.slice(offset).map((slot) => this.at(slot));
+  }
+
+  toSnapshot(): Row[] {
+    return this.#rows;
+  }
+
+  loadSnapshot(rows: Row[]): void {
+    for (const row of rows) this.put(row, row.place);
   }
 
   #sortRows(slots: Slots): Row[] {

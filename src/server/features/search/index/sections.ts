@@ -7,5 +7,5 @@ export const sectionsFor = (assetClasses: readonly AssetClass[]): Section[] => [
 
 export const SECTIONS = sectionsFor(ASSET_CLASS_KEYS);
 
-export const perSection = <Value>(create: () => Value) =>
-  Object.fromEntries(SECTIONS.map((section) => [section, create()])) as Record<Section, Value>;
+export const perSection = <Value>(create: (section: Section) => Value) =>
+  Object.fromEntries(SECTIONS.map((section) => [section, create(section)])) as Record<Section, Value>;

@@ -5,6 +5,9 @@ export type Slots = TypedFastBitSet;
 
 export const noSlots = (): Slots => new TypedFastBitSet();
 
+/** Shares `words`, without a copy. */
+export const createSlots = (words: Uint32Array): Slots => TypedFastBitSet.fromWords(words);
+
 /** Left to itself a set doubles as it grows, and every union then reads the spare half too. */
 export function reserve(slots: Slots, capacity: number): Slots {
   const words = new Uint32Array(Math.ceil(capacity / 32));
@@ -15,7 +18,7 @@ export function reserve(slots: Slots, capacity: number): Slots {
 
 export function inAny(sets: Slots[]): Slots {
   const longest = sets.reduce((length, { words }) => Math.max(length, words.length), 0);
-  const result = TypedFastBitSet.fromWords(new Uint32Array(longest));
+  const result = createSlots(new Uint32Array(longest));
   for (const set of sets) result.union(set);
   return result;
 }
@@ -44,7 +47,7 @@ export function groupByMinimumCount(among: Slots, sets: Slots[]): Slots[] {
       }
     }
   }
-  return groups.map((words) => TypedFastBitSet.fromWords(words));
+  return groups.map(createSlots);
 }
 
 // A search spends most of its time in the two loops below. The library's own take about twice as long.

@@ -1,8 +1,10 @@
 import type { Investor } from "#shared/api/investor-record.ts";
 import { ASSET_CLASS_KEYS, type AssetClass } from "#shared/reference/asset-classes.ts";
 
-import { perSection } from "./sections.ts";
+import { perSection, type Section, SECTIONS } from "./sections.ts";
 import { noSlots, type Slots } from "./slots.ts";
+
+export type TicketsSnapshot = Record<Section, Float64Array>;
 
 /** Each investor's usual commitment, per asset class. */
 export class Tickets {
@@ -29,5 +31,13 @@ export class Tickets {
       else if (amount < threshold) below.add(slot);
     }
     return { atLeast, below };
+  }
+
+  toSnapshot(): TicketsSnapshot {
+    return perSection((section) => Float64Array.from(this.#amounts[section]));
+  }
+
+  loadSnapshot(amounts: TicketsSnapshot): void {
+    for (const section of SECTIONS) for (const amount of amounts[section]) this.#amounts[section].push(amount);
   }
 }

@@ -1,0 +1,29 @@
+import { eq, sql } from "drizzle-orm";
+
+import { cacheStatement, type Database } from "#server/platform/database/database.ts";
+
+import { revisions } from "./tables.ts";
+
+/** Identifies a revision. Its version alone does not: a database that was restored to an earlier state reuses it. */
+export interface RevisionStamp {
+  version: number;
+  /** In epoch milliseconds. Undefined if there is no such revision, as for version 0. */
+  madeAt: number | undefined;
+}
+
+const getRevisionStatement = cacheStatement((db) =>
+  db
+    .select({ madeAt: revisions.madeAt })
+    .from(revisions)
+    .where(eq(revisions.version, sql.placeholder("version")))
+    .prepare("read_revision_stamp"),
+);
+
+export async function readRevisionStamp(db: Database, version: number): Promise<RevisionStamp> {
+  const [revision] = await getRevisionStatement(db).execute({ version });
+  return { version, madeAt: revision?.madeAt.getTime() };
+}
+
+export async function hasRevision(db: Database, { version, madeAt }: RevisionStamp): Promise<boolean> {
+  return (await readRevisionStamp(db, version)).madeAt === madeAt;
+}

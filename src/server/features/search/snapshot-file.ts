@@ -1,0 +1,61 @@
+import { randomUUID } from "node:crypto";
+import { mkdir, readFile, rename, rm, writeFile } from "node:fs/promises";
+import { join } from "node:path";
+import { deserialize, serialize } from "node:v8";
+
+import { hasRevision, type RevisionStamp } from "#server/features/investors/public.ts";
+import { hashServerCode } from "#server/platform/code-hash.ts";
+import { requireDiskSpace } from "#server/platform/disk-space.ts";
+import { getErrorCode } from "#server/platform/error-code.ts";
+import type { Platform } from "#server/platform/platform.ts";
+
+import { type IndexSnapshot, InvestorIndex } from "./index/investor-index.ts";
+
+// The snapshot is a cache: without it a start is slower, and nothing else changes. So its failures are only logged.
+
+/** Computed at load time, because an upgrade may replace the code on disk before this process stops. */
+const FILE_NAME = hashServerCode();
+
+/** Only a rebuild frees the slots of removed investors. */
+const MAX_UNUSED_SLOT_SHARE = 0.2;
+
+export interface IndexAtRevision {
+  index: InvestorIndex;
+  revision: RevisionStamp;
+}
+
+interface FileContent {
+  snapshot: IndexSnapshot;
+  revision: RevisionStamp;
+}
+
+const getDirectory = ({ settings }: Platform) => join(settings.DATA_DIR, "search-index");
+
+/** Returns undefined unless this code wrote a snapshot, at a revision that is in the database's history. */
+export async function readSnapshotFile(platform: Platform): Promise<IndexAtRevision | undefined> {
+  try {
+    const { snapshot, revision } = deserialize(await readFile(join(getDirectory(platform), FILE_NAME))) as FileContent;
+    if (await hasRevision(platform.db, revision)) return { index: InvestorIndex.fromSnapshot(snapshot), revision };
+  } catch (error) {
+    if (getErrorCode(error) !== "ENOENT") platform.log.warn({ err: error }, "search index snapshot not read");
+  }
+  return undefined;
+}
+
+export async function writeSnapshotFile(platform: Platform, { index, revision }: IndexAtRevision): Promise<void> {
+  const directory = getDirectory(platform);
+  try {
+    const bytes = serialize({ snapshot: index.toSnapshot(), revision } satisfies FileContent);
+    // This also removes other releases' snapshots, and the temporary file of an interrupted write.
+    await rm(directory, { recursive: true, force: true });
+    if (index.getUnusedSlotShare() > MAX_UNUSED_SLOT_SHARE) return;
+
+    await mkdir(directory, { recursive: true, mode: 0o700 });
+    await requireDiskSpace(directory, bytes.length);
+    const temporaryPath = join(directory, randomUUID());
+    await writeFile(temporaryPath, bytes, { mode: 0o600, flush: true });
+    await rename(temporaryPath, join(directory, FILE_NAME));
+  } catch (error) {
+    platform.log.warn({ err: error }, "search index snapshot not written");
+  }
+}
