@@ -1,5 +1,5 @@
 import { randomUUID } from "node:crypto";
-import { chown, readFile } from "node:fs/promises";
+import { chown, mkdir, readdir, readFile } from "node:fs/promises";
 import { join } from "node:path";
 import { buffer } from "node:stream/consumers";
 import { expect } from "vitest";
@@ -81,11 +81,24 @@ test("a restore under another SECRET_KEY says where the old key is", async ({ cr
   expect((await run(["restore", path], { SECRET_KEY: randomUUID() })).out).toContain(`unzip -p ${path} secret-key`);
 });
 
+const NOBODY_ID = 65_534;
+
 test("a command rejects another user's DATA_DIR", async ({ createInstallation }) => {
   const { env, run } = await createInstallation();
-  const nobodyId = 65_534;
-  await chown(join(env.DATA_DIR, "database"), nobodyId, nobodyId);
+  await chown(join(env.DATA_DIR, "database"), NOBODY_ID, NOBODY_ID);
   expect(await run(["backup", await createTemporaryPath()])).toEqual(failureNaming("belongs to another user"));
+});
+
+test("root cannot restore into another user's empty DATA_DIR", async ({ createInstallation }) => {
+  const source = await createInstallation();
+  const DATA_DIR = await createTemporaryPath();
+  await mkdir(DATA_DIR);
+  await chown(DATA_DIR, NOBODY_ID, NOBODY_ID);
+
+  const result = await source.run(["restore", await runBackup(source)], { DATA_DIR });
+
+  expect(result).toEqual(failureNaming("belongs to another user"));
+  expect(await readdir(DATA_DIR)).toEqual([]);
 });
 
 test("an archive holds more entries than a 16-bit count", async () => {

@@ -8,12 +8,19 @@ const POSTGRES_MAJOR_VERSION = 19;
 /** The directory of the embedded database's files. */
 export const getClusterDirectory = (dataDirectory: string): string => join(dataDirectory, "database");
 
+const ROOT_USER_ID = 0;
+
+const findOwnerId = (path: string) => statSync(path, { throwIfNoEntry: false })?.uid;
+
 /** Rejects root too, as the owner could not open the files that root would create. */
 export function requireClusterOwner(dataDirectory: string): void {
   const message = `${dataDirectory} belongs to another user. Run the command as that user, for example with sudo -u.`;
   try {
-    const stats = statSync(getClusterDirectory(dataDirectory), { throwIfNoEntry: false });
-    if (stats && stats.uid !== process.geteuid?.()) throw new Error(message);
+    const userId = process.geteuid?.();
+    let ownerId = findOwnerId(getClusterDirectory(dataDirectory));
+    // Before the cluster exists, the directory's permissions stop every user but root.
+    if (userId === ROOT_USER_ID) ownerId ??= findOwnerId(dataDirectory);
+    if (ownerId !== undefined && ownerId !== userId) throw new Error(message);
   } catch (error) {
     throw (error as NodeJS.ErrnoException).code === "EACCES" ? new Error(message) : error;
   }
