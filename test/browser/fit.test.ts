@@ -96,6 +96,19 @@ test("the ten investors that fit best are added to the pipeline at once", async 
   expect(cards.map(({ investor }) => investor.name)).toEqual(matchingInvestors.map(({ name }) => name));
 });
 
+test("a ranked row shows the investor's stage once it is in the fund's pipeline", async ({ portal, open }) => {
+  await portal.investors(INVESTORS);
+  const user = await portal.clientUser();
+  const { fundId } = await createFundWithTerms(user, { assetClass: "hedge_fund" });
+  const page = await open(`/home?fundId=${fundId}`, { as: user });
+
+  await button(page, "Add Leman Bank to a pipeline").click();
+  await page.getByRole("dialog").getByLabel("Stage").selectOption("Meeting");
+  await button(page, "Add").click();
+
+  await expect(rows(page).filter({ hasText: "Pipeline stage" })).toHaveText([/^Leman BankPipeline stage: Meeting/]);
+});
+
 test("the header links to Fundraising only while the client has a fund", async ({ portal, open }) => {
   const page = await open("/home", { as: await portal.clientUser() });
   const navigation = page.getByRole("navigation", { name: "Main" });

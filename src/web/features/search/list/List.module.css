@@ -126,8 +126,13 @@
   white-space: nowrap;
 }
 
-.name {
+.heading {
+  display: flex;
   grid-column: 1 / -1;
+  gap: 8px;
+}
+
+.name {
   font-size: var(--mantine-font-size-md);
   font-weight: 600;
   line-height: 1.25rem;

@@ -5,6 +5,7 @@ import type { ListedInvestor, SearchQuery } from "#shared/api/search.ts";
 import { formatAumRange } from "#shared/rules/amounts.ts";
 import { placeLabel } from "#shared/rules/place-label.ts";
 import { FitSummary } from "#web/features/fit/public.ts";
+import { InvestorStage } from "#web/features/pipeline/public.ts";
 import { profilePath } from "#web/lib/profile-path.ts";
 
 import classes from "./List.module.css";
@@ -42,8 +43,11 @@ export const ResultRow = memo(function ResultRow({ investor, query, isTabStop, a
         target="_blank"
         tabIndex={tabIndex}
       >
-        <span className={classes.name} title={investor.name}>
-          {investor.name}
+        <span className={classes.heading}>
+          <span className={classes.name} title={investor.name}>
+            {investor.name}
+          </span>
+          {query.fundId && <InvestorStage fundId={query.fundId} investorId={investor.id} />}
         </span>
         <span className={classes.facts}>
           <span>{investor.entity_type}</span>
