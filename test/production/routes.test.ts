@@ -2,45 +2,17 @@ import type { Page } from "@playwright/test";
 import { kebabCase } from "es-toolkit";
 import { readdir } from "node:fs/promises";
 import { join } from "node:path";
-import { vi } from "vitest";
 
 import { packagePath } from "#server/platform/package-path.ts";
-import { test as browserTest, expect, expectAccessible, findAccessibilityFaults } from "#test/support/browser.ts";
-import { emptyTables } from "#test/support/database.ts";
-import { createLongNameFixture, type LongNameFixture } from "#test/support/long-name-fixture.ts";
-import { type Portal, startPortal } from "#test/support/portal.ts";
+import { expect, expectAccessible, findAccessibilityFaults } from "#test/support/browser.ts";
 import { CASES_BY_ROUTE_FILE, DATA_DEPENDENT_CASES, LAYOUT_FILES } from "#test/support/route-cases.ts";
+import { interpolateParams, test, waitUntilRendered } from "#test/support/route-pages.ts";
 
 const VIEWPORTS = [
   { width: 1440, height: 900 },
   { width: 1024, height: 768 },
   { width: 390, height: 844 },
 ];
-
-/** All tests of this file share one portal, because they only load pages. */
-const test = browserTest.extend<{ fixture: LongNameFixture & { portal: Portal }; portal: Portal }>({
-  fixture: [
-    async ({ storage }, use) => {
-      await emptyTables(storage.db);
-      const portal = await startPortal(storage.db, storage.env);
-      await use({ portal, ...(await createLongNameFixture(portal)) });
-      await portal.stop();
-      vi.useRealTimers();
-    },
-    { scope: "file" },
-  ],
-  portal: ({ fixture }, use) => use(fixture.portal),
-});
-
-const interpolateParams = (template: string, params: Record<string, string>) =>
-  template.replace(/:(\w+)/g, (_, name: string) => encodeURIComponent(params[name]!));
-
-async function waitUntilRendered(page: Page) {
-  await page.waitForLoadState("networkidle");
-  // Media query listeners and resize observers run in the first frame, and their updates render in the second.
-  await page.evaluate(() => new Promise((resolve) => requestAnimationFrame(() => requestAnimationFrame(resolve))));
-  await expect(page.locator("[aria-busy=true], .mantine-Loader-root, .mantine-Skeleton-root")).toHaveCount(0);
-}
 
 /** Returns the path of each request with an error status. The browser logs each of these as a console error. */
 async function listFailedRequests(page: Page) {
@@ -74,7 +46,7 @@ test("every route file is listed in route-cases.ts", async () => {
   expect([...LAYOUT_FILES, ...Object.keys(CASES_BY_ROUTE_FILE)].toSorted()).toEqual(routeFiles.toSorted());
 });
 
-for (const { role, url, redirectsTo, expectedFailures = [] } of Object.values(CASES_BY_ROUTE_FILE).flat()) {
+for (const { role, url, redirectsTo } of Object.values(CASES_BY_ROUTE_FILE).flat()) {
   // The `open` fixture fails the test on a console error.
   test(`${url} has no axe violation, console error or horizontal overflow`, async ({ fixture, open }) => {
     const page = await open(interpolateParams(url, fixture.params), { as: fixture.callers[role] });
@@ -91,7 +63,7 @@ for (const { role, url, redirectsTo, expectedFailures = [] } of Object.values(CA
       await saveScreenshot(page, `${role} ${url} ${viewport.width}`);
     }
     expect(faults).toEqual([]);
-    expect(await listFailedRequests(page)).toEqual(expectedFailures);
+    expect(await listFailedRequests(page)).toEqual([]);
   });
 }
 

@@ -43,6 +43,24 @@ test("another browser must send the guest's email, and a wrong one does not cons
   expect(await statusOf(guests.redeemLink({ token, email }))).toBe(200);
 });
 
+test("a link's status depends on the browser, and on whether the link was redeemed", async ({ portal }) => {
+  const { browser, token } = await requestMagicLink(portal);
+  const otherBrowser = await portal.stranger();
+
+  expect(await otherBrowser.guests.getLinkStatus({ token })).toEqual({ status: "requires_email" });
+  expect(await browser.guests.getLinkStatus({ token })).toEqual({ status: "valid" });
+  await browser.guests.redeemLink({ token });
+  expect(await browser.guests.getLinkStatus({ token })).toEqual({ status: "invalid" });
+});
+
+test("the session has no guest until a link is redeemed", async ({ portal }) => {
+  const { id, email, browser, token } = await requestMagicLink(portal);
+
+  expect(await browser.guests.getSession()).toEqual({ guest: null });
+  await browser.guests.redeemLink({ token });
+  expect(await browser.guests.getSession()).toEqual({ guest: { id, email } });
+});
+
 test("an invite's id is not a token", async ({ portal }) => {
   const { id, email, browser } = await requestMagicLink(portal);
 
@@ -102,6 +120,7 @@ test("polling does not reset the 8-hour idle timeout", async ({ portal }) => {
   const activeGuest = await room.guest();
 
   portal.advanceClock(7 * HOUR);
+  await idleGuest.guests.getSession();
   await idleGuest.guests.me();
   await activeGuest.managers.list();
   portal.advanceClock(HOUR + MINUTE);

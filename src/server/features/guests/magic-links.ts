@@ -7,6 +7,7 @@ import { addJob, type Job } from "#server/platform/jobs/job.ts";
 import { mailNotSetUp } from "#server/platform/mail/mailer.ts";
 import { spendTry } from "#server/platform/rate-limits/rate-limit.ts";
 import { hashToken, newToken } from "#server/platform/secrets.ts";
+import type { MagicLinkStatus } from "#shared/api/guests.ts";
 import { invalidField, notSignedIn } from "#shared/api/refusal.ts";
 import { guestPagePath } from "#shared/rules/data-room-links.ts";
 import { after, HOUR, MINUTE } from "#shared/rules/dates.ts";
@@ -74,26 +75,42 @@ export const mailMagicLink: Job<{ email: string; browserHash: string; destinatio
 
 const deadLink = () => notSignedIn("Sorry, looks like that link is no longer valid.");
 
-/** Signs the guest in, and gives the page that it was heading for. A refused try leaves the link unspent. */
-export async function redeemMagicLink(context: RequestContext, token: string, typedEmail?: string): Promise<string> {
+const isLiveLink = (tokenHash: string, now: Date) =>
+  and(eq(magicLinks.tokenHash, tokenHash), gt(magicLinks.expiresAt, now));
+
+async function findMagicLink(context: RequestContext, tokenHash: string) {
   const { db, now, request } = context;
-  const tokenHash = hashToken(token);
-  const isLive = and(eq(magicLinks.tokenHash, tokenHash), gt(magicLinks.expiresAt, now));
-  const [found] = await db
+  const [link] = await db
     .select({ browserHash: magicLinks.browserHash, email: guests.email })
     .from(magicLinks)
     .innerJoin(guests, eq(guests.id, magicLinks.guestId))
-    .where(isLive);
+    .where(isLiveLink(tokenHash, now));
+  if (!link) return undefined;
+  // Mail scanners open links and run their scripts, but they type no address.
+  const requiresEmail = link.browserHash !== hashToken(request.cookies[browserCookie(context)] ?? "");
+  return { email: link.email, requiresEmail };
+}
+
+export async function getMagicLinkStatus(context: RequestContext, token: string): Promise<MagicLinkStatus> {
+  const link = await findMagicLink(context, hashToken(token));
+  if (!link) return "invalid";
+  return link.requiresEmail ? "requires_email" : "valid";
+}
+
+/** Signs the guest in, and gives the page that it was heading for. A refused try leaves the link unspent. */
+export async function redeemMagicLink(context: RequestContext, token: string, typedEmail?: string): Promise<string> {
+  const { db, now } = context;
+  const tokenHash = hashToken(token);
+  const found = await findMagicLink(context, tokenHash);
   if (!found) throw deadLink();
 
-  // Mail scanners open links and run their scripts, but they type no address.
-  if (found.browserHash !== hashToken(request.cookies[browserCookie(context)] ?? "")) {
+  if (found.requiresEmail) {
     if (!typedEmail) throw invalidField("email", "Enter the email address that this link was sent to.");
     await spendTry(db, GUESSES_PER_LINK, tokenHash);
     if (typedEmail !== found.email) throw invalidField("email", "This link was sent to another address.");
   }
 
-  const [link] = await db.delete(magicLinks).where(isLive).returning();
+  const [link] = await db.delete(magicLinks).where(isLiveLink(tokenHash, now)).returning();
   if (!link) throw deadLink();
   await signGuestIn(context, link.guestId);
   return link.destination;

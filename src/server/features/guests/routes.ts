@@ -2,11 +2,14 @@ import { anyone } from "#server/features/auth/public.ts";
 import { notFound } from "#shared/api/refusal.ts";
 
 import { findInvitee } from "./invitees.ts";
-import { redeemMagicLink, requestMagicLink } from "./magic-links.ts";
-import { requireGuestSignIn, signGuestOut } from "./sign-ins.ts";
+import { getMagicLinkStatus, redeemMagicLink, requestMagicLink } from "./magic-links.ts";
+import { findGuestSignIn, requireGuestSignIn, signGuestOut } from "./sign-ins.ts";
 
 export const guestRoutes = {
   requestLink: anyone.guests.requestLink.handler(({ input, context }) => requestMagicLink(context, input)),
+  getLinkStatus: anyone.guests.getLinkStatus.handler(async ({ input, context }) => ({
+    status: await getMagicLinkStatus(context, input.token),
+  })),
   redeemLink: anyone.guests.redeemLink.handler(async ({ input, context }) => ({
     redirect: await redeemMagicLink(context, input.token, input.email),
   })),
@@ -16,6 +19,9 @@ export const guestRoutes = {
     return { name: invitee.managerName };
   }),
   // Not built from `guest`, which would count a poll as activity and keep an idle tab signed in.
+  getSession: anyone.guests.getSession.handler(async ({ context }) => ({
+    guest: (await findGuestSignIn(context))?.guest ?? null,
+  })),
   me: anyone.guests.me.handler(async ({ context }) => (await requireGuestSignIn(context)).guest),
   signOut: anyone.guests.signOut.handler(({ context }) => signGuestOut(context)),
 };

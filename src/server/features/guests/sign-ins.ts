@@ -8,6 +8,11 @@ import { notSignedIn } from "#shared/api/refusal.ts";
 
 import { type Guest, guests, guestSignIns } from "./tables.ts";
 
+interface GuestSignIn {
+  guest: Guest;
+  lastActiveAt: Date;
+}
+
 // A guest's sign-in has a cookie of its own, so that one browser can hold a user's too.
 const cookie = ({ settings }: RequestContext) => cookieName(settings, "guest");
 
@@ -27,14 +32,19 @@ export async function signGuestOut(context: RequestContext): Promise<void> {
   context.reply.clearCookie(cookie(context));
 }
 
-export async function requireGuestSignIn(context: RequestContext): Promise<{ guest: Guest; lastActiveAt: Date }> {
+export async function findGuestSignIn(context: RequestContext): Promise<GuestSignIn | undefined> {
   const [signIn] = await context.db
     .select({ guest: guests, lastActiveAt: guestSignIns.lastActiveAt })
     .from(guestSignIns)
     .innerJoin(guests, eq(guests.id, guestSignIns.guestId))
     .where(and(isCallers(context), not(hasLapsed(context.now, guestSignIns))));
+  if (signIn) context.request.accountId = signIn.guest.id;
+  return signIn;
+}
+
+export async function requireGuestSignIn(context: RequestContext): Promise<GuestSignIn> {
+  const signIn = await findGuestSignIn(context);
   if (!signIn) throw notSignedIn();
-  context.request.accountId = signIn.guest.id;
   return signIn;
 }
 

@@ -11,8 +11,8 @@ function nobodyIfSignedOut(error: unknown): null {
 
 /** The signed-in guest, or null. */
 export const guestQuery = queryOptions({
-  queryKey: guestApi.guests.me.key(),
-  queryFn: () => guestApi.guests.me.call().catch(nobodyIfSignedOut),
+  queryKey: guestApi.guests.getSession.key(),
+  queryFn: async () => (await guestApi.guests.getSession.call()).guest,
 });
 
 /** Asks again each time while there is nobody, as a magic link signs in from another tab. */
