@@ -16,6 +16,10 @@ p {
   outline: 2px solid var(--focus-colour, var(--colour-action));
 }
 
+main:focus-visible {
+  outline: none;
+}
+
 .mantine-Input-input {
   text-overflow: ellipsis;
 }

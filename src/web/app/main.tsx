@@ -14,11 +14,14 @@ import { createRoot } from "react-dom/client";
 
 import { queryClient } from "#web/lib/query-client.ts";
 
+import { recoverFocusAfterDisabling, recoverFocusAfterNavigation } from "./recover-focus.ts";
 import { reportToTelemetry } from "./report-to-telemetry.ts";
 import { router } from "./router.tsx";
 import { cssVariables, theme } from "./theme.ts";
 
 const reportError = reportToTelemetry(router);
+recoverFocusAfterNavigation(router);
+recoverFocusAfterDisabling();
 
 createRoot(document.getElementById("root") as HTMLElement, { onCaughtError: reportError }).render(
   <StrictMode>

@@ -19,5 +19,11 @@ export const SEARCHABLE_SELECT_PROPS = {
   comboboxProps: { keepMounted: false },
 };
 
+/** By default Mantine hides the clear button from the keyboard and from screen readers. */
+export const getClearableProps = (label: string) => ({
+  clearable: true,
+  clearButtonProps: { "aria-label": `Clear ${label}`, "aria-hidden": false, tabIndex: 0 },
+});
+
 /** A comma must not count as a decimal point, or 1,500 would be saved as 1.5. */
 export const AMOUNT_INPUT_PROPS = { thousandSeparator: ",", allowedDecimalSeparators: ["."] };

@@ -6,10 +6,12 @@ import type { ComponentProps, ReactNode } from "react";
 
 import { Brand } from "./Brand.tsx";
 import classes from "./HeaderBar.module.css";
+import { SkipLink } from "./SkipLink.tsx";
 
 export function HeaderBar({ home, links, children }: { home: string; links?: ReactNode; children?: ReactNode }) {
   return (
     <header className={classes.bar}>
+      <SkipLink selector="main">Skip to content</SkipLink>
       <Link to={home} className={classes.home}>
         <Brand nameClassName={links ? classes.wideOnly : undefined} />
       </Link>

@@ -5,6 +5,7 @@ import { INVESTOR_TYPES } from "#shared/reference/investor-types.ts";
 import { keysOf, type Option } from "#shared/reference/options.ts";
 import { REGION_TABS } from "#shared/reference/regions.ts";
 import { UPDATE_RANGES } from "#shared/reference/update-ranges.ts";
+import { SEARCHABLE_SELECT_PROPS } from "#web/lib/input-props.ts";
 
 import type { ProfileDataView } from "./profile-data-view.ts";
 
@@ -43,10 +44,10 @@ interface AnyOfProps<Key extends string> {
 function AnyOf<Key extends string>({ label, options, chosen, onChange }: AnyOfProps<Key>) {
   return (
     <MultiSelect<string>
+      {...SEARCHABLE_SELECT_PROPS}
       label={label}
       placeholder={chosen.length === 0 ? "All" : undefined}
       flex="1 1 260px"
-      searchable
       data={options.map((option) => ({ value: option.key, label: option.label }))}
       value={chosen}
       onChange={(keys) => onChange(keys.length > 0 ? keysOf(options).filter((key) => keys.includes(key)) : undefined)}

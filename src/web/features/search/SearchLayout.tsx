@@ -2,6 +2,8 @@ import { Button, Drawer, UnstyledButton, VisuallyHidden } from "@mantine/core";
 import { List, ListFilter, PanelLeftOpen } from "lucide-react";
 import type { KeyboardEvent, ReactNode } from "react";
 
+import { SkipLink } from "#web/ui/SkipLink.tsx";
+
 import { InvestorCount } from "./InvestorCount.tsx";
 import { KeywordBox } from "./KeywordBox.tsx";
 import classes from "./SearchLayout.module.css";
@@ -90,12 +92,27 @@ function ListSide({ panel, children }: { panel: Panels["list"]; children: ReactN
         {children}
       </PanelDrawer>
     );
-  if (isOpen) return <div className={classes.list}>{children}</div>;
+  if (isOpen)
+    return (
+      <div id="result-list" className={classes.list}>
+        {children}
+      </div>
+    );
   return (
     <UnstyledButton ref={toggleRef} className={classes.rail} aria-expanded={false} onClick={toggle}>
       <PanelLeftOpen size={16} aria-hidden />
       <span className="eyebrow">List view</span>
     </UnstyledButton>
+  );
+}
+
+/** The docked filters have some thirty tab stops. */
+function SkipLinks({ isListOpen }: { isListOpen: boolean }) {
+  return (
+    <>
+      {isListOpen && <SkipLink selector="#result-list">Skip to the list</SkipLink>}
+      <SkipLink selector="#result-chart">Skip to the roundel or map</SkipLink>
+    </>
   );
 }
 
@@ -111,6 +128,7 @@ export function SearchLayout({ panels, side, list, children }: SearchLayoutProps
   return (
     <main className={classes.page}>
       <VisuallyHidden component="h1">Investors</VisuallyHidden>
+      {panels.filters.isDocked && <SkipLinks isListOpen={panels.list.isOpen} />}
       {!panels.filters.isDocked && <Toolbar {...panels} />}
       <div className={classes.columns}>
         <FiltersSide panel={panels.filters}>{side}</FiltersSide>

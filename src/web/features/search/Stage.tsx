@@ -61,7 +61,7 @@ function Picture({ map, onShowRow }: StageProps) {
 export function Stage(props: StageProps) {
   const { query, updateQuery } = useSearch();
   return (
-    <div className={classes.stage}>
+    <div id="result-chart" className={classes.stage}>
       <div className={classes.header}>
         <RegionTabs />
         <ViewSwitch />

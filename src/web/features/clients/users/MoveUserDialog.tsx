@@ -3,6 +3,7 @@ import { useQuery } from "@tanstack/react-query";
 
 import { type ClientUser, destination } from "#shared/api/clients.ts";
 import { api } from "#web/lib/api.ts";
+import { SEARCHABLE_SELECT_PROPS } from "#web/lib/input-props.ts";
 import { useApiForm } from "#web/lib/use-api-form.ts";
 import { FormDialog } from "#web/ui/Dialog.tsx";
 
@@ -32,10 +33,10 @@ export function MoveUserDialog({ user, onClose }: { user: ClientUser; onClose: (
     >
       <Text>{user.name} will be signed out, and takes no lists, searches or notes to the new client.</Text>
       <Select
+        {...SEARCHABLE_SELECT_PROPS}
         label="New client"
         placeholder="Choose a client"
         nothingFoundMessage="No such client"
-        searchable
         data-autofocus
         data={others.map(({ uuid, name }) => ({ value: uuid, label: name }))}
         {...fields.getInputProps("newClientUuid")}

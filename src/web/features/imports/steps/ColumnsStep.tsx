@@ -6,6 +6,7 @@ import { type FileColumn, readingChoice } from "#shared/api/imports.ts";
 import { IMPORT_FIELD_BY_KEY, IMPORT_FIELDS } from "#shared/reference/import-fields.ts";
 import { countOf } from "#shared/rules/amounts.ts";
 import { api } from "#web/lib/api.ts";
+import { getClearableProps, SEARCHABLE_SELECT_PROPS } from "#web/lib/input-props.ts";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { SectionCard } from "#web/ui/SectionCard.tsx";
 
@@ -61,9 +62,8 @@ function ColumnsForm({ columns, ...step }: StepProps & { columns: FileColumn[] }
             <Select
               key={key}
               label={label}
-              searchable
-              clearable
-              clearButtonProps={{ "aria-label": `Clear ${label}` }}
+              {...SEARCHABLE_SELECT_PROPS}
+              {...getClearableProps(label)}
               disabled={key in map}
               placeholder={key in map ? `From the column ${map[key]}` : "Not set"}
               data={selectData(options)}

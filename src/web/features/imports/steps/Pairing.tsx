@@ -1,6 +1,8 @@
 import { Select, type SelectProps, Text } from "@mantine/core";
 import { ArrowRight } from "lucide-react";
 
+import { getClearableProps, SEARCHABLE_SELECT_PROPS } from "#web/lib/input-props.ts";
+
 import classes from "../imports.module.css";
 
 interface PairingProps extends Pick<SelectProps, "data" | "placeholder"> {
@@ -21,15 +23,7 @@ export function Pairing({ name, detail, ...select }: PairingProps) {
         </Text>
       </div>
       <ArrowRight size={16} aria-hidden />
-      <Select
-        aria-label={name}
-        searchable
-        clearable
-        clearButtonProps={{ "aria-label": `Clear ${name}` }}
-        nothingFoundMessage="Nothing matches"
-        comboboxProps={{ keepMounted: false }}
-        {...select}
-      />
+      <Select aria-label={name} {...SEARCHABLE_SELECT_PROPS} {...getClearableProps(name)} {...select} />
     </div>
   );
 }

@@ -3,6 +3,7 @@ import { useQuery } from "@tanstack/react-query";
 
 import type { FileColumn } from "#shared/api/imports.ts";
 import { api } from "#web/lib/api.ts";
+import { getClearableProps, SEARCHABLE_SELECT_PROPS } from "#web/lib/input-props.ts";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { SectionCard } from "#web/ui/SectionCard.tsx";
 
@@ -37,9 +38,12 @@ function UnitsForm({ columns, ...step }: StepProps & { columns: FileColumn[] }) 
   const { values, errors, setValues, getInputProps } = form.fields;
   const amounts = columns.find(({ reference }) => reference === values.map.aum);
   const anyColumn = columns.map(({ reference }) => reference);
-  const optional = (key: "aumUnit" | "currencyColumn" | "decimal" | "dateOrder" | "latestBy"): SelectProps => ({
-    clearable: true,
-    clearButtonProps: { "aria-label": "Clear" },
+  const optional = (
+    key: "aumUnit" | "currencyColumn" | "decimal" | "dateOrder" | "latestBy",
+    label: string,
+  ): SelectProps => ({
+    label,
+    ...getClearableProps(label),
     value: values[key] ?? null,
     onChange: (value) => setValues({ [key]: value ?? undefined }),
   });
@@ -52,11 +56,10 @@ function UnitsForm({ columns, ...step }: StepProps & { columns: FileColumn[] }) 
       >
         <SimpleGrid cols={THREE_ACROSS}>
           <Select
-            label="Unit"
             description="A cell's own, as in $1.2bn, wins"
             placeholder="As the header says"
             data={UNITS}
-            {...optional("aumUnit")}
+            {...optional("aumUnit", "Unit")}
           />
           <OptionalNumber
             label="Currency rate"
@@ -67,36 +70,29 @@ function UnitsForm({ columns, ...step }: StepProps & { columns: FileColumn[] }) 
             onChange={(usdRate) => setValues({ usdRate })}
           />
           <Select
-            label="Currency column"
             description="Checked, so that no currencies are mixed"
             placeholder="None"
-            searchable
+            {...SEARCHABLE_SELECT_PROPS}
             data={anyColumn}
-            {...optional("currencyColumn")}
+            {...optional("currencyColumn", "Currency column")}
           />
         </SimpleGrid>
       </SectionCard>
       <SectionCard title="Spelling" description="Needed only where the file could be read in two ways.">
         <SimpleGrid cols={THREE_ACROSS}>
-          <Select
-            label="Decimal mark"
-            placeholder="Found from the cells"
-            data={DECIMAL_MARKS}
-            {...optional("decimal")}
-          />
-          <Select label="Dates" placeholder="Found from the cells" data={DATE_ORDERS} {...optional("dateOrder")} />
+          <Select placeholder="Found from the cells" data={DECIMAL_MARKS} {...optional("decimal", "Decimal mark")} />
+          <Select placeholder="Found from the cells" data={DATE_ORDERS} {...optional("dateOrder", "Dates")} />
           <TagsInput label="Words for no value" placeholder="Besides -, * and N/A" {...getInputProps("blank")} />
         </SimpleGrid>
       </SectionCard>
       <SectionCard title="Rows">
         <SimpleGrid cols={THREE_ACROSS}>
           <Select
-            label="Period column"
             description="With a row for each year, the latest value is taken"
             placeholder="None"
-            searchable
+            {...SEARCHABLE_SELECT_PROPS}
             data={anyColumn}
-            {...optional("latestBy")}
+            {...optional("latestBy", "Period column")}
           />
         </SimpleGrid>
         <Checkbox

@@ -3,6 +3,7 @@ import { useQuery } from "@tanstack/react-query";
 
 import { newReply, type WholeRequest } from "#shared/api/requests.ts";
 import { api } from "#web/lib/api.ts";
+import { SEARCHABLE_SELECT_PROPS } from "#web/lib/input-props.ts";
 import { useApiForm } from "#web/lib/use-api-form.ts";
 import { Form } from "#web/ui/Form.tsx";
 
@@ -47,10 +48,10 @@ function FolderField(field: SelectProps) {
   const published = data?.folders.filter(({ isJPFolder, isPublic }) => isJPFolder && isPublic) ?? [];
   return (
     <Select
+      {...SEARCHABLE_SELECT_PROPS}
       description="Gather the list in a shared folder under Favourites, publish it, and choose it here."
       placeholder="No folder"
       nothingFoundMessage="No published shared folder"
-      searchable
       comboboxProps={{ withinPortal: false }}
       data={published.map(({ id, name }) => ({ value: id, label: name }))}
       {...field}
