@@ -1,9 +1,9 @@
 import { clamp } from "es-toolkit";
 import { performance } from "node:perf_hooks";
-import { setTimeout as sleep } from "node:timers/promises";
+import { setImmediate as yieldToEventLoop } from "node:timers/promises";
 
 /** A search waits for the running batch and then indexes its changes, so this bounds the search's latency. */
-export const SERVER_BATCH_MS = 35;
+export const SERVER_BATCH_MS = 40;
 
 /** For a process that serves no requests. Other writers wait for the running batch. */
 export const COMMAND_BATCH_MS = 150;
@@ -13,7 +13,8 @@ const MAX_BATCH_SIZE = 250;
 /** A small step, so that one garbage collection or slow fsync barely changes the size. */
 const RESIZE_FACTOR = 1.15;
 
-const IDLE_CHECK_MS = 2;
+/** A search takes several iterations of the event loop, and would otherwise wait for a batch in each. */
+const ITERATIONS_BETWEEN_BATCHES = 3;
 
 export type BatchRunner = <Result>(processBatch: (batchSize: number) => Promise<Result>) => Promise<Result>;
 
@@ -30,17 +31,7 @@ export function createBatchRunner(targetMs: number, signal?: AbortSignal): Batch
     const { active: activeMs } = performance.eventLoopUtilization(start);
     const nextSize = activeMs < targetMs ? batchSize * RESIZE_FACTOR : batchSize / RESIZE_FACTOR;
     batchSize = clamp(nextSize, MIN_BATCH_SIZE, MAX_BATCH_SIZE);
-    await waitForIdleEventLoop(2 * targetMs);
+    for (let iteration = 0; iteration < ITERATIONS_BETWEEN_BATCHES; iteration++) await yieldToEventLoop();
     return result;
   };
-}
-
-/** A request takes several turns of the event loop, and would otherwise wait for a batch at each. */
-async function waitForIdleEventLoop(timeoutMs: number): Promise<void> {
-  const deadline = performance.now() + timeoutMs;
-  while (performance.now() < deadline) {
-    const start = performance.eventLoopUtilization();
-    await sleep(IDLE_CHECK_MS);
-    if (performance.eventLoopUtilization(start).utilization < 0.5) return;
-  }
 }

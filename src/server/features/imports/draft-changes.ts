@@ -1,6 +1,5 @@
-import type { PatchResult, StoredInvestor } from "#server/features/investors/public.ts";
+import { type InvestorFinder, planPatches, type StoredInvestor } from "#server/features/investors/public.ts";
 import type { ImportOptions } from "#shared/api/import-options.ts";
-import type { InvestorPatch } from "#shared/api/investor-record.ts";
 
 import { identifyingPatch, patchBuilder } from "./build-patch.ts";
 import { combineRows } from "./combine-rows.ts";
@@ -8,19 +7,16 @@ import { headerOf } from "./map-columns.ts";
 import type { ParsedRow } from "./parse-rows.ts";
 import type { Table } from "./read-table.ts";
 
-/** Asks the writer what it would do. It is all that checking a file needs of the database. */
-export type Planner = (patches: InvestorPatch[]) => Promise<PatchResult[]>;
-
 /** A patch for each investor that has a valid row. */
 export async function draftChanges(
-  plan: Planner,
+  findInvestors: InvestorFinder,
   groups: ParsedRow[][],
   { mapping, findings }: Table,
   { replace }: ImportOptions,
 ) {
   const buildPatch = patchBuilder(mapping, replace);
   const dependsOnStored = replace || groups.some((group) => group.some(hasNamelessContact));
-  const stored = dependsOnStored ? await findStored(plan, groups) : [];
+  const stored = dependsOnStored ? await findStored(findInvestors, groups) : [];
   return groups.flatMap((group, index) => {
     for (const { number } of namelessStrangers(group, stored[index])) {
       findings.reject(number, headerOf(mapping, "contactName"), "A new contact needs a name.");
@@ -30,8 +26,12 @@ export async function draftChanges(
   });
 }
 
-async function findStored(plan: Planner, groups: ParsedRow[][]): Promise<(StoredInvestor | undefined)[]> {
-  const results = await plan(groups.map(([first]) => identifyingPatch(first?.investor ?? {})));
+async function findStored(
+  findInvestors: InvestorFinder,
+  groups: ParsedRow[][],
+): Promise<(StoredInvestor | undefined)[]> {
+  const patches = groups.map(([first]) => identifyingPatch(first?.investor ?? {}));
+  const results = await planPatches(findInvestors, patches);
   return results.map((result) => (result.outcome === "invalid" ? undefined : result.before));
 }
 

@@ -47,7 +47,7 @@ async function dryRun({ port, path, invalidRowsPath, options }: Request): Promis
   });
 
   const packBatches = createBatchPacker();
-  for await (const planned of planImport(host.plan, table, options)) {
+  for await (const planned of planImport(host.findInvestors, table, options)) {
     const lists = OUTCOMES.flatMap((kind) =>
       numbered(kind, planned.filter(({ outcome }) => outcome === kind).map(describePlanned)),
     );

@@ -60,7 +60,7 @@ async function checkAndStart(store: ImportStore, path: string, options: ImportOp
   if (!options.dryRun) await store.createImport({ id: importId, fileName: basename(path), options });
   try {
     const packBatches = createBatchPacker();
-    for await (const planned of planImport(store.planInvestors, table, options)) {
+    for await (const planned of planImport(store.findInvestors, table, options)) {
       const batches = options.dryRun ? [] : packBatches(planned);
       if (batches.length > 0) await store.addImportBatches(importId, batches);
     }

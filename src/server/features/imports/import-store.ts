@@ -1,10 +1,9 @@
 import { and, eq, isNull } from "drizzle-orm";
 import { setTimeout as sleep } from "node:timers/promises";
 
-import { planInvestors } from "#server/features/investors/public.ts";
+import { findByIdentities, type Identity } from "#server/features/investors/public.ts";
 import type { Platform } from "#server/platform/platform.ts";
 import type { Progress } from "#shared/api/import-findings.ts";
-import type { InvestorPatch } from "#shared/api/investor-record.ts";
 
 import { COMMAND_BATCH_MS, createBatchRunner, SERVER_BATCH_MS } from "./batch-runner.ts";
 import type { PackedBatch } from "./packing.ts";
@@ -40,7 +39,7 @@ export function createImportStore(platform: Platform, { onProgress, isServer, si
     async createImport(fields: Pick<Import, "id" | "fileName" | "options">) {
       await db.insert(imports).values(fields);
     },
-    planInvestors: (patches: InvestorPatch[]) => planInvestors(db, patches),
+    findInvestors: (sought: Identity[]) => findByIdentities(db, sought),
     async addImportBatches(importId: string, batches: PackedBatch[]) {
       await db.insert(importBatches).values(batches.map((batch) => ({ importId, ...batch })));
     },

@@ -1,10 +1,15 @@
-import type { PatchResult, StoredInvestor } from "#server/features/investors/public.ts";
+import {
+  type InvestorFinder,
+  type PatchResult,
+  planPatches,
+  type StoredInvestor,
+} from "#server/features/investors/public.ts";
 import type { ImportOptions } from "#shared/api/import-options.ts";
 import type { InvestorPatch } from "#shared/api/investor-record.ts";
 import { isLocated } from "#shared/rules/distance.ts";
 
 import { quoted } from "./cells/problem.ts";
-import { draftChanges, type Planner } from "./draft-changes.ts";
+import { draftChanges } from "./draft-changes.ts";
 import type { Findings } from "./findings.ts";
 import { headerOf } from "./map-columns.ts";
 import type { PlannedChange } from "./packing.ts";
@@ -12,8 +17,8 @@ import type { Table } from "./read-table.ts";
 
 export type Planned = PlannedChange & Exclude<PatchResult, { outcome: "invalid" }>;
 
-/** Investors per call of the planner. A server blocks while it reads and compares those that are stored. */
-const PLANNER_BATCH_SIZE = 50;
+/** Investors per call of `findInvestors`. The embedded database blocks while it reads those that are stored. */
+const LOOKUP_BATCH_SIZE = 100;
 
 /** Investors per chunk of the plan. The caller stores each chunk in one transaction. */
 const PLAN_CHUNK_SIZE = 200;
@@ -22,17 +27,25 @@ const PLAN_CHUNK_SIZE = 200;
  * Asks the writer what it would do with each investor, and yields the plan in chunks. It counts the outcomes among the
  * findings, and rejects the rows of those that the writer would refuse.
  */
-export const planImport = (plan: Planner, table: Table, options: ImportOptions): AsyncGenerator<Planned[]> =>
-  chunkAsync(planChanges(plan, table, options), PLAN_CHUNK_SIZE);
+export const planImport = (
+  findInvestors: InvestorFinder,
+  table: Table,
+  options: ImportOptions,
+): AsyncGenerator<Planned[]> => chunkAsync(planChanges(findInvestors, table, options), PLAN_CHUNK_SIZE);
 
-async function* planChanges(plan: Planner, table: Table, options: ImportOptions): AsyncGenerator<Planned> {
+async function* planChanges(
+  findInvestors: InvestorFinder,
+  table: Table,
+  options: ImportOptions,
+): AsyncGenerator<Planned> {
   const { mapping, findings } = table;
   const { counts } = findings;
 
-  for await (const groups of chunkAsync(table.groups, PLANNER_BATCH_SIZE)) {
-    const drafts = await draftChanges(plan, groups, table, options);
+  for await (const groups of chunkAsync(table.groups, LOOKUP_BATCH_SIZE)) {
+    const drafts = await draftChanges(findInvestors, groups, table, options);
     const patches = drafts.map(({ patch }) => patch);
-    const results = await (counts.updated + counts.unchanged === 0 ? planAsNew(plan, patches) : plan(patches));
+    const planBatch = counts.updated + counts.unchanged === 0 ? planAsNew : planPatches;
+    const results = await planBatch(findInvestors, patches);
     for (const [index, { group, row, patch }] of drafts.entries()) {
       const result = results[index];
       if (result?.outcome === "invalid") {
@@ -57,14 +70,14 @@ async function* chunkAsync<Item>(items: AsyncIterable<Item>, size: number): Asyn
  * Plans new investors without contacts, prose and class profiles. Those are most of the work, each of their cells has
  * passed its rule, and nothing is stored to compare them with. If one proves not to be new, all are planned in full.
  */
-async function planAsNew(plan: Planner, patches: InvestorPatch[]): Promise<PatchResult[]> {
+async function planAsNew(findInvestors: InvestorFinder, patches: InvestorPatch[]): Promise<PatchResult[]> {
   const outlines = patches.map(({ contacts, summary, background, portfolio, assetClasses = {}, ...fields }) => ({
     assetClasses: Object.fromEntries(Object.keys(assetClasses).map((key) => [key, {}])),
     ...fields,
   }));
-  const results = await plan(outlines);
+  const results = await planPatches(findInvestors, outlines);
   const areAllNew = results.every((result) => result.outcome === "invalid" || !result.before);
-  return areAllNew ? results : plan(patches);
+  return areAllNew ? results : planPatches(findInvestors, patches);
 }
 
 function warnOfGaps(investor: StoredInvestor, row: number, findings: Findings): void {

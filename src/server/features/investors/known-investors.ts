@@ -1,11 +1,8 @@
-import { sql } from "drizzle-orm";
-
-import type { Database } from "#server/platform/database/database.ts";
 import { invalidField } from "#shared/api/refusal.ts";
 
+import type { IdentityMatch } from "./find-by-identities.ts";
 import { type Identity, isSourceKey, nameIdentity } from "./identity.ts";
-import { readInvestors, type StoredInvestor } from "./read-investors.ts";
-import { identities, investors } from "./tables.ts";
+import type { StoredInvestor } from "./read-investors.ts";
 
 /** The investors that a batch names, kept current as it is planned, so that each patch sees the ones before it. */
 export class KnownInvestors {
@@ -17,30 +14,12 @@ export class KnownInvestors {
   readonly #withSourceId = new Set<string>();
   readonly #keysOfMerged = new Map<string, string[]>();
 
-  static async load(db: Database, sought: Identity[]): Promise<KnownInvestors> {
-    // Subqueries keep to the indexes even while a first import outgrows the planner's statistics, as a join would not.
-    const { rows } = await db.execute<{ id: string; keys: string[]; isMerged: true | null }>(sql`
-      select id, array(select ${identities.key} from ${identities} where ${identities.investorId} = found.id) as keys,
-        (select true from ${investors} where ${investors.mergedInto} = found.id limit 1) as "isMerged"
-      from (
-        select distinct unnest(array(
-          select ${investors.id} from ${investors}
-            where ${investors.foldedName} = sought."foldedName" and ${investors.foldedPlace} = sought."foldedPlace"
-          union all select ${identities.investorId} from ${identities} where ${identities.key} = sought.key
-          union all select sought.id where sought.id is not null
-        )) as id
-        from jsonb_to_recordset(${JSON.stringify(sought)}::jsonb)
-          as sought(key text, id uuid, "foldedName" text, "foldedPlace" text)
-      ) found`);
-    const keysById = new Map(rows.map(({ id, keys }) => [id, keys]));
-    const known = new KnownInvestors();
-    for (const investor of await readInvestors(db, [...keysById.keys()])) {
-      if (!investor.mergedInto) known.remember(investor, keysById.get(investor.id) ?? []);
+  constructor(matches: IdentityMatch[]) {
+    for (const { investor, keys, hasMerges } of matches) {
+      if (!investor.mergedInto) this.remember(investor, keys);
+      // An export carries no merged duplicates over, but it does their source ids.
+      if (hasMerges || keys.filter(isSourceKey).length > 1) this.#keysOfMerged.set(investor.id, keys);
     }
-    // An export carries no merged duplicates over, but it does their source ids.
-    for (const { id, keys, isMerged } of rows)
-      if (isMerged || keys.filter(isSourceKey).length > 1) known.#keysOfMerged.set(id, keys);
-    return known;
   }
 
   find({ key, id }: Identity): StoredInvestor | undefined {

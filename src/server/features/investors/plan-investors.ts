@@ -5,6 +5,7 @@ import type { Database } from "#server/platform/database/database.ts";
 import { type InvestorPatch, investorPatch } from "#shared/api/investor-record.ts";
 import { invalidField, Refusal } from "#shared/api/refusal.ts";
 
+import { findByIdentities, type IdentityMatch } from "./find-by-identities.ts";
 import { type Identity, identityOf, keyFromText, nameIdentity, sourceKey } from "./identity.ts";
 import { keepCorrections } from "./keep-corrections.ts";
 import { KnownInvestors } from "./known-investors.ts";
@@ -35,18 +36,23 @@ interface Addressed {
 }
 
 /** What each patch would do, taken in order. Nothing is written. */
-export async function planInvestors(
-  db: Database,
+export const planInvestors = (db: Database, patches: readonly InvestorPatch[], now?: Date): Promise<PatchResult[]> =>
+  planPatches((sought) => findByIdentities(db, sought), patches, now);
+
+/** `findByIdentities`, possibly in another thread or process. */
+export type InvestorFinder = (sought: Identity[]) => Promise<IdentityMatch[]>;
+
+/** `planInvestors` for a thread or process that has no database connection. */
+export async function planPatches(
+  findInvestors: InvestorFinder,
   patches: readonly InvestorPatch[],
   now = new Date(),
 ): Promise<PatchResult[]> {
   const checked = patches.map((patch) => orInvalid(() => validate(patch)));
-  const known = await KnownInvestors.load(
-    db,
-    checked.flatMap((each) =>
-      "identity" in each ? [each.identity, ...otherKeys(each.patch).map((key) => ({ key }))] : [],
-    ),
+  const sought = checked.flatMap((each) =>
+    "identity" in each ? [each.identity, ...otherKeys(each.patch).map((key) => ({ key }))] : [],
   );
+  const known = new KnownInvestors(await findInvestors(sought));
   return checked.map((each) => ("identity" in each ? orInvalid(() => plan(known, each, now.toISOString())) : each));
 }
 

@@ -1,11 +1,12 @@
 export { absorbInvestor } from "./absorb-investor.ts";
 export { rewind } from "./changed-parts.ts";
 export { lockDataVersion, readDataVersion } from "./data-version.ts";
-export { identityOf, isSourceKey, keyAsText, partsOfKey } from "./identity.ts";
+export { findByIdentities } from "./find-by-identities.ts";
+export { type Identity, identityOf, isSourceKey, keyAsText, partsOfKey } from "./identity.ts";
 export { rowsAsJson, rowsFromJson } from "./json-rows.ts";
 export { type Candidate, lookUpInvestors } from "./look-up-investors.ts";
 export { contactKey, uniteContacts } from "./merge-contacts.ts";
-export { type PatchResult, planInvestors } from "./plan-investors.ts";
+export { type InvestorFinder, type PatchResult, planInvestors, planPatches } from "./plan-investors.ts";
 export {
   readChangedFields,
   readChangedInvestors,

@@ -1,3 +1,5 @@
+import * as z from "zod";
+
 import type { Cell } from "#server/platform/spreadsheets/sheet.ts";
 import type { DateOrder } from "#shared/api/import-options.ts";
 import { DAY, MINUTE, utcDay } from "#shared/rules/dates.ts";
@@ -44,10 +46,13 @@ export function parseDate(cell: Cell, order: DateOrder): WrittenDate | undefined
   return { day: utcDay(midnight), moment: new Date(midnight.getTime() + sinceMidnight(time?.groups)).toISOString() };
 }
 
+/** Matches what `toISOString` returns, and no day that the calendar lacks. */
+const ISO_MOMENT = z.regexes.datetime({ precision: 3 });
+
 /** A day or a moment as the portal itself writes it, in any year that it can store. */
 function canonicalMoment(text: string): string | undefined {
   const moment = text.length === 10 ? `${text}T00:00:00.000Z` : text;
-  return /^[12]\d{3}-.*Z$/.test(moment) && new Date(moment).toJSON() === moment ? moment : undefined;
+  return /^[12]/.test(moment) && ISO_MOMENT.test(moment) ? moment : undefined;
 }
 
 function parseDay(text: string, order: DateOrder): Date | undefined {

@@ -2,10 +2,9 @@ import { and, eq } from "drizzle-orm";
 import { chunk } from "es-toolkit";
 import { setImmediate } from "node:timers/promises";
 
-import { planInvestors } from "#server/features/investors/public.ts";
+import { findByIdentities, type Identity } from "#server/features/investors/public.ts";
 import type { Database } from "#server/platform/database/database.ts";
 import type { Progress } from "#shared/api/import-findings.ts";
-import type { InvestorPatch } from "#shared/api/investor-record.ts";
 
 import { ENTRIES_AT_ONCE } from "../entries.ts";
 import type { PackedBatch } from "../packing.ts";
@@ -53,7 +52,7 @@ export function openRun(db: Database, importId: string, runId: string, stopping:
     /** What the dry run's thread may call. */
     host: {
       store,
-      plan: (patches: InvestorPatch[]) => planInvestors(db, patches),
+      findInvestors: (sought: Identity[]) => findByIdentities(db, sought),
     },
     /** Gives how many there are. */
     async listDuplicates(): Promise<number> {
