@@ -24,6 +24,18 @@ test("the limits start at 0, and a bad one is refused at its field with nothing 
   expect(await admin.usage.configs()).toEqual({ limitationConfigs: configs });
 });
 
+test("an empty page of visit counts still has the total", async ({ portal }) => {
+  await letteredInvestors(portal);
+  const { admin, limited } = await limitVisits(portal, { daily: 2, monthly: 3 });
+  await visit(limited, "A");
+
+  for (const page of [{ offset: 50 }, { limit: 0 }])
+    expect(await admin.usage.visitCounts({ filterType: "daily", ...page })).toEqual({
+      profileLimitations: [],
+      total: 1,
+    });
+});
+
 test("a reset clears one user's count for one period, keeps the history, and is logged", async ({ portal }) => {
   portal.setClock("2030-03-14T12:00Z");
   await letteredInvestors(portal);

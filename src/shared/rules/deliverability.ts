@@ -15,6 +15,10 @@ const DELIVERABLE = 5;
 /** The codes of addresses that mail may reach. */
 export const PASSING_CODES = [DELIVERABLE, 4, 7];
 
+export const FAILING_CODES = Object.keys(DELIVERABILITY_LABELS)
+  .map(Number)
+  .filter((code) => !PASSING_CODES.includes(code));
+
 export const deliverabilityLabel = (code: number | null): string => DELIVERABILITY_LABELS[code ?? 0] ?? "Not Validated";
 
 export function deliverabilitySummary(code: number) {

@@ -1,3 +1,4 @@
+import { range } from "es-toolkit";
 import { expect } from "vitest";
 
 import { CONTACT_SORTS, type ContactQuery } from "#shared/api/contacts.ts";
@@ -39,6 +40,28 @@ test("contacts are sought by name, address or firm, and every sort pages without
     const pages = await Promise.all([0, 2, 4, 6].map((offset) => names(staff, { sort, offset, limit: 2 })));
     expect(pages.flat()).toEqual(await names(staff, { sort }));
   }
+});
+
+test("a search that matches every contact gives the same page and total as no search", async ({ portal }) => {
+  const contacts = ["Zoe", "émile", "Bo", "Ida"].map((name) => ({ name, deliverability: 5 }));
+  await portal.investor({ name: "Alder", contacts });
+  const staff = await portal.staff();
+
+  for (const sort of CONTACT_SORTS) {
+    const query = { state: "valid", sort, offset: 1, limit: 2 } as const;
+    expect(await staff.contacts.list({ ...query, search: "alder" })).toEqual(await staff.contacts.list(query));
+  }
+});
+
+test("a search with over 2,000 matches lists only matching contacts", async ({ portal }) => {
+  const contacts = range(100).map((index) => ({ name: `Person ${index}`, deliverability: 5 }));
+  await portal.investors(range(21).map((index) => ({ name: `Birch ${index}`, contacts })));
+  await portal.investor({ name: "Alder", contacts: ["Ann", "Bo Birch"].map((name) => ({ name, deliverability: 5 })) });
+  const staff = await portal.staff();
+
+  const page = await staff.contacts.list({ state: "valid", search: "birch", sort: "firm", order: "asc", limit: 2 });
+
+  expect(page).toMatchObject({ total: 2_101, contacts: [{ name: "Bo Birch" }, { name: "Person 0" }] });
 });
 
 test("a tick finds its contact by names or ids, and never guesses between namesakes", async ({ portal }) => {

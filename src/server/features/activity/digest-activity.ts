@@ -1,8 +1,8 @@
-import { and, count, gte, lt, max, min, type SQL, sql, type SQLWrapper } from "drizzle-orm";
+import { and, count, gte, lt, max, min, type SQL, sql } from "drizzle-orm";
 import { setImmediate as yieldToOthers } from "node:timers/promises";
 import * as z from "zod";
 
-import { alphabetically, type Database, onlyRow } from "#server/platform/database/database.ts";
+import { type Database, onlyRow, toLowerCase } from "#server/platform/database/database.ts";
 import type { Job } from "#server/platform/jobs/job.ts";
 import { after, before, DAY, HOUR, utcDay } from "#shared/rules/dates.ts";
 
@@ -10,9 +10,6 @@ import { activity, activityDetails, activityTotals } from "./tables.ts";
 
 export const isOnDays = (first: string, last: string) =>
   and(gte(activity.at, new Date(first)), lt(activity.at, sql`${`${last}T24:00Z`}`));
-
-/** The embedded database's own collation knows the cases of ASCII only. */
-export const lowered = (text: SQLWrapper | string) => sql<string>`lower(${alphabetically(sql`${text}::text`)})`;
 
 /** The digests hold every day before this one. */
 export async function firstUndigestedDay(db: Database): Promise<Date> {
@@ -38,7 +35,7 @@ function digestDay(db: Database, day: string): Promise<void> {
     const details = tx
       .selectDistinctOn([activity.detailKey], {
         key: activity.detailKey,
-        lowered: lowered(activity.detail).as("lowered"),
+        lowered: toLowerCase(activity.detail).as("lowered"),
       })
       .from(activity)
       .where(isOnDays(day, day));

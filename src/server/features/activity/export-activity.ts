@@ -2,7 +2,7 @@ import { and, type SQL, sql } from "drizzle-orm";
 
 import type { UserContext } from "#server/features/auth/public.ts";
 import { writeCsv } from "#server/platform/csv.ts";
-import { contains, type Database } from "#server/platform/database/database.ts";
+import type { Database } from "#server/platform/database/database.ts";
 import { readKeysetBatches } from "#server/platform/database/paging.ts";
 import { asDownload, CSV_TYPE } from "#server/platform/http/download.ts";
 import type { ActivityFilter } from "#shared/api/activity.ts";
@@ -10,7 +10,7 @@ import { formatTimestamp } from "#shared/rules/dates.ts";
 
 import { isOnDays } from "./digest-activity.ts";
 import { recordActivity } from "./record-activity.ts";
-import { daysOf, findDetails } from "./select-activity.ts";
+import { buildDetailCondition, daysOf } from "./select-activity.ts";
 import { activity } from "./tables.ts";
 
 const HEADER = ["Type", "Date (UTC)", "User", "Group", "Detail"];
@@ -42,18 +42,12 @@ async function* csvRows(db: Database, isMatch: SQL | undefined) {
   }
 }
 
-/** A common text is sought in the entries themselves, which spares each batch a search of all the details. */
-async function holdsText(db: Database, text: string): Promise<SQL> {
-  const { areFew, hasOne } = await findDetails(db, text);
-  return areFew ? hasOne : contains(activity.detail, text);
-}
-
 export async function exportActivity(context: UserContext, filter: ActivityFilter): Promise<ReadableStream> {
   const { db, reply, now } = context;
   const [first, last] = daysOf(filter, now);
   const text = filter.extraField;
   await recordActivity(context, "EXPORT", `Analytics: ${first} to ${last}${text && ", filtered"}`);
-  const isMatch = and(isOnDays(first, last), text ? await holdsText(db, text) : undefined);
+  const isMatch = and(isOnDays(first, last), text ? await buildDetailCondition(db, text) : undefined);
   const file = { name: `analytics-${first}-to-${last}.csv`, type: CSV_TYPE };
   return asDownload(reply, file, writeCsv(HEADER, csvRows(db, isMatch)));
 }

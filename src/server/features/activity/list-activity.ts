@@ -1,6 +1,6 @@
-import { inArray, sum } from "drizzle-orm";
+import { inArray } from "drizzle-orm";
 
-import { alphabetically, type Database, onlyRow } from "#server/platform/database/database.ts";
+import { alphabetically, type Database } from "#server/platform/database/database.ts";
 import { idsOnPage, inOrder } from "#server/platform/database/paging.ts";
 import type { ActivityQuery } from "#shared/api/activity.ts";
 
@@ -17,8 +17,8 @@ const SORT_KEYS = {
 };
 
 export async function listActivity(db: Database, query: ActivityQuery, now: Date) {
-  const { isShown, totals, hasOlderMatches } = await selectActivity(db, query, now);
-  const total = Number(onlyRow(await db.select({ entries: sum(totals.entries) }).from(totals)).entries);
+  const { isShown, countShown, hasOlderMatches } = await selectActivity(db, query, now);
+  const total = await countShown();
   const keys = SORT_KEYS[query.sort];
   const shown = db.select({ id: activity.id }).from(activity).where(isShown).$dynamic();
   const entries = await db

@@ -3,7 +3,7 @@ import { pick } from "es-toolkit";
 
 import { investors } from "#server/features/investors/tables.ts";
 import { alphabetically, contains, type Database, isAnyOf } from "#server/platform/database/database.ts";
-import { countMatches, idsOnPage, inOrder } from "#server/platform/database/paging.ts";
+import { idsOnPage, inOrder, scanForPage } from "#server/platform/database/paging.ts";
 import { type ListedRecord, listedRecord, type RecordQuery } from "#shared/api/editor.ts";
 import { foldedWords } from "#shared/rules/folding.ts";
 
@@ -33,24 +33,26 @@ function getSortKeys({ sort, order }: RecordQuery) {
   return [keys[sort], investors.id];
 }
 
-async function findMatches(db: Database, { search, isArchived }: RecordQuery) {
-  const isListed = isArchived
+async function findPage(db: Database, query: RecordQuery) {
+  const sortKeys = getSortKeys(query);
+  const isListed = query.isArchived
     ? and(isNotNull(investors.archivedAt), isNull(investors.mergedInto))
     : isNull(investors.archivedAt);
-  if (!search) return { isMatch: isListed, total: await db.$count(investors, isListed) };
-  return countMatches(db, investors.id, and(isListed, isCalled(search)));
+  if (query.search) return scanForPage(db, investors.id, and(isListed, isCalled(query.search)), sortKeys, query);
+
+  const total = await db.$count(investors, isListed);
+  const listedIds = db.select({ id: investors.id }).from(investors).where(isListed).$dynamic();
+  return { isOnPage: inArray(investors.id, idsOnPage(listedIds, sortKeys, query, total)), total };
 }
 
 /** From the database, as the search index holds neither archived investors nor dates. */
 export async function listRecords(db: Database, query: RecordQuery) {
-  const { isMatch, total } = await findMatches(db, query);
-  const sortKeys = getSortKeys(query);
-  const matchingIds = db.select({ id: investors.id }).from(investors).where(isMatch).$dynamic();
+  const { isOnPage, total } = await findPage(db, query);
   const rows = await db
     .select(LISTED_COLUMNS)
     .from(investors)
-    .where(inArray(investors.id, idsOnPage(matchingIds, sortKeys, query, total)))
-    .orderBy(...inOrder(sortKeys, query.order));
+    .where(isOnPage)
+    .orderBy(...inOrder(getSortKeys(query), query.order));
   return { investors: rows.map(present), total };
 }
 

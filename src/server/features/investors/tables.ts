@@ -63,7 +63,8 @@ export const investors = pgTable(
   (table) => [
     index().on(table.version, table.id),
     index().on(table.firstVersion),
-    index().on(table.foldedName, table.foldedPlace),
+    // With `id`, it covers the contact list's search by firm name.
+    index().on(table.foldedName, table.foldedPlace, table.id),
     index()
       .on(table.mergedInto)
       .where(sql`${table.mergedInto} is not null`),
@@ -111,6 +112,15 @@ export const contacts = pgTable(
   (table) => [
     index().on(table.investorId, table.deliverability),
     index("contacts_by_name").on(alphabetically(table.name), table.id),
+    // Covers the contact list's text search and its other sorts, which then read no table row.
+    index("contacts_by_deliverability").on(
+      table.deliverability,
+      table.investorId,
+      table.id,
+      table.isActioned,
+      table.emailVerifiedAt,
+      table.foldedText,
+    ),
   ],
 );
 

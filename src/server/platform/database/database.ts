@@ -61,9 +61,12 @@ export const onBreach =
 export const ordered = (column: SQLWrapper, order: SortOrder): SQL =>
   order === "asc" ? sql`${column} asc nulls last` : sql`${column} desc nulls last`;
 
-/** Matches what holds a user's text, whose own `%` and `_` are no wildcards. */
-export const likePattern = (text: string): string => `%${text.replace(/[\\%_]/g, "\\$&")}%`;
+/** Uses ICU, because the embedded database's default collation converts only ASCII. */
+export const toLowerCase = (text: SQLWrapper | string) => sql<string>`lower(${alphabetically(sql`${text}::text`)})`;
 
-/** Whether a column holds a user's text, in any case. */
+/** A lower-case LIKE pattern for values that contain `text`, whose own `%` and `_` are escaped. */
+export const buildLikePattern = (text: string): SQL => toLowerCase(`%${text.replace(/[\\%_]/g, "\\$&")}%`);
+
+/** Whether `column` contains `text`, in any case. ILIKE is slower, as it converts the pattern again for each row. */
 export const contains = (column: SQLWrapper, text: string): SQL =>
-  sql`${column} collate "und-x-icu" ilike ${likePattern(text)}`;
+  sql`${toLowerCase(column)} like ${buildLikePattern(text)}`;

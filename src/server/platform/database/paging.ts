@@ -1,9 +1,10 @@
 import { asc, count, desc, type SQL, sql, type SQLWrapper } from "drizzle-orm";
 import type { PgColumn, PgSelect } from "drizzle-orm/pg-core";
+import { omit } from "es-toolkit";
 
 import type { SortOrder } from "#shared/api/fields.ts";
 
-import { type Database, isAnyOf, onlyRow } from "./database.ts";
+import { type Database, onlyRow } from "./database.ts";
 
 interface Page {
   offset: number;
@@ -28,11 +29,15 @@ export function idsOnPage<Ids extends PgSelect>(ids: Ids, keys: SQLWrapper[], pa
     .limit(end - start);
 }
 
+/** Like `isAnyOf`, but looks up each id. With `isAnyOf`, the planner may scan a whole sort index for these few rows. */
+export const isAmongIds = (idColumn: PgColumn, ids: (string | number)[]): SQL =>
+  sql`${idColumn} in (select unnest(${sql.param(ids)}::${sql.raw(idColumn.getSQLType())}[]))`;
+
 const MAX_LISTED_IDS = 2_000;
 
 /**
- * Counts the rows that meet an unindexed `condition`, and returns an equivalent condition for the page query. For a
- * small count it lists their ids, as scanning a sorted index for those rows would read most of the table.
+ * Counts the rows that meet an unindexed `condition`. For a small count, `isMatch` lists their ids for the page query,
+ * as scanning a sorted index for those rows would read most of the table.
  */
 export async function countMatches(db: Database, idColumn: PgColumn, condition: SQL | undefined) {
   const { total, ids } = onlyRow(
@@ -41,7 +46,43 @@ export async function countMatches(db: Database, idColumn: PgColumn, condition: 
       .from(idColumn.table)
       .where(condition),
   );
-  return { isMatch: total <= MAX_LISTED_IDS ? isAnyOf(idColumn, ids ?? []) : condition, total };
+  return { isMatch: total <= MAX_LISTED_IDS ? isAmongIds(idColumn, ids ?? []) : undefined, total };
+}
+
+/**
+ * Finds the ids on a page, and counts the rows that meet an unindexed `condition`, in one scan. The ids come in no
+ * particular order: sort their rows with `inOrder`.
+ */
+export async function scanForPage(
+  db: Database,
+  idColumn: PgColumn,
+  condition: SQL | undefined,
+  keys: SQLWrapper[],
+  { offset, limit, order }: Page,
+) {
+  const keyNames = keys.map((_, index) => sql.identifier(`key${index}`));
+  const join = (parts: SQLWrapper[]) => sql.join(parts, sql`, `);
+  const { rows } = await db.execute<{ total: number; ids: string[] }>(sql`
+    with matches (id, ${join(keyNames)}) as materialized (
+      select ${idColumn}, ${join(keys)} from ${idColumn.table} where ${condition})
+    select (select count(*)::int from matches) as total,
+      array(select id from matches order by ${join(inOrder(keyNames, order))} offset ${offset} limit ${limit}) as ids`);
+  const { total, ids } = onlyRow(rows);
+  return { isOnPage: isAmongIds(idColumn, ids), total };
+}
+
+/** A field with the number of rows before OFFSET and LIMIT. */
+export const TOTAL_COUNT = sql`count(*) over ()`.mapWith(Number);
+
+/** Reads a page and the total with one run of a query that selects `TOTAL_COUNT` as `total`. */
+export async function readCountedPage<Row extends { total: number }>(
+  { offset, limit }: Omit<Page, "order">,
+  readRows: (offset: number, limit: number) => Promise<Row[]>,
+) {
+  const rows = await readRows(offset, limit);
+  // An empty page has no row that could hold the total.
+  const [firstRow] = rows.length === 0 && (offset > 0 || limit === 0) ? await readRows(0, 1) : rows;
+  return { rows: rows.map((row) => omit(row, ["total"])), total: firstRow?.total ?? 0 };
 }
 
 /** Small enough that the embedded database, which blocks while it works, soon lets other requests through. */
