@@ -3,7 +3,7 @@ import { expect, test } from "vitest";
 
 import { between, positions } from "#test/support/positions.ts";
 
-import { cluster } from "./cluster.ts";
+import { clusterBy } from "./cluster.ts";
 import { longitudeNear } from "./distance.ts";
 import { mercator } from "./mercator.ts";
 
@@ -26,7 +26,7 @@ test("each place is in one cluster, which is near it and clear of the others", (
       const apart = (a: Place, b: Place) =>
         Math.hypot(x(longitudeNear(0, a.longitude - b.longitude)), y(a.latitude) - y(b.latitude));
 
-      const clusters = cluster(places, { zoom, longitude }, SPACING);
+      const clusters = clusterBy(places, (place) => place, { zoom, longitude }, SPACING);
       const gathered = clusters.flatMap(({ members }) => members);
       expect([gathered.length, new Set(gathered).size]).toEqual([places.length, places.length]);
       for (const { at, members } of clusters) {

@@ -18,11 +18,12 @@ interface Cell<Member> {
 }
 
 /**
- * Gathers places so that no two clusters are within `spacing` pixels on a map at this zoom, centred on this longitude.
- * Places are counted into a grid first, so that only its cells need comparing, and the fullest cells keep their spots.
+ * Groups `members` so that no two clusters are within `spacing` pixels on a map at this zoom, centred on this longitude.
+ * They are counted into a grid first, so that only its cells need comparing, and the fullest cells keep their spots.
  */
-export function cluster<Member extends Position>(
-  places: readonly Member[],
+export function clusterBy<Member>(
+  members: ArrayLike<Member>,
+  getPosition: (member: Member) => Position,
   view: { zoom: number; longitude: number },
   spacing: number,
 ): Cluster<Member>[] {
@@ -30,15 +31,17 @@ export function cluster<Member extends Position>(
   const cellSize = spacing / 2;
   const grid = new Map<number, Cell<Member>>();
 
-  const cells = places.map((place) => {
-    const x = projection.x(longitudeNear(0, place.longitude - view.longitude));
-    const y = projection.y(place.latitude);
+  const cells: Cell<Member>[] = [];
+  for (let index = 0; index < members.length; index++) {
+    const { latitude, longitude } = getPosition(members[index] as Member);
+    const x = projection.x(longitudeNear(0, longitude - view.longitude));
+    const y = projection.y(latitude);
     const key = (Math.floor(x / cellSize) << 16) | (Math.floor(y / cellSize) & 0xffff);
     let cell = grid.get(key);
-    if (!cell) grid.set(key, (cell = { at: place, x, y, count: 0, members: [] }));
+    if (!cell) grid.set(key, (cell = { at: { latitude, longitude }, x, y, count: 0, members: [] }));
     cell.count++;
-    return cell;
-  });
+    cells.push(cell);
+  }
 
   const kept: Cell<Member>[] = [];
   for (const cell of [...grid.values()].sort((a, b) => b.count - a.count)) {
@@ -46,10 +49,7 @@ export function cluster<Member extends Position>(
     if (host) cell.members = host.members;
     else kept.push(cell);
   }
-  places.forEach((place, position) => cells[position]?.members.push(place));
+  cells.forEach((cell, index) => cell.members.push(members[index] as Member));
 
-  return kept.map(({ at: { latitude, longitude }, members }) => ({
-    at: { latitude, longitude },
-    members: members as Cluster<Member>["members"],
-  }));
+  return kept.map((cell) => ({ at: cell.at, members: cell.members as Cluster<Member>["members"] }));
 }

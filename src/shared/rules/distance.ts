@@ -47,19 +47,24 @@ export function contains({ west, south, east, north }: Bounds, { latitude, longi
   return near >= west && near <= east;
 }
 
-/** Holds every place within `km` of the centre. */
-export function boundsAround({ latitude, longitude }: Position, km: number): Bounds {
+/** Holds every place within `km` of the bounds. */
+export function expandBounds({ west, south, east, north }: Bounds, km: number): Bounds {
   const arc = km / EARTH_RADIUS_KM;
-  const sine = Math.sin(arc) / Math.cos(latitude * RADIANS);
+  const sine = Math.sin(arc) / Math.cos(Math.max(north, -south) * RADIANS);
   const [across, up] = [sine < 1 ? Math.asin(sine) / RADIANS : 180, arc / RADIANS];
-  return { west: longitude - across, south: latitude - up, east: longitude + across, north: latitude + up };
+  return { west: west - across, south: south - up, east: east + across, north: north + up };
 }
 
-/** The bounds of one or more positions. They are the narrowest there are, for any that half the globe can hold. */
-export function boundsOf(positions: readonly Position[]): Bounds {
-  const reference = positions[0]?.longitude ?? 0;
+/** Holds every place within `km` of the centre. */
+export const boundsAround = (centre: Position, km: number): Bounds =>
+  expandBounds({ west: centre.longitude, south: centre.latitude, east: centre.longitude, north: centre.latitude }, km);
+
+/** The bounds of one or more items. They are the narrowest there are, for any that half the globe can hold. */
+export function findBoundsBy<Item>(items: ArrayLike<Item>, getPosition: (item: Item) => Position): Bounds {
+  const reference = getPosition(items[0] as Item).longitude;
   let [west, south, east, north] = [Infinity, Infinity, -Infinity, -Infinity];
-  for (const { latitude, longitude } of positions) {
+  for (let index = 0; index < items.length; index++) {
+    const { latitude, longitude } = getPosition(items[index] as Item);
     const near = longitudeNear(reference, longitude);
     west = Math.min(west, near);
     east = Math.max(east, near);
@@ -68,3 +73,5 @@ export function boundsOf(positions: readonly Position[]): Bounds {
   }
   return { west, south, east, north };
 }
+
+export const boundsOf = (positions: readonly Position[]): Bounds => findBoundsBy(positions, (position) => position);

@@ -1,21 +1,22 @@
 import type { Matches } from "#server/features/search/public.ts";
-import { type Bounds, boundsOf, contains, longitudeNear } from "#shared/rules/distance.ts";
+import { type Bounds, findBoundsBy, longitudeNear } from "#shared/rules/distance.ts";
 
-const STRAY_SHARE = 0.03;
-const STRAY_DEGREES = 12;
+const OUTLIER_SHARE = 0.03;
+const OUTLIER_DEGREES = 12;
 
 /** Where the matches are, but for a few far east or west of the rest: one in Honolulu would halve the United States. */
 export function findBounds(matches: Matches): Bounds | null {
-  const points = matches.points();
-  if (points.length === 0) return null;
-  const whole = boundsOf(points);
+  const { getPosition } = matches.rows.positions;
+  const slots = matches.listSlots();
+  if (slots.length === 0) return null;
+  const whole = findBoundsBy(slots, getPosition);
   const middle = (whole.west + whole.east) / 2;
-  const longitudes = new Int16Array(points.map(({ longitude }) => longitudeNear(middle, longitude))).sort();
-  const strays = Math.floor(points.length * STRAY_SHARE);
+  const longitudes = slots.map((slot) => longitudeNear(middle, getPosition(slot).longitude) | 0).sort();
+  const outlierCount = Math.floor(slots.length * OUTLIER_SHARE);
   const core = {
     ...whole,
-    west: (longitudes.at(strays) ?? whole.west) - STRAY_DEGREES,
-    east: (longitudes.at(-1 - strays) ?? whole.east) + STRAY_DEGREES,
+    west: (longitudes.at(outlierCount) ?? whole.west) - OUTLIER_DEGREES,
+    east: (longitudes.at(-1 - outlierCount) ?? whole.east) + OUTLIER_DEGREES,
   };
-  return boundsOf(points.filter((point) => contains(core, point)));
+  return findBoundsBy(matches.listSlots(core), getPosition);
 }

@@ -15,9 +15,7 @@ export function findNearby(visible: Matches, investorId: string): Surroundings |
   if (!centre) throw notFound("investor");
   if (!isLocated(centre)) return null;
 
-  const within = visible
-    .points(boundsAround(centre, NEARBY_KM))
-    .map((point) => visible.rowAt(point))
+  const within = Array.from(visible.listSlots(boundsAround(centre, NEARBY_KM)), (slot) => visible.rows.at(slot))
     .filter((row) => row !== centre && isLocated(row))
     .map((row) => {
       const km = distanceKm(centre, row);

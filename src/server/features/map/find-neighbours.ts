@@ -1,31 +1,38 @@
 import { around } from "geokdbush";
 import KDBush from "kdbush";
 
-import type { Point } from "#server/features/search/public.ts";
+import type { Matches } from "#server/features/search/public.ts";
 import { NEIGHBOUR_KM } from "#shared/api/map.ts";
-import type { Position } from "#shared/rules/distance.ts";
+import { type Bounds, expandBounds, type Position } from "#shared/rules/distance.ts";
 
 /** A square of about 2 km. A city's investors fill few of them, and one from each is measured for all. */
-const squareOf = ({ latitude, longitude }: Position) => (Math.round(latitude * 50) << 15) + Math.round(longitude * 50);
+const getSquareKey = ({ latitude, longitude }: Position) =>
+  (Math.round(latitude * 50) << 15) + Math.round(longitude * 50);
 
-/** Of the investors abroad, those within reach of a match. */
-export function findNeighbours(matches: Point[], abroad: Point[]): Point[] {
-  const squares = new Map<number, Point>();
-  for (const point of matches) squares.set(squareOf(point), point);
-  if (squares.size === 0) return [];
+/** Returns the slots of `abroad` that are within `bounds` and within reach of a match. */
+export function findNeighbours(matches: Matches, abroad: Matches, bounds: Bounds): Int32Array {
+  const { getPosition } = matches.rows.positions;
+  const candidates = abroad.listSlots(bounds);
+  if (candidates.length === 0) return candidates;
 
-  const home = new KDBush(squares.size);
-  for (const { longitude, latitude } of squares.values()) home.add(longitude, latitude);
-  home.finish();
+  const slotsBySquare = new Map<number, number>();
+  for (const slot of matches.listSlots(expandBounds(bounds, NEIGHBOUR_KM)))
+    slotsBySquare.set(getSquareKey(getPosition(slot)), slot);
+  if (slotsBySquare.size === 0) return new Int32Array();
 
-  const verdicts = new Map<number, boolean>();
-  function isWithinReach(point: Point): boolean {
-    const square = squareOf(point);
-    const known = verdicts.get(square);
-    if (known !== undefined) return known;
-    const verdict = around(home, point.longitude, point.latitude, 1, NEIGHBOUR_KM).length > 0;
-    verdicts.set(square, verdict);
-    return verdict;
-  }
-  return abroad.filter(isWithinReach);
+  const squareIndex = new KDBush(slotsBySquare.size);
+  for (const { longitude, latitude } of Array.from(slotsBySquare.values(), getPosition))
+    squareIndex.add(longitude, latitude);
+  squareIndex.finish();
+
+  const verdictsBySquare = new Map<number, boolean>();
+  return candidates.filter((slot) => {
+    const position = getPosition(slot);
+    const square = getSquareKey(position);
+    const isWithinReach =
+      verdictsBySquare.get(square) ??
+      around(squareIndex, position.longitude, position.latitude, 1, NEIGHBOUR_KM).length > 0;
+    verdictsBySquare.set(square, isWithinReach);
+    return isWithinReach;
+  });
 }

@@ -1,8 +1,8 @@
-import type { Matches, Point } from "#server/features/search/public.ts";
+import type { Matches } from "#server/features/search/public.ts";
 import type { Pin, Viewport } from "#shared/api/map.ts";
 import { notFound } from "#shared/api/refusal.ts";
-import { cluster } from "#shared/rules/cluster.ts";
-import { type Bounds, boundsOf, contains } from "#shared/rules/distance.ts";
+import { clusterBy } from "#shared/rules/cluster.ts";
+import { type Bounds, findBoundsBy } from "#shared/rules/distance.ts";
 import { boundsInView, ZOOM } from "#shared/rules/mercator.ts";
 
 import { findNeighbours } from "./find-neighbours.ts";
@@ -22,36 +22,40 @@ const MOST_PINS = 400;
 function gatherPins({ viewport, matches, abroad }: Scene) {
   const bounds = boundsInView(viewport);
   const spacing = Math.max(PIN_SPACING, Math.sqrt((viewport.width * viewport.height) / MOST_PINS));
-  const gather = (source: Matches, points: Point[]) =>
-    cluster(points, viewport, spacing).map((pin) => ({ ...pin, source, isNeighbour: source !== matches }));
+  const clusterSlots = (source: Matches, slots: Int32Array) =>
+    clusterBy(slots, source.rows.positions.getPosition, viewport, spacing).map(({ at, members }) => ({
+      at,
+      members,
+      source,
+    }));
 
-  if (!abroad) return gather(matches, matches.points(bounds));
-  const own = matches.points();
-  const inView = own.filter((point) => contains(bounds, point));
-  return [...gather(matches, inView), ...gather(abroad, findNeighbours(own, abroad.points(bounds)))];
+  const pins = clusterSlots(matches, matches.listSlots(bounds));
+  return abroad ? [...pins, ...clusterSlots(abroad, findNeighbours(matches, abroad, bounds))] : pins;
 }
 
-function spreadOf(members: Point[], zoom: number): Bounds | null {
-  const bounds = boundsOf(members);
+function getSpread(bounds: Bounds, zoom: number): Bounds | null {
   const isOneSpot = bounds.west === bounds.east && bounds.south === bounds.north;
   return isOneSpot || zoom >= ZOOM.street ? null : bounds;
 }
 
-export const listPins = (scene: Scene): Pin[] =>
-  gatherPins(scene).map(({ at, members, source, isNeighbour }) => ({
-    ...at,
+export function listPins(scene: Scene): Pin[] {
+  const { rows } = scene.matches;
+  return gatherPins(scene).map(({ at: { latitude, longitude }, members, source }) => ({
+    latitude,
+    longitude,
     count: members.length,
-    largest: source.present(source.rowAt(members.reduce((a, b) => (b.aum > a.aum ? b : a)))),
-    isNeighbour,
-    spread: spreadOf(members, scene.viewport.zoom),
+    largest: source.present(rows.at(members.reduce((a, b) => (rows.aumAt(b) > rows.aumAt(a) ? b : a)))),
+    isNeighbour: source !== scene.matches,
+    spread: getSpread(findBoundsBy(members, rows.positions.getPosition), scene.viewport.zoom),
   }));
+}
 
 /** A page of the pin that holds the given investor, in AUM order. */
 export function listInvestorsAtPin(scene: Scene, investorId: string, page: { offset: number; limit: number }) {
   const investor = scene.matches.find(investorId) ?? scene.abroad?.find(investorId);
-  const pin = gatherPins(scene).find(({ members }) => members.some(({ slot }) => slot === investor?.slot));
+  const pin = investor && gatherPins(scene).find(({ members }) => members.includes(investor.slot));
   if (!pin) throw notFound("pin");
-  const members = new Set(pin.members.map(({ slot }) => slot));
+  const members = new Set(pin.members);
   const atPin = pin.source.filter(({ slot }) => members.has(slot));
   return { investors: atPin.largest(page.limit, page.offset).map((row) => atPin.present(row)), total: members.size };
 }

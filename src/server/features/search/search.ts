@@ -87,8 +87,10 @@ export function prepareSearch(view: View, query: SearchQuery): Search {
   return {
     view,
     liveOnly: liveMandate,
-    scope: near ? index.rows.filterByDistance(atAnyDistance, requireCity(near.city), near.radiusKm) : atAnyDistance,
-    unlocatedScope: near ? index.rows.filterUnlocated(atAnyDistance) : undefined,
+    scope: near
+      ? index.rows.positions.filterByDistance(atAnyDistance, requireCity(near.city), near.radiusKm)
+      : atAnyDistance,
+    unlocatedScope: near ? index.rows.positions.filterUnlocated(atAnyDistance) : undefined,
     type: toList(index, filters, filterAt("investor_type")),
     aum: toList(index, filters, filterAt("aum")),
     branches,

@@ -3,7 +3,7 @@ import { Link } from "@tanstack/react-router";
 import { useState } from "react";
 
 import { NEARBY_KM, type Surroundings } from "#shared/api/map.ts";
-import { cluster } from "#shared/rules/cluster.ts";
+import { clusterBy } from "#shared/rules/cluster.ts";
 import { boundsAround } from "#shared/rules/distance.ts";
 import { ZOOM } from "#shared/rules/mercator.ts";
 import { placeLabel } from "#shared/rules/place-label.ts";
@@ -28,7 +28,7 @@ export function NearbyMap({ centre, investors, size }: Omit<Surroundings, "total
   const ringKm = RINGS_KM.find((km) => km >= reachKm) ?? NEARBY_KM;
   const opening = cameraFor({ bounds: boundsAround(centre, ringKm), maxZoom: ZOOM.street }, size);
   const [zoom, setZoom] = useState(opening.zoom);
-  const pins = cluster(investors, { zoom, longitude: centre.longitude }, PIN_SPACING);
+  const pins = clusterBy(investors, (investor) => investor, { zoom, longitude: centre.longitude }, PIN_SPACING);
 
   return (
     <BaseMap

@@ -1,3 +1,5 @@
+import { LRUCache } from "lru-cache";
+
 import type { Visibility } from "#server/features/investors/public.ts";
 import type { Investor } from "#shared/api/investor-record.ts";
 
@@ -30,6 +32,8 @@ export class InvestorIndex {
   readonly mandates = new Mandates();
   readonly tickets = new Tickets();
   readonly #present = noSlots();
+  /** By `Visibility`, until the next change. Each is the union of up to hundreds of postings. */
+  readonly #visibleSets = new LRUCache<string, Slots>({ max: 200 });
 
   put(investor: Investor): void {
     const slot = this.rows.put(investor, investor);
@@ -39,19 +43,21 @@ export class InvestorIndex {
     this.mandates.set(slot, investor);
     this.tickets.set(slot, investor);
     this.#present.add(slot);
+    this.#clearVisibleSets();
   }
 
   remove(id: string): void {
     const slot = this.rows.slotOf(id);
     if (slot !== undefined) this.#present.remove(slot);
+    this.#clearVisibleSets();
   }
 
   /** Where every search starts. It is to the index what `isVisible` is to the database. */
-  visibleTo({ types, countries, assetClasses }: Visibility): Slots {
-    const inList = (list: string, options: string[] | null) =>
-      options ? this.filters.withAny(options.map((option) => `${list}/${option}`)) : undefined;
-    const inCountries = countries ? this.rows.places.inCountries(countries) : undefined;
-    return inAll(this.#present, inList("investor_type", types), inList("asset_class", assetClasses), inCountries);
+  visibleTo(visibility: Visibility): Slots {
+    const key = JSON.stringify(visibility);
+    const slots = this.#visibleSets.get(key) ?? this.#findVisible(visibility);
+    this.#visibleSets.set(key, slots);
+    return slots;
   }
 
   getUnusedSlotShare(): number {
@@ -80,5 +86,16 @@ export class InvestorIndex {
     index.tickets.loadSnapshot(snapshot.tickets);
     index.#present.union(createSlots(snapshot.present));
     return index;
+  }
+
+  #findVisible({ types, countries, assetClasses }: Visibility): Slots {
+    const inList = (list: string, options: string[] | null) =>
+      options ? this.filters.withAny(options.map((option) => `${list}/${option}`)) : undefined;
+    const inCountries = countries ? this.rows.places.inCountries(countries) : undefined;
+    return inAll(this.#present, inList("investor_type", types), inList("asset_class", assetClasses), inCountries);
+  }
+
+  #clearVisibleSets(): void {
+    if (this.#visibleSets.size > 0) this.#visibleSets.clear();
   }
 }

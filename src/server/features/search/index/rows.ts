@@ -1,8 +1,8 @@
 import type { Investor } from "#shared/api/investor-record.ts";
-import { type Bounds, boundsAround, contains, distanceKm, isLocated, type Position } from "#shared/rules/distance.ts";
 
 import { type Address, type Place, Places } from "./places.ts";
-import { countSlots, inAll, listSlots, noSlots, type Slots } from "./slots.ts";
+import { Positions } from "./positions.ts";
+import { countSlots, listSlots, noSlots, type Slots } from "./slots.ts";
 import { compareText, SortedList } from "./sorted-list.ts";
 
 type Kept = "id" | "name" | "aliases" | "type" | "aum" | "latitude" | "longitude" | "locationPrecision";
@@ -11,12 +11,6 @@ type Kept = "id" | "name" | "aliases" | "type" | "aum" | "latitude" | "longitude
 export interface Row extends Readonly<Pick<Investor, Kept>> {
   readonly slot: number;
   readonly place: Place;
-}
-
-/** Where an investor is. Unknown AUM is 0. */
-export interface Point extends Position {
-  readonly slot: number;
-  readonly aum: number;
 }
 
 /** Sorting a set of up to this size is faster than scanning the AUM order for its members. */
@@ -32,13 +26,11 @@ export const largestFirst = (a: Sized, b: Sized): number =>
 
 export class Rows {
   readonly places = new Places();
+  readonly positions = new Positions();
   readonly #rows: Row[] = [];
   readonly #slotsById = new Map<string, number>();
-  /** Apart from the rows, so that a sum or a map reads memory in one run. */
+  /** Apart from the rows, so that a sum reads memory in one run. */
   readonly #aums: number[] = [];
-  readonly #latitudes: number[] = [];
-  readonly #longitudes: number[] = [];
-  readonly #located = noSlots();
   readonly #order = new SortedList<number>((a, b) => largestFirst(this.at(a), this.at(b)));
 
   getSlotCount(): number {
@@ -66,10 +58,7 @@ export class Rows {
     const place = this.places.set(slot, address);
     this.#rows[slot] = { slot, id, name, aliases, type, aum, latitude, longitude, locationPrecision, place };
     this.#aums[slot] = aum ?? 0;
-    this.#latitudes[slot] = latitude;
-    this.#longitudes[slot] = longitude;
-    if (isLocated(investor)) this.#located.add(slot);
-    else this.#located.remove(slot);
+    this.positions.set(slot, investor);
     if (this.#slotsById.has(id)) this.#order.move(slot);
     else this.#order.add(slot);
     this.#slotsById.set(id, slot);
@@ -83,30 +72,6 @@ export class Rows {
   /** Unknown AUM is 0, as it adds nothing to a sum. */
   aumAt(slot: number): number {
     return this.#aums[slot] as number;
-  }
-
-  points(among: Slots, within?: Bounds): Point[] {
-    const points: Point[] = [];
-    for (const slot of listSlots(among)) {
-      const latitude = this.#latitudes[slot] as number;
-      const longitude = this.#longitudes[slot] as number;
-      if (within && !contains(within, { latitude, longitude })) continue;
-      points.push({ slot, latitude, longitude, aum: this.#aums[slot] as number });
-    }
-    return points;
-  }
-
-  /** Leaves out investors that are placed only by state or country. */
-  filterByDistance(among: Slots, centre: Position, radiusKm: number): Slots {
-    const inRadius = noSlots();
-    for (const point of this.points(inAll(among, this.#located), boundsAround(centre, radiusKm))) {
-      if (distanceKm(centre, point) <= radiusKm) inRadius.add(point.slot);
-    }
-    return inRadius;
-  }
-
-  filterUnlocated(among: Slots): Slots {
-    return among.new_difference(this.#located);
   }
 
   /** Returns a page of the concatenated `groups`, each in AUM order. It reads no group past the page. */

@@ -58,18 +58,29 @@ function countBits(word: number): number {
   return Math.imul((nibbles + (nibbles >>> 4)) & 0x0f0f0f0f, 0x01010101) >>> 24;
 }
 
-/** Adds up two words at a time, bit by bit as on paper, so that only the carries need counting. */
+const getCarry = (a: number, b: number, c: number) => (a & b) | ((a ^ b) & c);
+
+/** The Harley-Seal method: a carry-save adder sums four words at a time, so that only its last carry is counted. */
 export function countInBoth({ words: a }: Slots, { words: b }: Slots): number {
   const length = Math.min(a.length, b.length);
-  let ones = length % 2 === 1 ? (a[0] as number) & (b[0] as number) : 0;
+  let count = 0;
+  let ones = 0;
   let twos = 0;
-  for (let index = length % 2; index < length; index += 2) {
-    const first = (a[index] as number) & (b[index] as number);
-    const second = (a[index + 1] as number) & (b[index + 1] as number);
-    twos += countBits((ones & first) | ((ones ^ first) & second));
-    ones ^= first ^ second;
+  let index = 0;
+  for (; index + 4 <= length; index += 4) {
+    const word0 = (a[index] as number) & (b[index] as number);
+    const word1 = (a[index + 1] as number) & (b[index + 1] as number);
+    const word2 = (a[index + 2] as number) & (b[index + 2] as number);
+    const word3 = (a[index + 3] as number) & (b[index + 3] as number);
+    const carry0 = getCarry(ones, word0, word1);
+    ones ^= word0 ^ word1;
+    const carry1 = getCarry(ones, word2, word3);
+    ones ^= word2 ^ word3;
+    count += 4 * countBits(getCarry(twos, carry0, carry1));
+    twos ^= carry0 ^ carry1;
   }
-  return 2 * twos + countBits(ones);
+  for (; index < length; index++) count += countBits((a[index] as number) & (b[index] as number));
+  return count + 2 * countBits(twos) + countBits(ones);
 }
 
 export const countSlots = (slots: Slots): number => countInBoth(slots, slots);

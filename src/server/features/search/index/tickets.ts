@@ -2,7 +2,7 @@ import type { Investor } from "#shared/api/investor-record.ts";
 import { ASSET_CLASS_KEYS, type AssetClass } from "#shared/reference/asset-classes.ts";
 
 import { perSection, type Section, SECTIONS } from "./sections.ts";
-import { noSlots, type Slots } from "./slots.ts";
+import { createSlots, type Slots } from "./slots.ts";
 
 export type TicketsSnapshot = Record<Section, Float64Array>;
 
@@ -24,13 +24,15 @@ export class Tickets {
   /** An investor with an unknown ticket is in neither set. */
   partitionByAmount(assetClass: AssetClass, threshold: number): { atLeast: Slots; below: Slots } {
     const amounts = this.#amounts[assetClass];
-    const [atLeast, below] = [noSlots(), noSlots()];
+    const atLeast = new Uint32Array(Math.ceil(amounts.length / 32));
+    const below = atLeast.slice();
+    // Branch-free, because the comparisons are unpredictable.
     for (let slot = 0; slot < amounts.length; slot++) {
       const amount = amounts[slot] as number;
-      if (amount >= threshold) atLeast.add(slot);
-      else if (amount < threshold) below.add(slot);
+      (atLeast[slot >>> 5] as number) |= Number(amount >= threshold) << slot;
+      (below[slot >>> 5] as number) |= Number(amount < threshold) << slot;
     }
-    return { atLeast, below };
+    return { atLeast: createSlots(atLeast), below: createSlots(below) };
   }
 
   toSnapshot(): TicketsSnapshot {
