@@ -1,17 +1,19 @@
-import { ActionIcon, type ActionIconProps } from "@mantine/core";
 import type { LucideIcon } from "lucide-react";
 import type { ComponentProps } from "react";
 
-interface IconButtonProps extends ActionIconProps, Omit<ComponentProps<"button">, keyof ActionIconProps> {
+import classes from "./IconButton.module.css";
+
+interface IconButtonProps extends ComponentProps<"button"> {
   icon: LucideIcon;
   /** Its hint, and its name unless it has an `aria-label`. */
   title: string;
 }
 
-export function IconButton({ icon: Icon, ...props }: IconButtonProps) {
+/** A plain button, because each search mounts dozens, and Mantine's `ActionIcon` is slow to render and to style. */
+export function IconButton({ icon: Icon, className = "", ...props }: IconButtonProps) {
   return (
-    <ActionIcon variant="subtle" color="gray" c="dimmed" aria-label={props.title} {...props}>
+    <button type="button" className={`${classes.button} ${className}`} aria-label={props.title} {...props}>
       <Icon size={16} aria-hidden />
-    </ActionIcon>
+    </button>
   );
 }

@@ -23,7 +23,7 @@ export function FollowSearchButton({ search }: { search: { id: string; name: str
   const { label, icon } = useFollowAction(search.id);
   return (
     <>
-      <IconButton icon={icon} title={label} my={-4} mr={-8} onClick={() => setIsOpen(true)} />
+      <IconButton icon={icon} title={label} style={{ margin: "-4px -8px -4px 0" }} onClick={() => setIsOpen(true)} />
       {isOpen && <FollowDialog kind={{ noun: "search" }} list={search} onClose={() => setIsOpen(false)} />}
     </>
   );

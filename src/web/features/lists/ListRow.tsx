@@ -65,7 +65,13 @@ export function ListRow<Item extends List>(props: ListRowProps<Item>) {
         withInitialFocusPlaceholder={false}
       >
         <Menu.Target>
-          <IconButton ref={menuButton} icon={Ellipsis} mt={4} title="Options" aria-label={`Options for ${list.name}`} />
+          <IconButton
+            ref={menuButton}
+            icon={Ellipsis}
+            style={{ marginTop: 4 }}
+            title="Options"
+            aria-label={`Options for ${list.name}`}
+          />
         </Menu.Target>
         <Menu.Dropdown>
           {[followAction, ...actions].map((action: ListAction<Item>) => (

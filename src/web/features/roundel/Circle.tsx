@@ -39,7 +39,14 @@ export const Circle = memo(function Circle({ node, spot, sizedBy, keywords, isTa
   const label = labelFor(node, figure, radius);
   const props = {
     className: classes.circle,
-    style: { left: x - radius, top: y - radius, width: 2 * radius, height: 2 * radius, fontSize: label?.fontSize },
+    style: {
+      left: -radius,
+      top: -radius,
+      translate: `${x}px ${y}px`,
+      width: 2 * radius,
+      height: 2 * radius,
+      fontSize: label?.fontSize,
+    },
     tabIndex: isTabStop ? 0 : -1,
     "aria-label": [node.name, ...factsOf(node)].join(", "),
     "data-node": node.id,

@@ -104,7 +104,8 @@
 
   @media (prefers-reduced-motion: no-preference) {
     transition: 250ms ease-out;
-    transition-property: left, top, width, height, opacity;
+    /* Neither property needs a layout or a repaint in each frame. */
+    transition-property: translate, opacity;
 
     @starting-style {
       opacity: 0.3;

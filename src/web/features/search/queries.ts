@@ -1,9 +1,10 @@
-import { keepPreviousData, queryOptions, useQuery } from "@tanstack/react-query";
+import { keepPreviousData, noop, queryOptions, useQuery } from "@tanstack/react-query";
 
 import { Refusal } from "#shared/api/refusal.ts";
 import type { SearchQuery } from "#shared/api/search.ts";
 import { api } from "#web/lib/api.ts";
 import { statusOf } from "#web/lib/failures.ts";
+import { queryClient } from "#web/lib/query-client.ts";
 
 import type { Search } from "./address.ts";
 
@@ -36,12 +37,19 @@ export function pageQuery(query: SearchQuery, page: number) {
 export const useResults = (query: SearchQuery) =>
   useQuery({ ...pageQuery(query, 0), placeholderData: keepPreviousData });
 
-export function useNodes({ query, sortMode }: Search) {
+function nodesQuery({ query, sortMode }: Search) {
   const input = { ...query, sortMode };
-  return useQuery({
+  return queryOptions({
     queryKey: api.search.nodes.key({ input }),
     queryFn: async ({ signal }) => ({ ...(await api.search.nodes.call(input, { signal })), query, sortMode }),
-    placeholderData: keepPreviousData,
     meta: failureOf("node"),
   });
+}
+
+export const useNodes = (search: Search) => useQuery({ ...nodesQuery(search), placeholderData: keepPreviousData });
+
+/** Lets the server answer while the page renders the new address. The hooks above report a failure. */
+export function prefetchSearch(search: Search): void {
+  queryClient.query(pageQuery(search.query, 0)).catch(noop);
+  if (search.view === "roundel") queryClient.query(nodesQuery(search)).catch(noop);
 }

@@ -4,6 +4,7 @@ import { useMemo } from "react";
 import type { DistanceFilter, SearchQuery } from "#shared/api/search.ts";
 
 import { readSearch, type Search, searchAddress, writeSearch } from "./address.ts";
+import { prefetchSearch } from "./queries.ts";
 
 const home = getRouteApi("/_user/_discovery/home/");
 
@@ -19,7 +20,11 @@ export function useSearchChanges() {
     // Starts from the newest address, which the page may not have drawn yet.
     const change = (update: (search: Search) => Search, replace = false) =>
       navigate({
-        search: (newest) => writeSearch(update(readSearch(searchAddress.parse(newest)))),
+        search: (newest) => {
+          const address = writeSearch(update(readSearch(searchAddress.parse(newest))));
+          prefetchSearch(readSearch(searchAddress.parse(address)));
+          return address;
+        },
         replace,
         resetScroll: false,
       });

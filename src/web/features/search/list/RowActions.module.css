@@ -20,7 +20,7 @@
     opacity: 0;
 
     & > * {
-      --ai-size: 24px;
+      width: 24px;
     }
   }
 

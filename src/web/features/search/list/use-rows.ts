@@ -27,7 +27,7 @@ export function useRows(query: SearchQuery, total: number, scroller: RefObject<H
     count: Math.min(total, Math.max(furthestPage, pageOf(kept)) * PAGE_SIZE + ROWS_AHEAD),
     getScrollElement: () => scroller.current,
     estimateSize: () => rowHeight,
-    overscan: 6,
+    overscan: 3,
     rangeExtractor: useCallback(
       (range: Range) => [...new Set([...defaultRangeExtractor(range), kept])].sort((a, b) => a - b),
       [kept],
