@@ -1,3 +1,5 @@
+import { chunk } from "es-toolkit";
+
 import { IDENTIFYING_FIELDS, writeNames, writeText } from "#server/features/imports/public.ts";
 import { type CsvRow, writeCsv } from "#server/platform/csv.ts";
 import type { Investor, InvestorPatch } from "#shared/api/investor-record.ts";
@@ -16,17 +18,23 @@ const FIRM_FIELDS = IMPORT_FIELDS.filter(({ owner }) => owner !== "contact");
 const CONTACT_FIELDS = IMPORT_FIELDS.slice(FIRM_FIELDS.length);
 const IS_REPEATED = FIRM_FIELDS.map(({ key }) => IDENTIFYING_FIELDS.includes(key));
 
+/** The strings of a larger chunk survive minor garbage collections, and accumulate until a major one. */
+const INVESTORS_PER_CHUNK = 10;
+
 /** A row for each contact. An investor's first row has all its fields, and the others only say whose they are. */
 export function investorsCsv(pages: Pages): AsyncGenerator<string> {
   async function* batches() {
-    for await (const page of pages) yield page.flatMap(rowsOf);
+    for await (const page of pages) {
+      for (const investors of chunk(page, INVESTORS_PER_CHUNK)) yield investors.flatMap(rowsOf);
+    }
   }
   return writeCsv(HEADER, batches());
 }
 
 function rowsOf(investor: ExportedInvestor): CsvRow[] {
   const assetClasses = ASSET_CLASS_KEYS.filter((key) => investor.assetClasses[key]);
-  const derived = { assetClasses, ...givenCoordinates(investor) };
+  const { latitude, longitude } = givenCoordinates(investor);
+  const derived = { assetClasses, latitude, longitude };
   function getOwner({ owner, kind, property }: ImportField): object | undefined {
     if (owner === "investor") return property in derived ? derived : investor;
     const profile = investor.assetClasses[owner as AssetClass];

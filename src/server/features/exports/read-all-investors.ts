@@ -1,4 +1,4 @@
-import { and, isNull, ne, notExists, sql } from "drizzle-orm";
+import { and, isNull, ne, sql } from "drizzle-orm";
 import { groupBy, sortBy } from "es-toolkit";
 
 import { isSourceKey, keyAsText, partsOfKey, readInvestors } from "#server/features/investors/public.ts";
@@ -7,8 +7,11 @@ import { type Database, isAnyOf, onlyRow } from "#server/platform/database/datab
 
 import type { ExportedInvestor } from "./investors-csv.ts";
 
-/** Up to 40 sets of namesakes, so that the embedded database soon lets other requests through. */
-const PAGE = /(?:\S+ ?){1,40}/g;
+/**
+ * Up to 100 sets of namesakes. The embedded database blocks while it reads a page, but each query leaves garbage that
+ * only a major collection frees, so smaller pages take more memory.
+ */
+const PAGE = /(?:\S+ ?){1,100}/g;
 
 /** Pages of all investors by name and place. The order is fixed first, so that a rename meanwhile drops or repeats none. */
 export async function* readAllInvestors(db: Database): AsyncGenerator<ExportedInvestor[]> {
@@ -37,7 +40,7 @@ async function readPage(db: Database, namesakes: string[][]): Promise<ExportedIn
     const main = own.find(isSourceKey);
     const [source = "", externalId = ""] = main ? partsOfKey(main) : [];
     const otherIdentities = own.filter((key) => key !== main).map(keyAsText);
-    byId.set(investor.id, { source, externalId, otherIdentities, ...investor });
+    byId.set(investor.id, Object.assign(investor, { source, externalId, otherIdentities }));
   }
   // The one with no source comes first, or on import its name would lead to a namesake.
   return namesakes.flatMap((ids) =>
@@ -52,12 +55,14 @@ async function readPage(db: Database, namesakes: string[][]): Promise<ExportedIn
 function readIdentities(db: Database, ids: string[]) {
   const { key, investorId } = identities;
   const hasThatName = sql`(${investors.foldedName}, ${investors.foldedPlace}) = (${key}::json->>1, ${key}::json->>2)`;
-  const bearers = db
+  // Not `not exists`: without current statistics, the planner would scan all investors for each page.
+  const bearer = db
     .select({ id: investors.id })
     .from(investors)
-    .where(and(hasThatName, ne(investors.id, investorId), isNull(investors.mergedInto)));
+    .where(and(hasThatName, ne(investors.id, investorId), isNull(investors.mergedInto)))
+    .limit(1);
   return db
     .select()
     .from(identities)
-    .where(and(isAnyOf(investorId, ids), notExists(bearers)));
+    .where(and(isAnyOf(investorId, ids), isNull(bearer)));
 }
