@@ -1,7 +1,7 @@
 import fc from "fast-check";
 import { expect, test } from "vitest";
 
-import { fold, searchTerms } from "./folding.ts";
+import { containsWords, fold, foldedWords, searchTerms } from "./folding.ts";
 
 const finds = (keyword: string, text: string) =>
   searchTerms(keyword).every((start) => searchTerms(text).some((term) => term.startsWith(start)));
@@ -63,4 +63,13 @@ test("composed and decomposed text fold alike", () => {
 
 test("a text is found whatever words stand around it", () => {
   fc.assert(fc.property(anyText, anyText, (text, other) => finds(text, `${other} ${text} ${other}`)));
+});
+
+test("containsWords agrees with a search in the folded text", () => {
+  fc.assert(
+    fc.property(anyText, fc.nat(5), fc.string({ maxLength: 1 }), (text, start, suffix) => {
+      const words = foldedWords(text.slice(start) + suffix);
+      expect(containsWords(text, words)).toBe(words.every((word) => fold(text).includes(word)));
+    }),
+  );
 });

@@ -36,6 +36,12 @@ export function foldedWords(text: string): string[] {
 /** A text as it is compared: two spellings of one name fold to the same. */
 export const fold = (text: string): string => foldedWords(text).join(" ");
 
+/** Whether each of the folded `words` occurs in `fold(text)`. Folding changes only the case of an ASCII word. */
+export function containsWords(text: string, words: string[]): boolean {
+  const foldedText = BEYOND_ASCII.test(text) ? fold(text) : text.toLowerCase();
+  return words.every((word) => foldedText.includes(word));
+}
+
 /** An address without its case, or a number without its spaces and punctuation. */
 export const foldContactDetail = (detail: string): string =>
   detail.includes("@") ? detail.toLowerCase() : foldedWords(detail).join("");

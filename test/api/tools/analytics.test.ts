@@ -1,6 +1,8 @@
+import { chunk } from "es-toolkit";
 import { randomUUID } from "node:crypto";
 import { expect } from "vitest";
 
+import { MAX_DETAIL_KEYS } from "#server/features/activity/select-activity.ts";
 import { activity, activityTotals } from "#server/features/activity/tables.ts";
 import { DETAIL_MATCHES_SHOWN } from "#shared/api/activity.ts";
 import { HOUR } from "#shared/rules/dates.ts";
@@ -58,8 +60,9 @@ test("table, count and chart hold both days of a range, before and after the day
 
 test("a common detail shows its newest matches and says so, and the export has each match once", async ({ portal }) => {
   await portal.runJobs();
-  const details = Array.from({ length: DETAIL_MATCHES_SHOWN + 1 }, (_, place) => `Fund ${place}`);
-  await portal.db.insert(activity).values([...details, "Other"].map((detail) => entry(ALDER, "2020-03-02", detail)));
+  const details = Array.from({ length: MAX_DETAIL_KEYS + 1 }, (_, index) => `Fund ${index}`);
+  const rows = [...details, "Other"].map((detail) => entry(ALDER, "2020-03-02", detail));
+  for (const batch of chunk(rows, 2_000)) await portal.db.insert(activity).values(batch);
   await digest(portal);
   const staff = await portal.staff();
   const filter = { ...MARCH, extraField: "fund" };

@@ -11,7 +11,7 @@ import { firstUndigestedDay, isOnDays, totalsOf } from "./digest-activity.ts";
 import { activity, activityDetails, activityTotals } from "./tables.ts";
 
 /** A text that is in more distinct details is so common that a scan in date order soon finds enough rows. */
-const MAX_DETAIL_KEYS = 10_000;
+export const MAX_DETAIL_KEYS = 10_000;
 
 export function daysOf(filter: ActivityFilter, now: Date) {
   const { startDate = yearSoFar(now).startDate, endDate = yearSoFar(now).endDate } = filter;

@@ -1,57 +1,55 @@
-import { and, eq, isNotNull, notExists, type SQL, sql } from "drizzle-orm";
+import { and, between, eq, isNotNull, notExists, type SQL, sql } from "drizzle-orm";
 import { chunk } from "es-toolkit";
 
 import type { UserContext } from "#server/features/auth/public.ts";
 import { imports } from "#server/features/imports/tables.ts";
-import { rowsAsJson, visibilityOf } from "#server/features/investors/public.ts";
+import { selectJsonRows, visibilityOf } from "#server/features/investors/public.ts";
 import { revisions } from "#server/features/investors/tables.ts";
 import type { SearchIndex } from "#server/features/search/public.ts";
-import { type Database, isAnyOf, onlyRow } from "#server/platform/database/database.ts";
+import { type Database, isAnyOf } from "#server/platform/database/database.ts";
 import { iterateInTimeSlices } from "#server/platform/time-slices.ts";
 import type { Alert } from "#shared/api/alerts.ts";
-import { ASSET_CLASS_KEYS } from "#shared/reference/asset-classes.ts";
+import { ASSET_CLASS_KEYS, type AssetClass } from "#shared/reference/asset-classes.ts";
 import { type AlertEvent, createEventCounts, isMandateEvent, summariseEvents } from "#shared/rules/alert-events.ts";
-import { groupBy } from "#shared/rules/collections.ts";
 
 import { decodeBitSet } from "./bit-sets.ts";
 import { alertEvents, alerts } from "./tables.ts";
 
-type StoredEvent = AlertEvent & { investorId: string };
+/** The same event for several investors. */
+type EventGroup = AlertEvent & { investorIds: string[] };
 
-const EVENTS_PER_QUERY = 2_000;
+/** What an event is about: the match, the general mandate, or the mandate of an asset class. */
+type Subject = "match" | "general" | AssetClass;
+
+const EVENTS_PER_QUERY = 5_000;
+
+const getSubject = (event: AlertEvent): Subject => (isMandateEvent(event) ? (event.assetClass ?? "general") : "match");
 
 /** Omits the events of imports that have been undone. */
-async function readEventBatch(db: Database, checkId: string, eventIndexes: number[]): Promise<StoredEvent[]> {
+function readEventBatch(db: Database, checkId: string, eventIndexes: number[]): Promise<EventGroup[]> {
   const { investorId, kind, assetClass, closes, eventIndex, version } = alertEvents;
   const undoneImport = db
     .select({ id: imports.id })
     .from(revisions)
     .innerJoin(imports, eq(imports.id, revisions.importId))
     .where(and(eq(revisions.version, version), isNotNull(imports.undo)));
-  const where = and(eq(alertEvents.checkId, checkId), isAnyOf(eventIndex, eventIndexes), notExists(undoneImport));
-  const events = rowsAsJson(
-    { investorId, kind, assetClass, closes },
-    sql`from ${alertEvents} where ${where} order by ${eventIndex}`,
+  // The statistics lack a recent `checkId`. Without the range, the planner may then read the whole check for each batch.
+  const isInRange = between(eventIndex, Math.min(...eventIndexes), Math.max(...eventIndexes));
+  const isInBatch = and(eq(alertEvents.checkId, checkId), isInRange, isAnyOf(eventIndex, eventIndexes));
+  const where = and(isInBatch, notExists(undoneImport));
+  return selectJsonRows<EventGroup>(
+    db,
+    { kind, assetClass, closes, investorIds: sql`json_agg(${investorId})` },
+    sql`from ${alertEvents} where ${where} group by ${kind}, ${assetClass}, ${closes} order by max(${eventIndex})`,
   );
-  const { rows } = await db.execute<{ events: StoredEvent[] }>(sql`select ${events} as events`);
-  return onlyRow(rows).events;
 }
 
-/** Returns the events of the alerts that match `where`, oldest first. */
-async function readEvents(db: Database, where: SQL | undefined): Promise<StoredEvent[]> {
-  const events: StoredEvent[] = [];
+/** Yields the events of the alerts that match `where`, oldest first. */
+async function* readEvents(db: Database, where: SQL | undefined): AsyncGenerator<EventGroup> {
   for (const { checkId, eventBitSet } of await db.select().from(alerts).where(where).orderBy(alerts.createdAt)) {
-    const batches = chunk(decodeBitSet(eventBitSet).array(), EVENTS_PER_QUERY);
-    for await (const batch of iterateInTimeSlices(batches)) events.push(...(await readEventBatch(db, checkId, batch)));
+    for (const batch of chunk(decodeBitSet(eventBitSet).array(), EVENTS_PER_QUERY))
+      yield* await readEventBatch(db, checkId, batch);
   }
-  return events;
-}
-
-/** Combined alerts or a merge can give an investor two events for one match or one mandate. Keeps the later one. */
-function deduplicateEvents(events: StoredEvent[]): StoredEvent[] {
-  const getKey = (event: StoredEvent) =>
-    isMandateEvent(event) ? `${event.investorId} ${event.assetClass}` : event.investorId;
-  return [...new Map(events.map((event) => [getKey(event), event])).values()];
 }
 
 /** Combines the alerts that match `where`, filtered by the user's current entitlements. */
@@ -61,17 +59,30 @@ export async function readAlertContent(
   { where, offset, limit }: { where: SQL | undefined; offset: number; limit: number },
 ): Promise<Pick<Alert, "summary" | "investors" | "total">> {
   const entitledClasses = visibilityOf(context.user.client).assetClasses ?? ASSET_CLASS_KEYS;
+  const entitledSubjects: Subject[] = ["match", "general", ...entitledClasses];
   const visibleInvestors = await index.visibleTo(context);
-  const events = deduplicateEvents(await readEvents(context.db, where))
-    .filter(({ investorId }) => visibleInvestors.find(investorId))
-    .filter(({ assetClass }) => assetClass === null || entitledClasses.includes(assetClass));
 
+  // Combined alerts or a merge can give an investor two events about one subject. The later one replaces the other.
+  const eventsBySubject = new Map(entitledSubjects.map((subject) => [subject, new Map<number, AlertEvent>()]));
+  const reportedIds: string[] = [];
+  for await (const { investorIds, ...event } of iterateInTimeSlices(readEvents(context.db, where))) {
+    const eventsBySlot = eventsBySubject.get(getSubject(event));
+    if (!eventsBySlot) continue;
+    for (const investorId of investorIds) {
+      const investor = visibleInvestors.find(investorId);
+      if (!investor) continue;
+      eventsBySlot.set(investor.slot, event);
+      reportedIds.push(investor.id);
+    }
+  }
+
+  const eventMaps = [...eventsBySubject.values()];
   const counts = createEventCounts();
-  for (const { kind } of events) counts[kind]++;
-  const eventsByInvestor = groupBy(events, ({ investorId }) => investorId);
-  const matches = visibleInvestors.among([...eventsByInvestor.keys()]);
-  const investors = matches
-    .largest(limit, offset)
-    .map((row) => ({ ...matches.present(row), events: eventsByInvestor.get(row.id) ?? [] }));
+  for (const eventsBySlot of eventMaps) for (const { kind } of eventsBySlot.values()) counts[kind]++;
+  const matches = visibleInvestors.among(reportedIds);
+  const investors = matches.largest(limit, offset).map((row) => ({
+    ...matches.present(row),
+    events: eventMaps.flatMap((eventsBySlot) => eventsBySlot.get(row.slot) ?? []),
+  }));
   return { summary: summariseEvents(counts), investors, total: matches.count() };
 }

@@ -2,6 +2,8 @@ import { type Column, getTableColumns, is, type SQL, sql } from "drizzle-orm";
 import { toSnakeCase } from "drizzle-orm/casing";
 import { type PgTable, PgTimestamp } from "drizzle-orm/pg-core";
 
+import { type Database, onlyRow } from "#server/platform/database/database.ts";
+
 // Rows move in bulk as one JSON value, which is over twice as fast as a parameter or a result field for each cell.
 
 const commaSeparated = (parts: SQL[]) => sql.join(parts, sql`, `);
@@ -30,4 +32,14 @@ export function rowsAsJson(fields: Record<string, Column | SQL>, from: SQL): SQL
     return sql`${value} as ${sql.identifier(key)}`;
   });
   return sql`(select coalesce(json_agg(found), '[]') from (select ${commaSeparated(selection)} ${from}) found)`;
+}
+
+/** Runs `rowsAsJson`. `from` is the query from its FROM clause on. */
+export async function selectJsonRows<Row>(
+  db: Database,
+  fields: Record<keyof Row, Column | SQL>,
+  from: SQL,
+): Promise<Row[]> {
+  const { rows } = await db.execute<{ found: Row[] }>(sql`select ${rowsAsJson(fields, from)} as found`);
+  return onlyRow(rows).found;
 }

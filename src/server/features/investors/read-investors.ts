@@ -1,9 +1,9 @@
 import { type Column, and, getTableColumns, gt, isNotNull, type SQL, sql } from "drizzle-orm";
 
-import { type Database, isAnyOf, onlyRow } from "#server/platform/database/database.ts";
+import { type Database, isAnyOf } from "#server/platform/database/database.ts";
 import type { Investor } from "#shared/api/investor-record.ts";
 
-import { rowsAsJson } from "./json-rows.ts";
+import { rowsAsJson, selectJsonRows } from "./json-rows.ts";
 import { contacts, investors, revisions } from "./tables.ts";
 
 export interface StoredInvestor extends Investor {
@@ -32,12 +32,8 @@ const WHOLE_INVESTOR = {
 
 type Fields<Row> = Record<keyof Row, Column | SQL>;
 
-async function selectFields<Row>(db: Database, fields: Fields<Row>, clauses: SQL): Promise<Row[]> {
-  const { rows } = await db.execute<{ found: Row[] }>(
-    sql`select ${rowsAsJson(fields, sql`from ${investors} ${clauses}`)} as found`,
-  );
-  return onlyRow(rows).found;
-}
+const selectFields = <Row>(db: Database, fields: Fields<Row>, clauses: SQL) =>
+  selectJsonRows<Row>(db, fields, sql`from ${investors} ${clauses}`);
 
 export const selectInvestors = (db: Database, clauses: SQL) =>
   selectFields<StoredInvestor>(db, WHOLE_INVESTOR, clauses);

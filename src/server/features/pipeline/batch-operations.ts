@@ -8,7 +8,7 @@ import { STAGES } from "#shared/reference/stages.ts";
 import { applyCardChanges } from "./apply-changes.ts";
 import { isCardOf } from "./conditions.ts";
 import { type PipelineContext, withPipelineLock } from "./context.ts";
-import { findHiddenCommitments } from "./find-cards.ts";
+import { partitionCards } from "./find-cards.ts";
 import { recordCardEvents } from "./record-events.ts";
 import { cards } from "./tables.ts";
 
@@ -57,7 +57,7 @@ export async function removeHiddenCommitments(
   index: SearchIndex,
   { fundId, expectedCount }: HiddenCommitmentRemoval,
 ): Promise<void> {
-  const hiddenCommitments = await findHiddenCommitments(context, index, { fundId });
+  const { hiddenCommitments } = await partitionCards(context, index, { fundId, stage: "committed" });
   if (hiddenCommitments.length !== expectedCount)
     throw conflict("These commitments have changed meanwhile, so nothing was removed.");
   const investorIds = hiddenCommitments.map(({ investorId }) => investorId);

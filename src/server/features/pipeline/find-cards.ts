@@ -1,4 +1,4 @@
-import { and, eq, isNull, lte, type SQL, sql, type SQLWrapper } from "drizzle-orm";
+import { and, asc, eq, isNull, lte, type SQL, sql, type SQLWrapper } from "drizzle-orm";
 
 import { users } from "#server/features/clients/tables.ts";
 import type { Row, SearchIndex } from "#server/features/search/public.ts";
@@ -6,7 +6,7 @@ import { alphabetically, onlyRow, ordered } from "#server/platform/database/data
 import type { SortOrder } from "#shared/api/fields.ts";
 import type { CardFilter, CardSort } from "#shared/api/pipeline.ts";
 import { type Stage, STAGES } from "#shared/reference/stages.ts";
-import { fold, foldedWords } from "#shared/rules/folding.ts";
+import { containsWords, foldedWords } from "#shared/rules/folding.ts";
 
 import { isCardOwner } from "./conditions.ts";
 import type { PipelineContext } from "./context.ts";
@@ -16,6 +16,12 @@ import { cards } from "./tables.ts";
 export interface CardMatch {
   investor: Row;
   stage: Stage;
+  amount: number | null;
+}
+
+/** A Committed card whose investor is archived or outside the user's entitlements. Only `amount` may be exposed. */
+export interface HiddenCommitment {
+  investorId: string;
   amount: number | null;
 }
 
@@ -35,53 +41,39 @@ const SORT_EXPRESSIONS: Record<Exclude<CardSort, "name">, SQLWrapper> = {
   movedAt: cards.movedAt,
 };
 
-const collator = new Intl.Collator("en");
-
 /**
- * Finds a fund's cards among the investors that the user may see. Visibility and names come from the search index,
- * which avoids joining every card to the `investors` table.
+ * Reads a fund's cards and partitions them by visibility. Visibility and names come from the search index, which avoids
+ * joining every card to the `investors` table.
  */
-export async function findCards(context: PipelineContext, index: SearchIndex, query: CardQuery): Promise<CardMatch[]> {
+export async function partitionCards(context: PipelineContext, index: SearchIndex, query: CardQuery) {
   const { investorIds, stages, amounts } = await selectCardColumns(context, query);
   const visibleInvestors = await index.visibleTo(context);
   const searchWords = foldedWords(query.search ?? "");
 
   const matches: CardMatch[] = [];
+  const hiddenCommitments: HiddenCommitment[] = [];
   for (const [rowIndex, investorId] of investorIds.entries()) {
+    const stage = stages[rowIndex] as Stage;
+    const amount = amounts[rowIndex] ?? null;
     const investor = visibleInvestors.find(investorId);
-    if (!investor || !matchesName(investor, searchWords)) continue;
-    matches.push({ investor, stage: stages[rowIndex] as Stage, amount: amounts[rowIndex] ?? null });
+    if (investor && matchesName(investor, searchWords)) matches.push({ investor, stage, amount });
+    // A hidden investor never matches a search, which would reveal its name.
+    if (!investor && stage === "committed" && !query.search) hiddenCommitments.push({ investorId, amount });
   }
-  if (query.sort !== "name") return matches;
-  const direction = query.order === "desc" ? -1 : 1;
-  return matches.sort((a, b) => direction * collator.compare(a.investor.name, b.investor.name));
+  if (query.sort === "name") {
+    const direction = query.order === "desc" ? -1 : 1;
+    matches.sort((a, b) => direction * a.investor.name.localeCompare(b.investor.name, "en"));
+  }
+  return { matches, hiddenCommitments };
 }
 
-/** A Committed card whose investor is archived or outside the user's entitlements. Only `amount` may be exposed. */
-export interface HiddenCommitment {
-  investorId: string;
-  amount: number | null;
-}
-
-/** Finds the Committed cards that `findCards` omits. They never match `filter.search`, which would reveal their names. */
-export async function findHiddenCommitments(
-  context: PipelineContext,
-  index: SearchIndex,
-  filter: CardFilter,
-): Promise<HiddenCommitment[]> {
-  const { search, stage = "committed" } = filter;
-  if (search || stage !== "committed") return [];
-  const { investorIds, amounts } = await selectCardColumns(context, { ...filter, stage });
-  const visibleInvestors = await index.visibleTo(context);
-  return investorIds
-    .map((investorId, rowIndex) => ({ investorId, amount: amounts[rowIndex] ?? null }))
-    .filter(({ investorId }) => !visibleInvestors.find(investorId));
+/** Finds a fund's cards among the investors that the user may see. */
+export async function findCards(context: PipelineContext, index: SearchIndex, query: CardQuery): Promise<CardMatch[]> {
+  return (await partitionCards(context, index, query)).matches;
 }
 
 function matchesName({ name, aliases }: Row, searchWords: string[]): boolean {
-  if (searchWords.length === 0) return true;
-  const foldedNames = fold([name, ...aliases].join(" "));
-  return searchWords.every((word) => foldedNames.includes(word));
+  return searchWords.length === 0 || containsWords([name, ...aliases].join(" "), searchWords);
 }
 
 function buildOwnerCondition({ owner }: CardQuery): SQL | undefined {
@@ -89,23 +81,18 @@ function buildOwnerCondition({ owner }: CardQuery): SQL | undefined {
   return owner === "none" ? isNull(users.id) : eq(users.id, owner);
 }
 
-function buildOrderClause({ sort, order = "asc" }: CardQuery): SQL {
-  if (!sort) return sql.empty();
-  if (sort === "name") return sql`order by ${cards.serial}`;
-  return sql`order by ${ordered(SORT_EXPRESSIONS[sort], order)}, ${cards.serial}`;
+function buildSortKeys({ sort, order = "asc" }: CardQuery): SQL[] {
+  if (!sort) return [];
+  if (sort === "name") return [asc(cards.serial)];
+  return [ordered(SORT_EXPRESSIONS[sort], order), asc(cards.serial)];
 }
 
-/** Returns one JSON array per column, all in the same order. This avoids the per-row cost of the drivers. */
+/** Returns one array per column, all in the same order. This avoids the per-row cost of the drivers. */
 async function selectCardColumns({ db, user }: PipelineContext, query: CardQuery) {
   const { fundId, stage, dueBy } = query;
-  const aggregateColumn = <Value>(column: SQLWrapper) =>
-    sql<Value[]>`coalesce(json_agg(${column} ${buildOrderClause(query)}), '[]')`;
-  const rows = await db
-    .select({
-      investorIds: aggregateColumn<string>(cards.investorId),
-      stages: aggregateColumn<Stage>(cards.stage),
-      amounts: aggregateColumn<number | null>(cards.amount),
-    })
+  // The subquery sorts once. An ORDER BY in each aggregate would sort once for each.
+  const sorted = db
+    .select({ investorId: cards.investorId, stage: cards.stage, amount: cards.amount })
     .from(cards)
     .leftJoin(users, isCardOwner(user.clientId))
     .where(
@@ -115,6 +102,17 @@ async function selectCardColumns({ db, user }: PipelineContext, query: CardQuery
         dueBy ? lte(cards.dueOn, dueBy) : undefined,
         buildOwnerCondition(query),
       ),
-    );
-  return onlyRow(rows);
+    )
+    .orderBy(...buildSortKeys(query))
+    .as("sorted");
+  const { investorIds, stages, amounts } = onlyRow(
+    await db
+      .select({
+        investorIds: sql<string | null>`string_agg(${sorted.investorId}::text, ',')`,
+        stages: sql<string | null>`string_agg(${sorted.stage}, ',')`,
+        amounts: sql<(number | null)[] | null>`json_agg(${sorted.amount})`,
+      })
+      .from(sorted),
+  );
+  return { investorIds: investorIds?.split(",") ?? [], stages: stages?.split(",") ?? [], amounts: amounts ?? [] };
 }

@@ -13,7 +13,7 @@ import type {
 import { type Stage, STAGES } from "#shared/reference/stages.ts";
 
 import type { PipelineContext } from "./context.ts";
-import { type CardMatch, findCards, findHiddenCommitments } from "./find-cards.ts";
+import { type CardMatch, findCards, partitionCards } from "./find-cards.ts";
 import { readFundCards } from "./read-cards.ts";
 
 /** Amounts are in millions, so six decimals keep whole dollars and drop floating-point error. */
@@ -41,8 +41,7 @@ export async function getTotals(
   index: SearchIndex,
   fundId: string,
 ): Promise<PipelineSummary> {
-  const matches = await findCards(context, index, { fundId });
-  const hiddenCommitments = await findHiddenCommitments(context, index, { fundId });
+  const { matches, hiddenCommitments } = await partitionCards(context, index, { fundId });
   const hiddenMatches = hiddenCommitments.map(({ amount }) => ({ stage: "committed" as const, amount }));
   return {
     stages: computeStageTotals([...matches, ...hiddenMatches]),

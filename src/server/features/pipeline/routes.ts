@@ -6,7 +6,7 @@ import { addCards, createCardLimitError } from "./add-cards.ts";
 import { removeCards, removeHiddenCommitments, updateCards } from "./batch-operations.ts";
 import { requireClientFund } from "./context.ts";
 import { exportCards } from "./export-cards.ts";
-import { findCards, findHiddenCommitments } from "./find-cards.ts";
+import { partitionCards } from "./find-cards.ts";
 import { getBoard, getInvestorIds, getTotals, listCardIds, listCards } from "./list-cards.ts";
 import { listOwners } from "./owners.ts";
 import { readInvestorCards } from "./read-cards.ts";
@@ -33,8 +33,8 @@ export const createPipelineRoutes = (index: SearchIndex) => ({
   }),
   exportCsv: calls.exportCsv.handler(async ({ input, context }) => {
     const fund = await requireClientFund(context, input.fundId);
-    const investorIds = getInvestorIds(await findCards(context, index, input));
-    return exportCards(context, fund, investorIds, await findHiddenCommitments(context, index, input));
+    const { matches, hiddenCommitments } = await partitionCards(context, index, input);
+    return exportCards(context, fund, getInvestorIds(matches), hiddenCommitments);
   }),
   listInvestorCards: calls.listInvestorCards.handler(async ({ input, context }) => {
     const investor = await requireVisibleInvestor(context.db, context.user, input.investorId);

@@ -15,7 +15,7 @@ import { type CandidateEvent, listMandateEvents, listMatchEvents, listChangedInv
 import { type ActiveFollow, readFollows } from "./read-follows.ts";
 import { rebuildPreviousState } from "./rebuild-previous-state.ts";
 import { type FollowResult, runSearches } from "./run-searches.ts";
-import { type EventSelection, selectEvents } from "./select-events.ts";
+import { buildEventList, type EventSelection, selectEvents } from "./select-events.ts";
 import { storeAlerts } from "./store-alerts.ts";
 
 async function isImportRunning(db: Database): Promise<boolean> {
@@ -32,18 +32,17 @@ async function detectEvents(context: CheckContext, results: FollowResult[]) {
   const updatedIds = changed.filter(({ isCreated }) => !isCreated).map(({ id }) => id);
   const addedIds = results.flatMap(({ follow }) => follow.addedIds);
   const { knownMandates, comparisons } = await rebuildPreviousState(context, updatedIds, results);
-  const events = [
-    ...listMatchEvents(context, changed, addedIds),
-    ...listMandateEvents(context, changed, knownMandates),
-  ];
+  const eventList = buildEventList(
+    listMatchEvents(context, changed, addedIds),
+    listMandateEvents(context, changed, knownMandates),
+  );
 
-  const eventSlots = Int32Array.from(events, ({ slot }) => slot);
   const selections: EventSelection[] = [];
   for await (const comparison of iterateInTimeSlices(comparisons)) {
-    const selection = selectEvents(context, events, eventSlots, comparison);
+    const selection = selectEvents(context, eventList, comparison);
     if (!selection.eventIndexes.isEmpty()) selections.push(selection);
   }
-  return { events, selections };
+  return { events: eventList.events, selections };
 }
 
 /**

@@ -1,3 +1,4 @@
+import { partition } from "es-toolkit";
 import { TypedFastBitSet } from "typedfastbitset";
 
 import { createEventCounts, type EventCounts, isMandateEvent } from "#shared/rules/alert-events.ts";
@@ -13,14 +14,25 @@ export interface EventSelection {
   counts: EventCounts;
 }
 
-/**
- * Selects the events that one follow reports. In `events`, match events must precede mandate events. `eventSlots` has
- * their slots in the same order: scanning it is faster than reading each event, and most events do not match.
- */
+/** The events of one check, in the order that `selectEvents` needs. */
+export interface EventList {
+  events: CandidateEvent[];
+  /** The slot of each event. Scanning it is faster than reading the events, most of which do not match. */
+  eventSlots: Int32Array;
+  /** The number of `created` events, which come first. */
+  createdCount: number;
+}
+
+export function buildEventList(matchEvents: CandidateEvent[], mandateEvents: CandidateEvent[]): EventList {
+  const [createdEvents, otherMatchEvents] = partition(matchEvents, ({ kind }) => kind === "created");
+  const events = [...createdEvents, ...otherMatchEvents, ...mandateEvents];
+  return { events, eventSlots: Int32Array.from(events, ({ slot }) => slot), createdCount: createdEvents.length };
+}
+
+/** Selects the events that one follow reports. */
 export function selectEvents(
   { index }: CheckContext,
-  events: CandidateEvent[],
-  eventSlots: Int32Array,
+  { events, eventSlots, createdCount }: EventList,
   { follow, matches, previousMatches, mandateClasses }: FollowComparison,
 ): EventSelection {
   const addedSlots = index.rows.slotsOf(follow.addedIds);
@@ -36,23 +48,31 @@ export function selectEvents(
     const { slot, kind, assetClass } = event;
     if (assetClass && !mandateClasses.includes(assetClass)) return false;
     switch (kind) {
-      case "created":
-        // An investor enters a favourite folder only by being added to it.
-        return !follow.query.favouriteFolderId;
       case "updated":
         return !previousMatches.has(slot) && !addedSlots.has(slot);
       case "addedToFolder":
         return addedSlots.has(slot);
-      case "mandateOpened":
-        return true;
       case "mandateClosing":
         return !isClosingReported(event);
+      case "created":
+      case "mandateOpened":
+        return true;
     }
   }
 
   const eventIndexes = new TypedFastBitSet();
-  const counts = createEventCounts();
-  for (let eventIndex = 0; eventIndex < events.length; eventIndex++) {
+  // An investor enters a favourite folder only by being added to it.
+  if (!follow.query.favouriteFolderId) {
+    for (let eventIndex = 0; eventIndex < createdCount; eventIndex++) {
+      const slot = eventSlots[eventIndex] as number;
+      if (!matches.has(slot)) continue;
+      newMatches.add(slot);
+      eventIndexes.add(eventIndex);
+    }
+  }
+  const counts = { ...createEventCounts(), created: eventIndexes.size() };
+
+  for (let eventIndex = createdCount; eventIndex < events.length; eventIndex++) {
     if (!matches.has(eventSlots[eventIndex] as number)) continue;
     const event = events[eventIndex] as CandidateEvent;
     if (!isRelevant(event)) continue;

@@ -1,8 +1,8 @@
+import { sql } from "drizzle-orm";
 import { chunk } from "es-toolkit";
 import { randomUUID } from "node:crypto";
 import { TypedFastBitSet } from "typedfastbitset";
 
-import { rowsFromJson } from "#server/features/investors/public.ts";
 import { insertNotices } from "#server/features/notifications/public.ts";
 import { iterateInTimeSlices } from "#server/platform/time-slices.ts";
 import { summariseEvents } from "#shared/rules/alert-events.ts";
@@ -15,7 +15,7 @@ import type { CandidateEvent } from "./list-events.ts";
 import type { StoredFollow } from "./read-follows.ts";
 import type { EventSelection } from "./select-events.ts";
 
-const EVENTS_PER_STATEMENT = 500;
+const EVENTS_PER_STATEMENT = 1_000;
 const FOLLOWS_PER_TRANSACTION = 50;
 
 /** Stores the events that any of `selections` refers to, and returns their `checkId`. */
@@ -24,11 +24,17 @@ async function storeEvents({ db, index, now }: CheckContext, events: CandidateEv
   const selectedIndexes = new TypedFastBitSet();
   for (const { eventIndexes } of selections) selectedIndexes.union(eventIndexes);
   for await (const batch of iterateInTimeSlices(chunk(selectedIndexes.array(), EVENTS_PER_STATEMENT))) {
-    const rows = batch.map((eventIndex) => {
-      const { slot, ...event } = events[eventIndex] as CandidateEvent;
-      return { ...event, checkId, eventIndex, investorId: index.rows.at(slot).id, createdAt: now };
-    });
-    await db.insert(alertEvents).select(rowsFromJson(alertEvents, rows));
+    const batchEvents = batch.map((eventIndex) => events[eventIndex] as CandidateEvent);
+    const toArray = (getValue: (event: CandidateEvent) => unknown) => sql.param(batchEvents.map(getValue));
+    await db.execute(sql`
+      insert into ${alertEvents} (check_id, created_at, event_index, investor_id, kind, asset_class, closes, version)
+      select ${checkId}, ${now.toISOString()}, * from unnest(
+        ${sql.param(batch)}::int[],
+        ${toArray(({ slot }) => index.rows.at(slot).id)}::uuid[],
+        ${toArray(({ kind }) => kind)}::text[],
+        ${toArray(({ assetClass }) => assetClass)}::text[],
+        ${toArray(({ closes }) => closes)}::date[],
+        ${toArray(({ version }) => version)}::bigint[])`);
   }
   return checkId;
 }
@@ -70,7 +76,7 @@ export async function storeAlerts(
       if (rows.length === 0) return;
       const alertRows = rows.map(({ alert }) => alert);
       const notices = rows.map(({ notice }) => notice);
-      await tx.insert(alerts).select(rowsFromJson(alerts, alertRows));
+      await tx.insert(alerts).values(alertRows);
       await insertNotices(tx, notices);
     });
   }
