@@ -90,3 +90,12 @@ test("namesakes, and an investor that has another's former name, stay apart", as
   expect(await importText(portal, csv)).toMatchObject({ created: 3 });
   expect(await exported(staff)).toBe(csv);
 });
+
+test("an export of several pages lists every investor once, by name", async ({ portal }) => {
+  const names = Array.from({ length: 215 }, (_, index) => `Firm ${100 + index}`);
+  await portal.investors(names.toReversed().map((name) => ({ name })));
+
+  const csv = await exported(await portal.staff());
+
+  expect(csv.match(/^Firm \d+/gm)).toEqual(names);
+});

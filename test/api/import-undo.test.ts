@@ -1,6 +1,8 @@
 import fc from "fast-check";
 import { expect } from "vitest";
 
+import { parseImportOptions } from "#server/features/imports/public.ts";
+import { imports as importsTable } from "#server/features/imports/tables.ts";
 import { writeInvestors } from "#server/features/investors/public.ts";
 import { contacts, investors } from "#server/features/investors/tables.ts";
 import { EXPORT_PATH } from "#shared/api/exports.ts";
@@ -87,6 +89,20 @@ test("an undo keeps later edits and what clients attached, and says so", async (
   expect((await byName(portal)).Alder).toMatchObject({ aum: 1, tel: "3", contacts: [{ name: "Chosen" }] });
   expect(await client.search.investors({})).toMatchObject({ total: 6, totalAum: 2 });
   expect((await staff.editor.history({ id: Alder!.id })).entries[0]).toMatchObject({ fileName: "Undo of list.csv" });
+});
+
+test("an undo that splits a revision into batches counts each investor once", async ({ portal }) => {
+  const [startedAt, finishedAt] = [new Date(), new Date()];
+  const [imported] = await portal.db
+    .insert(importsTable)
+    .values({ fileName: "list.csv", options: parseImportOptions({}), startedAt, finishedAt, created: 50 })
+    .returning();
+  const patches = Array.from({ length: 50 }, (_, index) => ({ name: `Firm ${index}`, country: "FR" }));
+  await writeInvestors(portal.db, patches, { importId: imported!.id });
+  const edits = patches.slice(0, 20).map((patch) => ({ aum: 1, ...patch }));
+  await writeInvestors(portal.db, edits);
+
+  expect(await undoLatest(portal, await portal.staff())).toMatchObject({ removed: 30, restored: 0, kept: 20 });
 });
 
 test("imports are undone latest first, and each only once", async ({ portal }) => {

@@ -1,5 +1,6 @@
 import { rm, writeFile } from "node:fs/promises";
 import { join } from "node:path";
+import { deflateSync } from "node:zlib";
 import { expect } from "vitest";
 
 import { generateInvestors } from "#dev/sample/generate-investors.ts";
@@ -182,6 +183,18 @@ test("a server finishes an import that was cut short, and counts each investor o
     { created: 250, unchanged: 0, finishedAt: expect.any(Date) },
   ]);
   expect(await operator.db.select().from(importBatches)).toEqual([]);
+});
+
+test("a server finishes an import that release 0.1.0 stored in batches of 100", async ({ operator, startPortal }) => {
+  await expect(operator.load(LONG_FILE, {}, dieWhileWriting)).rejects.toThrow("died");
+  const [batch] = await operator.db.delete(importBatches).returning();
+  const changes = Array.from({ length: 100 }, (_, row) => ({ row, patch: { name: `Bank ${row}`, country: "DE" } }));
+  const packedChanges = deflateSync(JSON.stringify(changes)).toString("base64");
+  await operator.db.insert(importBatches).values({ importId: batch!.importId, position: 1, packedChanges });
+
+  await (await startPortal()).runJobs();
+
+  expect((await operator.stored()).filter(({ country }) => country === "DE")).toHaveLength(100);
 });
 
 test("a running server may share an import's batches, and the report still counts them all", async ({

@@ -12,7 +12,7 @@ async function collectBatchSizes(targetMs: number, batchCount: number): Promise<
 }
 
 test("batches that end before the target time grow to the maximum size", async () => {
-  expect((await collectBatchSizes(UNREACHABLE_TARGET_MS, 30)).at(-1)).toBe(250);
+  expect((await collectBatchSizes(UNREACHABLE_TARGET_MS, 40)).at(-1)).toBe(250);
 });
 
 test("batches that exceed the target time keep the minimum size", async () => {

@@ -3,7 +3,7 @@ import { performance } from "node:perf_hooks";
 import { setImmediate as yieldToEventLoop } from "node:timers/promises";
 
 /** A search waits for the running batch and then indexes its changes, so this bounds the search's latency. */
-export const SERVER_BATCH_MS = 40;
+export const SERVER_BATCH_MS = 35;
 
 /** For a process that serves no requests. Other writers wait for the running batch. */
 export const COMMAND_BATCH_MS = 150;
@@ -11,7 +11,7 @@ export const COMMAND_BATCH_MS = 150;
 const MIN_BATCH_SIZE = 10;
 const MAX_BATCH_SIZE = 250;
 /** A small step, so that one garbage collection or slow fsync barely changes the size. */
-const RESIZE_FACTOR = 1.15;
+const RESIZE_FACTOR = 1.1;
 
 /** A search takes several iterations of the event loop, and would otherwise wait for a batch in each. */
 const ITERATIONS_BETWEEN_BATCHES = 3;
