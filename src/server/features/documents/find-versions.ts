@@ -1,6 +1,7 @@
-import { and, desc, eq } from "drizzle-orm";
+import { and, desc, eq, sql } from "drizzle-orm";
 
 import type { FundFolder } from "#server/features/funds/tables.ts";
+import { selectJsonRows } from "#server/features/investors/public.ts";
 import { alphabetically, type Database } from "#server/platform/database/database.ts";
 import { notFound } from "#shared/api/refusal.ts";
 
@@ -25,13 +26,14 @@ export const isLatestVersion = and(ofDocument, eq(number, documents.latestVersio
 export const isNamed = (folder: FundFolder, name: string) =>
   and(eq(documents.folderId, folder.id), eq(documents.name, name));
 
-export function latestVersions(db: Database, folder: FundFolder): Promise<Version[]> {
-  return db
-    .select(VERSION_FIELDS)
-    .from(documents)
-    .innerJoin(documentVersions, isLatestVersion)
-    .where(eq(documents.folderId, folder.id))
-    .orderBy(alphabetically(documents.name));
+export async function latestVersions(db: Database, folder: FundFolder): Promise<Version[]> {
+  const rows = await selectJsonRows<Omit<Version, "uploadedAt"> & { uploadedAt: string }>(
+    db,
+    VERSION_FIELDS,
+    sql`from ${documents} join ${documentVersions} on ${isLatestVersion}
+      where ${documents.folderId} = ${folder.id} order by ${alphabetically(documents.name)}`,
+  );
+  return rows.map((row) => ({ ...row, uploadedAt: new Date(row.uploadedAt) }));
 }
 
 /** The latest, unless a number is given. */

@@ -10,7 +10,7 @@ import type stampPdf from "./stamp-pdf.worker.ts";
 export const MAX_QUEUE_LENGTH = 100;
 const TIMEOUT_MS = 30_000;
 
-export type WatermarkSource = Pick<Version, "id" | "takesWatermark">;
+export type WatermarkSource = Pick<Version, "id" | "size" | "takesWatermark">;
 
 const stampInWorker = inWorker<typeof stampPdf>("documents/stamp-pdf", "abortable");
 
@@ -36,8 +36,19 @@ export async function enqueueWatermark(blobs: Blobs, version: WatermarkSource, t
   }
 }
 
+/** Copies each chunk as it arrives. `Response.arrayBuffer` copies them all at the end, which blocks other requests. */
+async function readContent(blobs: Blobs, { id, size }: WatermarkSource): Promise<ArrayBuffer> {
+  const content = new Uint8Array(size);
+  let offset = 0;
+  for await (const chunk of await blobs.get(id)) {
+    content.set(chunk, offset);
+    offset += chunk.length;
+  }
+  return content.buffer;
+}
+
 async function stampWithTimeout(blobs: Blobs, version: WatermarkSource, text: string) {
-  const content = await new Response(await blobs.get(version.id)).arrayBuffer();
+  const content = await readContent(blobs, version);
   const signal = AbortSignal.timeout(TIMEOUT_MS);
   try {
     return await stampInWorker({ content, text }, { signal, transferList: [content] });

@@ -25,6 +25,7 @@ function documentsToMark(db: Database, fundId: string, condition?: SQL) {
   return db
     .select({
       id: documentVersions.id,
+      size: documentVersions.size,
       takesWatermark: documentVersions.takesWatermark,
       name: documents.name,
       folderId: fundFolders.id,

@@ -1,4 +1,5 @@
 import { and, desc, eq, type SQL, sql } from "drizzle-orm";
+import { pick } from "es-toolkit";
 
 import { isInvitee } from "#server/features/guests/public.ts";
 import { guests, invitees } from "#server/features/guests/tables.ts";
@@ -7,6 +8,17 @@ import { readKeysetBatches } from "#server/platform/database/paging.ts";
 import type { FundEvent, FundLogFilter } from "#shared/api/engagement.ts";
 
 import { fundEvents } from "./tables.ts";
+
+const EVENT_COLUMNS = pick(fundEvents, [
+  "id",
+  "serial",
+  "kind",
+  "userName",
+  "subject",
+  "detail",
+  "readingMs",
+  "createdAt",
+]);
 
 const matches = ({ fundId, guestId, kind }: FundLogFilter) =>
   and(
@@ -17,7 +29,7 @@ const matches = ({ fundId, guestId, kind }: FundLogFilter) =>
 
 const selectEvents = (db: Database, filter: FundLogFilter, condition?: SQL) =>
   db
-    .select({ event: fundEvents, guest: guests, name: invitees.name, organisation: invitees.organisation })
+    .select({ event: EVENT_COLUMNS, guest: guests, name: invitees.name, organisation: invitees.organisation })
     .from(fundEvents)
     .leftJoin(guests, eq(guests.id, fundEvents.guestId))
     .leftJoin(invitees, isInvitee(filter.managerId, fundEvents.guestId))

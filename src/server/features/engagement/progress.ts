@@ -1,4 +1,5 @@
 import { and, count, desc, eq, type SQL, sql, sum } from "drizzle-orm";
+import { pick } from "es-toolkit";
 
 import { hasAccess, ofSeat } from "#server/features/fund-access/public.ts";
 import { folderGrants, fundGuests, termsAcceptances } from "#server/features/fund-access/tables.ts";
@@ -7,7 +8,9 @@ import { presentRequest } from "#server/features/guest-requests/public.ts";
 import { guestRequests } from "#server/features/guest-requests/tables.ts";
 import { INVITEE_FIELDS, inviteeMatches, inviteLink, isInvitee } from "#server/features/guests/public.ts";
 import { guests, invitees } from "#server/features/guests/tables.ts";
+import { rowsAsJson } from "#server/features/investors/public.ts";
 import { alphabetically, type Database, isAnyOf, ordered } from "#server/platform/database/database.ts";
+import { readCountedPage, TOTAL_COUNT } from "#server/platform/database/paging.ts";
 import type { RequestContext } from "#server/platform/http/context.ts";
 import type { GuestProgress, ProgressListing } from "#shared/api/engagement.ts";
 import { notFound } from "#shared/api/refusal.ts";
@@ -32,12 +35,15 @@ const selectGuests = ({ db, now }: RequestContext, fund: Fund, condition: SQL | 
       lastActiveAt: fundGuests.lastActiveAt,
       endsOn: fundGuests.endsOn,
       revokedAt: fundGuests.revokedAt,
-      isActive: hasAccess(now).as("is_active"),
+      isActive: hasAccess(now),
+      total: TOTAL_COUNT,
     })
     .from(fundGuests)
     .innerJoin(guests, eq(guests.id, fundGuests.guestId))
     .innerJoin(invitees, isInvitee(fund.clientId, fundGuests.guestId))
     .where(and(eq(fundGuests.fundId, fund.id), condition));
+
+type GuestRow = Omit<Awaited<ReturnType<typeof selectGuests>>[number], "total">;
 
 /** Each guest's grants and use of the fund, summed in the database. */
 function selectUse(db: Database, fund: Fund, guestIds: string[]) {
@@ -52,12 +58,10 @@ function selectUse(db: Database, fund: Fund, guestIds: string[]) {
     .select({ id: folderGrants.folderId })
     .from(folderGrants)
     .where(and(eq(folderGrants.fundId, fund.id), eq(folderGrants.guestId, fundGuests.guestId)));
-  const latestDownloads = db
-    .select({ entry: sql`json_build_object('name', ${fundEvents.subject}, 'created', ${fundEvents.createdAt})` })
-    .from(fundEvents)
-    .where(isOwn("downloaded"))
-    .orderBy(desc(fundEvents.createdAt))
-    .limit(LATEST_DOWNLOADS);
+  const latestDownloads = rowsAsJson(
+    { name: fundEvents.subject, created: fundEvents.createdAt },
+    sql`from ${fundEvents} where ${isOwn("downloaded")} order by ${fundEvents.createdAt} desc limit ${LATEST_DOWNLOADS}`,
+  );
   return db
     .select({
       guestId: fundGuests.guestId,
@@ -65,14 +69,14 @@ function selectUse(db: Database, fund: Fund, guestIds: string[]) {
       readings: sql`${read.times}`.mapWith(Number),
       readingMs: sql`coalesce(${read.ms}, 0)`.mapWith(Number),
       downloads: db.$count(fundEvents, isOwn("downloaded")),
-      trackedDownloads: sql<GuestProgress["trackedDownloads"]>`to_json(array${latestDownloads})`,
+      trackedDownloads: sql<GuestProgress["trackedDownloads"]>`${latestDownloads}`,
     })
     .from(fundGuests)
     .crossJoinLateral(read)
     .where(and(eq(fundGuests.fundId, fund.id), isAnyOf(fundGuests.guestId, guestIds)));
 }
 
-async function withUse(db: Database, fund: Fund, rows: Awaited<ReturnType<typeof selectGuests>>) {
+async function withUse(db: Database, fund: Fund, rows: GuestRow[]) {
   const guestIds = rows.map(({ id }) => id);
   const uses = new Map((await selectUse(db, fund, guestIds)).map(({ guestId, ...use }) => [guestId, use]));
   const requests = await db
@@ -81,36 +85,29 @@ async function withUse(db: Database, fund: Fund, rows: Awaited<ReturnType<typeof
     .where(and(eq(guestRequests.fundId, fund.id), isAnyOf(guestRequests.guestId, guestIds)))
     .orderBy(desc(guestRequests.createdAt));
 
-  return rows.flatMap(({ invitedAt, lastActiveAt, revokedAt, isActive, ...person }): GuestProgress | [] => {
-    const use = uses.get(person.id);
+  return rows.flatMap((row): GuestProgress | [] => {
+    const use = uses.get(row.id);
     if (!use) return [];
-    const ending = revokedAt ? "revoked" : "expired";
+    const ending = row.revokedAt ? "revoked" : "expired";
     return {
-      ...person,
+      ...pick(row, ["id", "email", "name", "organisation", "endsOn"]),
       ...use,
-      invited: invitedAt.toISOString(),
-      latestActivity: lastActiveAt?.toISOString() ?? null,
-      access: isActive ? "active" : ending,
-      trackedDownloads: use.trackedDownloads.map(({ name, created }) => ({
-        name,
-        created: new Date(created).toISOString(),
-      })),
-      requests: requests.filter(({ guestId }) => guestId === person.id).map(presentRequest),
+      invited: row.invitedAt.toISOString(),
+      latestActivity: row.lastActiveAt?.toISOString() ?? null,
+      access: row.isActive ? "active" : ending,
+      requests: requests.filter(({ guestId }) => guestId === row.id).map(presentRequest),
     };
   });
 }
 
 export async function listProgress(context: RequestContext, fund: Fund, listing: ProgressListing) {
-  const { sort, order, offset, limit, search } = listing;
-  const matching = () => selectGuests(context, fund, inviteeMatches(search));
-  const rows = await matching()
-    .orderBy(ordered(SORT_KEYS[sort], order), desc(fundGuests.invitedAt), fundGuests.guestId)
-    .offset(offset)
-    .limit(limit);
-  return {
-    investors: await withUse(context.db, fund, rows),
-    total: await context.db.$count(matching().as("matching")),
-  };
+  const { rows, total } = await readCountedPage(listing, (offset, limit) =>
+    selectGuests(context, fund, inviteeMatches(listing.search))
+      .orderBy(ordered(SORT_KEYS[listing.sort], listing.order), desc(fundGuests.invitedAt), fundGuests.guestId)
+      .offset(offset)
+      .limit(limit),
+  );
+  return { investors: await withUse(context.db, fund, rows), total };
 }
 
 export async function presentGuest(context: RequestContext, fund: Fund, guestId: string) {

@@ -3,7 +3,7 @@ import { and, eq } from "drizzle-orm";
 import { isStaff, type User } from "#server/features/clients/public.ts";
 import type { Database } from "#server/platform/database/database.ts";
 import type { Allowance } from "#shared/api/usage.ts";
-import { VISIT_PERIODS } from "#shared/reference/visit-limits.ts";
+import { VISIT_PERIODS, type VisitPeriod } from "#shared/reference/visit-limits.ts";
 
 import { isInPeriod, isMadeBy, startOfNext } from "./periods.ts";
 import { visitLimits, visits } from "./tables.ts";
@@ -11,14 +11,18 @@ import { visitLimits, visits } from "./tables.ts";
 /** Each limit that binds a user now, with how much of it is spent. Staff have none. */
 export async function allowancesOf(db: Database, user: User, now: Date): Promise<Allowance[]> {
   if (isStaff(user)) return [];
-  const [limits] = await db.select().from(visitLimits).where(eq(visitLimits.level, user.profileLimit));
+  const countVisits = (period: VisitPeriod) =>
+    db.$count(visits, and(isInPeriod(period, now), isMadeBy(user), eq(visits.isCounted, true)));
+  const [row] = await db
+    .select({ limits: visitLimits, counts: { daily: countVisits("daily"), monthly: countVisits("monthly") } })
+    .from(visitLimits)
+    .where(eq(visitLimits.level, user.profileLimit));
+  if (!row) return [];
 
-  const allowances: Allowance[] = [];
-  for (const period of VISIT_PERIODS) {
-    const limit = limits?.[period];
-    if (!limit) continue;
-    const count = await db.$count(visits, and(isInPeriod(period, now), isMadeBy(user), eq(visits.isCounted, true)));
-    allowances.push({ period, limit, count, resetsAt: startOfNext(period, now).toISOString() });
-  }
-  return allowances;
+  return VISIT_PERIODS.filter((period) => row.limits[period] > 0).map((period) => ({
+    period,
+    limit: row.limits[period],
+    count: row.counts[period],
+    resetsAt: startOfNext(period, now).toISOString(),
+  }));
 }

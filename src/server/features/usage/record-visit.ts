@@ -52,6 +52,7 @@ export async function requireVisitLeft(db: Database, user: User, investorId: str
     .select({ period: visits.period, lastAt: visits.lastAt })
     .from(visits)
     .where(and(isCurrent, isMadeBy(user), eq(visits.investorId, investorId)));
+  if (earlier.length === VISIT_PERIODS.length) return earlier;
 
   // With both limits spent, the month's is the one to wait for.
   const spent = (await allowancesOf(db, user, now)).findLast(
