@@ -2,7 +2,7 @@ import { and, eq, inArray, isNotNull, isNull, like, notInArray, or, type SQL, sq
 
 import { contacts, investors } from "#server/features/investors/tables.ts";
 import { alphabetically, contains, type Database } from "#server/platform/database/database.ts";
-import { countMatches, idsOnPage, inOrder, scanForPage } from "#server/platform/database/paging.ts";
+import { idsOnPage, inOrder, scanForPage } from "#server/platform/database/paging.ts";
 import type { ContactQuery } from "#shared/api/contacts.ts";
 import { FAILING_CODES, PASSING_CODES } from "#shared/rules/deliverability.ts";
 import { fold } from "#shared/rules/folding.ts";
@@ -13,20 +13,18 @@ const STATES = {
   "not-validated": isNull(contacts.deliverability),
 };
 
-const BY_NAME = [alphabetically(contacts.name), contacts.id];
-
-/** Also sorts by name, with which `foldedText` starts, but needs only the `contacts_by_deliverability` index. */
+/** Sorts by name, with which `foldedText` starts, and needs only the `contacts_by_deliverability` index. */
 const BY_FOLDED_NAME = [sql`${contacts.foldedText} collate "C"`, contacts.id];
 
 const SORT_KEYS = {
-  name: BY_NAME,
-  firm: [alphabetically(investors.name), investors.id, ...BY_NAME],
+  name: [alphabetically(contacts.name), contacts.id],
+  firm: [alphabetically(investors.name), investors.id, ...BY_FOLDED_NAME],
   deliverability: [contacts.deliverability, ...BY_FOLDED_NAME],
   verified: [sql`coalesce(${contacts.emailVerifiedAt}, '-infinity')`, ...BY_FOLDED_NAME],
   actioned: [contacts.isActioned, ...BY_FOLDED_NAME],
 };
 
-const INDEXED_SORTS: ContactQuery["sort"][] = ["name", "firm"];
+const SEARCH_SORT_KEYS = { ...SORT_KEYS, name: BY_FOLDED_NAME };
 
 const isEmployer = eq(investors.id, contacts.investorId);
 
@@ -49,37 +47,42 @@ function buildTextConditions(text: string) {
   return { isInContact: like(contacts.foldedText, pattern), isInFirm: like(investors.foldedName, pattern) };
 }
 
+const selectIds = (db: Database, condition: SQL | undefined) =>
+  db.select({ id: contacts.id }).from(contacts).where(condition).$dynamic();
+
 async function findPage(db: Database, query: ContactQuery) {
   const total = await db.$count(contacts, isListed(db, query));
-  const listed = db.select({ id: contacts.id }).from(contacts).where(isListed(db, query)).$dynamic();
+  const listed = selectIds(db, isListed(db, query));
   const sortable = query.sort === "firm" ? listed.innerJoin(investors, isEmployer) : listed;
   return { isOnPage: inArray(contacts.id, idsOnPage(sortable, SORT_KEYS[query.sort], query, total)), total };
 }
 
 async function findPageByText(db: Database, query: ContactQuery) {
-  const keys = SORT_KEYS[query.sort];
+  const keys = SEARCH_SORT_KEYS[query.sort];
   const { isInContact, isInFirm } = buildTextConditions(query.search);
-  const condition = and(isListed(db, query), or(isInContact, hasEmployer(db, isInFirm)));
-  if (!INDEXED_SORTS.includes(query.sort)) return scanForPage(db, contacts.id, condition, keys, query);
+  const isMatch = and(isListed(db, query), or(isInContact, hasEmployer(db, isInFirm)));
+  // The planner removes this join unless a sort key needs it.
+  const from = sql`from ${contacts} left join ${investors} on ${isEmployer} where ${isMatch}`;
+  const page = await scanForPage(db, contacts.id, from, keys, query);
+  if (page) return page;
 
-  const { isMatch, total } = await countMatches(db, contacts.id, condition);
-  const matches = db
-    .select({ id: contacts.id })
-    .from(contacts)
-    .innerJoin(investors, isEmployer)
-    .where(isMatch ?? and(isListed(db, query), or(isInContact, isInFirm)))
-    .$dynamic();
+  const total = await db.$count(contacts, isMatch);
+  const matches =
+    query.sort === "firm"
+      ? selectIds(db, and(isListed(db, query), or(isInContact, isInFirm))).innerJoin(investors, isEmployer)
+      : selectIds(db, isMatch);
   return { isOnPage: inArray(contacts.id, idsOnPage(matches, keys, query, total)), total };
 }
 
 export async function listContacts(db: Database, query: ContactQuery) {
   const { isOnPage, total } = query.search ? await findPageByText(db, query) : await findPage(db, query);
+  const sortKeys = query.search ? SEARCH_SORT_KEYS : SORT_KEYS;
   const rows = await db
     .select({ contact: contacts, firm: investors.name })
     .from(contacts)
     .innerJoin(investors, isEmployer)
     .where(isOnPage)
-    .orderBy(...inOrder(SORT_KEYS[query.sort], query.order));
+    .orderBy(...inOrder(sortKeys[query.sort], query.order));
 
   return {
     total,

@@ -38,11 +38,15 @@ async function findPage(db: Database, query: RecordQuery) {
   const isListed = query.isArchived
     ? and(isNotNull(investors.archivedAt), isNull(investors.mergedInto))
     : isNull(investors.archivedAt);
-  if (query.search) return scanForPage(db, investors.id, and(isListed, isCalled(query.search)), sortKeys, query);
+  const isMatch = query.search ? and(isListed, isCalled(query.search)) : isListed;
+  if (query.search) {
+    const page = await scanForPage(db, investors.id, sql`from ${investors} where ${isMatch}`, sortKeys, query);
+    if (page) return page;
+  }
 
-  const total = await db.$count(investors, isListed);
-  const listedIds = db.select({ id: investors.id }).from(investors).where(isListed).$dynamic();
-  return { isOnPage: inArray(investors.id, idsOnPage(listedIds, sortKeys, query, total)), total };
+  const total = await db.$count(investors, isMatch);
+  const matchingIds = db.select({ id: investors.id }).from(investors).where(isMatch).$dynamic();
+  return { isOnPage: inArray(investors.id, idsOnPage(matchingIds, sortKeys, query, total)), total };
 }
 
 /** From the database, as the search index holds neither archived investors nor dates. */

@@ -1,10 +1,10 @@
-import { asc, count, desc, type SQL, sql, type SQLWrapper } from "drizzle-orm";
+import { asc, desc, type SQL, sql, type SQLWrapper } from "drizzle-orm";
 import type { PgColumn, PgSelect } from "drizzle-orm/pg-core";
 import { omit } from "es-toolkit";
 
 import type { SortOrder } from "#shared/api/fields.ts";
 
-import { type Database, onlyRow } from "./database.ts";
+import type { Database } from "./database.ts";
 
 interface Page {
   offset: number;
@@ -33,42 +33,24 @@ export function idsOnPage<Ids extends PgSelect>(ids: Ids, keys: SQLWrapper[], pa
 export const isAmongIds = (idColumn: PgColumn, ids: (string | number)[]): SQL =>
   sql`${idColumn} in (select unnest(${sql.param(ids)}::${sql.raw(idColumn.getSQLType())}[]))`;
 
-const MAX_LISTED_IDS = 2_000;
+export const MAX_SCANNED_MATCHES = 30_000;
 
 /**
- * Counts the rows that meet an unindexed `condition`. For a small count, `isMatch` lists their ids for the page query,
- * as scanning a sorted index for those rows would read most of the table.
+ * Finds the ids on a page and the total of an unindexed search, in one scan. `from` is the query from its FROM clause
+ * on. Returns undefined if there are so many matches that a count and `idsOnPage` are faster.
  */
-export async function countMatches(db: Database, idColumn: PgColumn, condition: SQL | undefined) {
-  const { total, ids } = onlyRow(
-    await db
-      .select({ total: count(), ids: sql<string[] | null>`(array_agg(${idColumn}))[1:${MAX_LISTED_IDS}]` })
-      .from(idColumn.table)
-      .where(condition),
-  );
-  return { isMatch: total <= MAX_LISTED_IDS ? isAmongIds(idColumn, ids ?? []) : undefined, total };
-}
-
-/**
- * Finds the ids on a page, and counts the rows that meet an unindexed `condition`, in one scan. The ids come in no
- * particular order: sort their rows with `inOrder`.
- */
-export async function scanForPage(
-  db: Database,
-  idColumn: PgColumn,
-  condition: SQL | undefined,
-  keys: SQLWrapper[],
-  { offset, limit, order }: Page,
-) {
+export async function scanForPage(db: Database, idColumn: PgColumn, from: SQL, keys: SQLWrapper[], page: Page) {
   const keyNames = keys.map((_, index) => sql.identifier(`key${index}`));
   const join = (parts: SQLWrapper[]) => sql.join(parts, sql`, `);
   const { rows } = await db.execute<{ total: number; ids: string[] }>(sql`
     with matches (id, ${join(keyNames)}) as materialized (
-      select ${idColumn}, ${join(keys)} from ${idColumn.table} where ${condition})
-    select (select count(*)::int from matches) as total,
-      array(select id from matches order by ${join(inOrder(keyNames, order))} offset ${offset} limit ${limit}) as ids`);
-  const { total, ids } = onlyRow(rows);
-  return { isOnPage: isAmongIds(idColumn, ids), total };
+      select ${idColumn}, ${join(keys)} ${from} limit ${MAX_SCANNED_MATCHES + 1})
+    select count(*)::int as total, array(
+      select id from matches order by ${join(inOrder(keyNames, page.order))} offset ${page.offset} limit ${page.limit}
+    ) as ids
+    from matches having count(*) <= ${MAX_SCANNED_MATCHES}`);
+  const [row] = rows;
+  return row && { isOnPage: isAmongIds(idColumn, row.ids), total: row.total };
 }
 
 /** A field with the number of rows before OFFSET and LIMIT. */
