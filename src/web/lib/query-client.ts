@@ -34,6 +34,13 @@ function noticeSignOut(error: Error): void {
   if (isSignInFailure(error)) for (const listener of signedOutListeners) listener();
 }
 
+/** An outage also fails queries that have no Retry button of their own, such as those of the header. */
+export const refetchFailedQueries = (): Promise<void> =>
+  queryClient.refetchQueries(
+    { type: "active", predicate: ({ state }) => state.status === "error" },
+    { cancelRefetch: false },
+  );
+
 export const queryClient: QueryClient = new QueryClient({
   defaultOptions: {
     // The portal may be on this machine, so the browser's idea of being offline is no reason to hold a call back.

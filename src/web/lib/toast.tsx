@@ -12,10 +12,14 @@ type Kind = keyof typeof KINDS;
 
 const showing = new Map<Kind, string>();
 
+export function hideToast(kind: Kind): void {
+  const id = showing.get(kind);
+  if (id) notifications.hide(id);
+}
+
 /** Each kind has one slot, so a new toast replaces the last of its kind. */
 export function toast(kind: Kind, message: string): void {
-  const last = showing.get(kind);
-  if (last) notifications.hide(last);
+  hideToast(kind);
   showing.set(
     kind,
     notifications.show({

@@ -1,6 +1,9 @@
 import { Button } from "@mantine/core";
 import { CircleAlert } from "lucide-react";
 
+import { refetchFailedQueries } from "#web/lib/query-client.ts";
+import { hideToast } from "#web/lib/toast.tsx";
+
 import { EmptyState } from "./EmptyState.tsx";
 
 interface FailedStateProps {
@@ -10,6 +13,12 @@ interface FailedStateProps {
 }
 
 export function FailedState({ message, titleAs, onRetry }: FailedStateProps) {
+  function retryRequests(): void {
+    hideToast("error");
+    void onRetry();
+    void refetchFailedQueries();
+  }
+
   return (
     <EmptyState
       icon={CircleAlert}
@@ -17,7 +26,7 @@ export function FailedState({ message, titleAs, onRetry }: FailedStateProps) {
       title="Something went wrong"
       titleAs={titleAs}
       action={
-        <Button variant="default" onClick={() => void onRetry()}>
+        <Button variant="default" onClick={retryRequests}>
           Retry
         </Button>
       }

@@ -1,4 +1,4 @@
-import { Badge, Text } from "@mantine/core";
+import { Badge, Spoiler, Text } from "@mantine/core";
 
 import type { ActivityQuery, ClientAction } from "#shared/api/activity.ts";
 import type { ActivityType } from "#shared/reference/activity-types.ts";
@@ -46,5 +46,12 @@ export const ACTIVITY_COLUMNS: Column<ClientAction, ActivityQuery["sort"]>[] = [
     ),
   },
   { title: "Group", sort: "client", cell: ({ groupName }) => <Text miw={160}>{groupName}</Text> },
-  { title: "Detail", cell: ({ clientActionDetail }) => <Text miw={240}>{clientActionDetail}</Text> },
+  {
+    title: "Detail",
+    cell: ({ clientActionDetail }) => (
+      <Spoiler maxHeight={88} showLabel="Show all" hideLabel="Show less" miw={240}>
+        <Text>{clientActionDetail}</Text>
+      </Spoiler>
+    ),
+  },
 ];

@@ -11,6 +11,7 @@ import { toast } from "#web/lib/toast.tsx";
 
 import { useOwners, usePipelineMutation } from "../queries.ts";
 import { RemoveCardsDialog } from "../RemoveCardsDialog.tsx";
+import classes from "./SelectionBar.module.css";
 import type { CardSelection } from "./use-card-selection.ts";
 
 interface SelectionBarProps {
@@ -22,7 +23,7 @@ interface SelectionBarProps {
 export function SelectionBar({ selection, totalCount, totalAmount }: SelectionBarProps) {
   const selectedCount = selection.selectedIds.size;
   return (
-    <Group gap="xs" mih={30}>
+    <Group gap="xs" className={classes.bar} data-has-selection={selectedCount > 0}>
       <Text role="status" fw={500} className="figure">
         {selectedCount > 0
           ? `${formatCount(selectedCount)} selected`
