@@ -3,6 +3,16 @@
   --line: 1px solid var(--colour-line);
 }
 
+/* Keeps the focused element from under the sticky header. */
+html {
+  scroll-padding-top: calc(var(--header-height) + 8px);
+}
+
+/* A dialog's sticky title can wrap to several lines. */
+.mantine-Modal-content {
+  scroll-padding-top: 8rem;
+}
+
 body {
   background: var(--colour-page);
   overflow-wrap: break-word;

@@ -7,7 +7,7 @@ const isFocusLost = () => document.activeElement === document.body;
 /** A navigation usually unmounts the link that had focus. */
 export function recoverFocusAfterNavigation(router: AnyRouter): void {
   router.subscribe("onRendered", ({ fromLocation, pathChanged }) => {
-    if (fromLocation && pathChanged && isFocusLost()) focusRegion("main");
+    if (fromLocation && pathChanged && isFocusLost()) focusRegion("main", { preventScroll: true });
   });
 }
 

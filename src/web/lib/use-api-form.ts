@@ -1,4 +1,4 @@
-import { schemaResolver, useForm } from "@mantine/form";
+import { type FormErrors, schemaResolver, useForm } from "@mantine/form";
 import { useMutation } from "@tanstack/react-query";
 import type * as z from "zod";
 
@@ -29,17 +29,25 @@ export function useApiForm<Values extends Record<string, unknown>, Answer>({
   const fields = useForm({ initialValues, validate: schemaResolver(schema, { sync: true }) });
   const isAtFields = (error: Error) => Object.keys(fieldMessages(error)).some((field) => field in initialValues);
 
+  function focusFirstInvalidField(errors: FormErrors): void {
+    const [field] = Object.keys(errors);
+    if (field) fields.getInputNode(field)?.focus();
+  }
+
   const { mutate, isPending, error } = useMutation({
     mutationFn: (values: Values) => send(values),
     meta: { ...outcome, showsInPlace: (error) => isAtFields(error) || !outcome.failure },
     onSuccess,
-    onError: (error) => fields.setErrors(fieldMessages(error)),
+    onError(error) {
+      fields.setErrors(fieldMessages(error));
+      focusFirstInvalidField(fieldMessages(error));
+    },
   });
 
   function submit(): void {
     if (isPending) return;
-    const [firstInvalid] = Object.keys(fields.validate().errors);
-    if (firstInvalid) fields.getInputNode(firstInvalid)?.focus();
+    const { hasErrors, errors } = fields.validate();
+    if (hasErrors) focusFirstInvalidField(errors);
     else mutate(fields.getValues());
   }
 

@@ -1,6 +1,7 @@
 .scroller {
   position: relative;
   overflow-x: auto;
+  scroll-padding-inline: 48px;
   border-radius: inherit;
   outline-offset: -2px;
   /* A shade at the right edge shows that there are more columns. The end of the table covers it. */

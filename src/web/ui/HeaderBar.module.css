@@ -8,6 +8,11 @@
   height: var(--header-height);
   padding-inline: clamp(8px, 2vw, 20px) 8px;
   background: var(--colour-header);
+
+  /* Cancels the document's scroll padding, which would make focusing the header scroll the page. */
+  :is(a, button) {
+    scroll-margin-top: calc(-1 * var(--header-height) - 8px);
+  }
 }
 
 .home {

@@ -31,6 +31,11 @@
   box-shadow: none;
 }
 
+.space :global(.maplibregl-ctrl-group) button:focus:focus-visible {
+  outline: 2px solid var(--colour-action);
+  box-shadow: none;
+}
+
 .space :global(.maplibregl-ctrl-icon) {
   background-size: 22px;
 }

@@ -1,4 +1,5 @@
 import { Checkbox, Text } from "@mantine/core";
+import { useRovingIndex } from "@mantine/hooks";
 import type { ReactNode } from "react";
 
 import { ENTITLEMENT_LISTS, type EntitlementList } from "#shared/reference/entitlements.ts";
@@ -37,6 +38,8 @@ interface TicksProps {
 /** During a search, Select all covers the matches and leaves the other options as they are. */
 export function Ticks({ list, search, keys, onChange }: TicksProps) {
   const matches = optionsMatching(list, search);
+  // One tab stop for the list, with arrow keys inside it: the lists have nearly 300 options between them.
+  const { getItemProps } = useRovingIndex({ total: matches.length + 1, orientation: "vertical" });
 
   function checkboxFor(covered: string[]) {
     const others = keys.filter((key) => !covered.includes(key));
@@ -50,9 +53,14 @@ export function Ticks({ list, search, keys, onChange }: TicksProps) {
 
   return (
     <div className={classes.ticks}>
-      <Checkbox label={search ? "Select all matches" : "Select all"} fw={500} {...checkboxFor(keysOf(matches))} />
-      {matches.map(({ key, label }) => (
-        <Checkbox key={key} label={label} {...checkboxFor([key])} />
+      <Checkbox
+        label={search ? "Select all matches" : "Select all"}
+        fw={500}
+        {...checkboxFor(keysOf(matches))}
+        {...getItemProps({ index: 0 })}
+      />
+      {matches.map(({ key, label }, index) => (
+        <Checkbox key={key} label={label} {...checkboxFor([key])} {...getItemProps({ index: index + 1 })} />
       ))}
     </div>
   );

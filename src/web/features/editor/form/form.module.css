@@ -3,11 +3,6 @@
   grid-template-columns: minmax(0, 1fr);
   gap: var(--mantine-spacing-md);
 
-  /* Clear of the header and the save bar when the keyboard brings a field into view. */
-  :is(input, textarea, button) {
-    scroll-margin-block: 120px;
-  }
-
   @media (width >= 62em) {
     grid-template-columns: minmax(0, 1fr) 380px;
 
@@ -73,6 +68,11 @@
   &[aria-expanded="true"] svg {
     rotate: 90deg;
   }
+}
+
+/* Keeps a focused field from under the save bar. */
+html:has(.bar) {
+  scroll-padding-bottom: 120px;
 }
 
 .bar {

@@ -21,11 +21,11 @@
   max-height: calc(100dvh - var(--header-height) - 88px);
   border-radius: var(--mantine-radius-lg);
   background: var(--mantine-color-gray-1);
+  outline-offset: -2px;
   scroll-snap-align: start;
 
   &[data-dragged-over="true"] {
     outline: 2px dashed var(--colour-action);
-    outline-offset: -2px;
     background: var(--mantine-color-brand-1);
   }
 

@@ -5,8 +5,9 @@ import {
 import { type ReactNode, useEffect, useRef, useState } from "react";
 
 import type { PipelineCard, StageTotal } from "#shared/api/pipeline.ts";
-import { STAGE_LABELS } from "#shared/reference/stages.ts";
+import { STAGE_LABELS, STAGES } from "#shared/reference/stages.ts";
 import { formatCount, formatExactAmount } from "#shared/rules/amounts.ts";
+import { SkipLink } from "#web/ui/SkipLink.tsx";
 
 import type { CardMove } from "./apply-move.ts";
 import classes from "./Board.module.css";
@@ -23,6 +24,7 @@ const getDraggedCard = (source: ElementDragPayload) => source.data.card as Pipel
 export function StageColumn({ total: { stage, count, amount }, footer, onMove, children }: StageColumnProps) {
   const columnRef = useRef<HTMLElement>(null);
   const [isDraggedOver, setIsDraggedOver] = useState(false);
+  const nextStage = STAGES[STAGES.indexOf(stage) + 1];
 
   useEffect(() => {
     if (!columnRef.current) return;
@@ -51,6 +53,9 @@ export function StageColumn({ total: { stage, count, amount }, footer, onMove, c
         <span className={classes.count}>{formatCount(count)}</span>
         {amount > 0 && <span className={classes.columnAmount}>{formatExactAmount(amount)}</span>}
       </div>
+      {nextStage && count > 1 && (
+        <SkipLink selector={`section[data-stage=${nextStage}]`}>{`Skip to ${STAGE_LABELS[nextStage]}`}</SkipLink>
+      )}
       <div className={classes.columnBody}>
         <ul>{children}</ul>
         {footer}
