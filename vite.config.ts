@@ -1,8 +1,8 @@
 import { tanstackRouter } from "@tanstack/router-plugin/vite";
 import react from "@vitejs/plugin-react";
-import { readdirSync } from "node:fs";
+import { chmodSync, readdirSync } from "node:fs";
 import { resolve } from "node:path";
-import { defineConfig, type Rolldown, type UserConfig } from "vite";
+import { defineConfig, type Plugin, type Rolldown, type UserConfig } from "vite";
 import { compression } from "vite-plugin-compression2";
 
 import { baseMap } from "./scripts/base-map/plugin.ts";
@@ -83,8 +83,15 @@ const workers = () =>
       .map((file) => [file.replace(/\.ts$/, ""), resolve(FEATURES, file)]),
   );
 
+/** `npx` sets the mode only when it first links the command, and a rebuild replaces the file. */
+const makeCommandExecutable = (): Plugin => ({
+  name: "make-command-executable",
+  writeBundle: () => chmodSync(fromRoot("dist/server/main.js"), 0o755),
+});
+
 const command = (): UserConfig => ({
   logLevel: "warn",
+  plugins: [makeCommandExecutable()],
   build: {
     outDir: "dist/server",
     target: "node20",
