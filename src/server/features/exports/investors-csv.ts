@@ -19,7 +19,7 @@ const CONTACT_FIELDS = IMPORT_FIELDS.slice(FIRM_FIELDS.length);
 const IS_REPEATED = FIRM_FIELDS.map(({ key }) => IDENTIFYING_FIELDS.includes(key));
 
 /** The strings of a larger chunk survive minor garbage collections, and accumulate until a major one. */
-const INVESTORS_PER_CHUNK = 10;
+const INVESTORS_PER_CHUNK = 35;
 
 /** A row for each contact. An investor's first row has all its fields, and the others only say whose they are. */
 export function investorsCsv(pages: Pages): AsyncGenerator<string> {
