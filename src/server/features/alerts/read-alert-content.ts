@@ -1,4 +1,4 @@
-import { and, between, eq, isNotNull, notExists, type SQL, sql } from "drizzle-orm";
+import { and, between, eq, isNotNull, type SQL, sql } from "drizzle-orm";
 import { chunk } from "es-toolkit";
 
 import type { UserContext } from "#server/features/auth/public.ts";
@@ -28,15 +28,16 @@ const getSubject = (event: AlertEvent): Subject => (isMandateEvent(event) ? (eve
 /** Omits the events of imports that have been undone. */
 function readEventBatch(db: Database, checkId: string, eventIndexes: number[]): Promise<EventGroup[]> {
   const { investorId, kind, assetClass, closes, eventIndex, version } = alertEvents;
-  const undoneImport = db
-    .select({ id: imports.id })
+  const undoneVersions = db
+    .select({ version: revisions.version })
     .from(revisions)
     .innerJoin(imports, eq(imports.id, revisions.importId))
-    .where(and(eq(revisions.version, version), isNotNull(imports.undo)));
-  // The statistics lack a recent `checkId`. Without the range, the planner may then read the whole check for each batch.
+    .where(isNotNull(imports.undo));
+  // A new `checkId` has no statistics. The planner would then run an IN or EXISTS subquery for each event, and without
+  // `isInRange` it would scan the whole table for each batch.
+  const isNotUndone = sql`(${version} = any(array${undoneVersions})) is not true`;
   const isInRange = between(eventIndex, Math.min(...eventIndexes), Math.max(...eventIndexes));
-  const isInBatch = and(eq(alertEvents.checkId, checkId), isInRange, isAnyOf(eventIndex, eventIndexes));
-  const where = and(isInBatch, notExists(undoneImport));
+  const where = and(eq(alertEvents.checkId, checkId), isInRange, isAnyOf(eventIndex, eventIndexes), isNotUndone);
   return selectJsonRows<EventGroup>(
     db,
     { kind, assetClass, closes, investorIds: sql`json_agg(${investorId})` },

@@ -72,8 +72,9 @@ export async function findCards(context: PipelineContext, index: SearchIndex, qu
   return (await partitionCards(context, index, query)).matches;
 }
 
-function matchesName({ name, aliases }: Row, searchWords: string[]): boolean {
-  return searchWords.length === 0 || containsWords([name, ...aliases].join(" "), searchWords);
+function matchesName(investor: Row, searchWords: string[]): boolean {
+  if (searchWords.length === 0) return true;
+  return containsWords([investor.name, ...investor.aliases].join(" "), searchWords);
 }
 
 function buildOwnerCondition({ owner }: CardQuery): SQL | undefined {
