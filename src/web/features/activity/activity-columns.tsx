@@ -1,9 +1,11 @@
-import { Badge, Spoiler, Text } from "@mantine/core";
+import { Badge, Text } from "@mantine/core";
 
 import type { ActivityQuery, ClientAction } from "#shared/api/activity.ts";
 import type { ActivityType } from "#shared/reference/activity-types.ts";
 import { formatTimestamp } from "#shared/rules/dates.ts";
 import type { Column } from "#web/ui/DataTable.tsx";
+
+import { ActivityDetail } from "./ActivityDetail.tsx";
 
 const TYPES: Record<ActivityType, { label: string; colour: string }> = {
   LOGIN: { label: "Login", colour: "gray" },
@@ -46,12 +48,5 @@ export const ACTIVITY_COLUMNS: Column<ClientAction, ActivityQuery["sort"]>[] = [
     ),
   },
   { title: "Group", sort: "client", cell: ({ groupName }) => <Text miw={160}>{groupName}</Text> },
-  {
-    title: "Detail",
-    cell: ({ clientActionDetail }) => (
-      <Spoiler maxHeight={88} showLabel="Show all" hideLabel="Show less" miw={240}>
-        <Text>{clientActionDetail}</Text>
-      </Spoiler>
-    ),
-  },
+  { title: "Detail", cell: ({ clientActionDetail }) => <ActivityDetail detail={clientActionDetail} /> },
 ];
