@@ -44,8 +44,14 @@ test("no check runs while an import is unfinished", async ({ portal }) => {
   const user = await portal.clientUser();
   await followSearch(user);
   await importText(portal, "name,type,country\nAlder,Bank,US");
+  const index = await openSearchIndex(portal.platform);
+  onTestFinished(index.stop);
+  portal.advanceClock(MINUTE);
+  // Drains `finishImports`, which would otherwise finish the import again before the check.
+  await portal.runJobs();
   await portal.db.update(imports).set({ finishedAt: null });
-  await runAlertCheck(portal);
+
+  await checkFollows(portal.db, index);
 
   expect(await listAlertSummaries(user)).toEqual([]);
 });
