@@ -109,11 +109,11 @@ async function selectCardColumns({ db, user }: PipelineContext, query: CardQuery
   const { investorIds, stages, amounts } = onlyRow(
     await db
       .select({
-        investorIds: sql<string | null>`string_agg(${sorted.investorId}::text, ',')`,
+        investorIds: sql<string[] | null>`json_agg(${sorted.investorId})`,
         stages: sql<string | null>`string_agg(${sorted.stage}, ',')`,
         amounts: sql<(number | null)[] | null>`json_agg(${sorted.amount})`,
       })
       .from(sorted),
   );
-  return { investorIds: investorIds?.split(",") ?? [], stages: stages?.split(",") ?? [], amounts: amounts ?? [] };
+  return { investorIds: investorIds ?? [], stages: stages?.split(",") ?? [], amounts: amounts ?? [] };
 }

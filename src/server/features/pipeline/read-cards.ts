@@ -1,10 +1,12 @@
 import { and, eq, max, type SQL, sql } from "drizzle-orm";
+import { pick } from "es-toolkit";
 
 import { mayUseDataRoom } from "#server/features/clients/public.ts";
 import { users } from "#server/features/clients/tables.ts";
 import { fundGuests } from "#server/features/fund-access/tables.ts";
 import { funds } from "#server/features/funds/tables.ts";
 import { guestLinks } from "#server/features/guest-links/tables.ts";
+import { selectJsonRows } from "#server/features/investors/public.ts";
 import { investors } from "#server/features/investors/tables.ts";
 import type { Investor } from "#shared/api/investor-record.ts";
 import type { InvestorSummary, PipelineCard } from "#shared/api/pipeline.ts";
@@ -15,7 +17,10 @@ import { isCardOf, isCardOwner } from "./conditions.ts";
 import type { PipelineContext } from "./context.ts";
 import { cards } from "./tables.ts";
 
-type SummaryFields = Pick<Investor, "id" | "name" | "type" | "aum" | "country" | "state" | "city">;
+const CARD_KEYS = ["fundId", "stage", "amount", "nextStep", "dueOn", "movedAt", "updatedBy"] as const;
+const SUMMARY_KEYS = ["id", "name", "type", "aum", "country", "state", "city"] as const;
+
+type SummaryFields = Pick<Investor, (typeof SUMMARY_KEYS)[number]>;
 
 export function toInvestorSummary(investor: SummaryFields): InvestorSummary {
   const { id, name, type, aum } = investor;
@@ -24,34 +29,32 @@ export function toInvestorSummary(investor: SummaryFields): InvestorSummary {
 
 /** Reads the client's cards. `condition` must select only investors that the user may see. */
 async function readCards({ db, user }: PipelineContext, condition: SQL | undefined): Promise<PipelineCard[]> {
-  const { fundId, stage, amount, nextStep, dueOn, movedAt, updatedBy } = cards;
-  const { id, name, type, aum, country, state, city } = investors;
   const latestGuestActivity = db
     .select({ at: max(fundGuests.lastActiveAt) })
     .from(guestLinks)
-    .innerJoin(fundGuests, and(eq(fundGuests.guestId, guestLinks.guestId), eq(fundGuests.fundId, fundId)))
+    .innerJoin(fundGuests, and(eq(fundGuests.guestId, guestLinks.guestId), eq(fundGuests.fundId, cards.fundId)))
     .where(and(eq(guestLinks.clientId, user.clientId), eq(guestLinks.investorId, cards.investorId)));
-  const rows = await db
-    .select({
-      card: { fundId, stage, amount, nextStep, dueOn, movedAt, updatedBy },
-      investor: { id, name, type, aum, country, state, city },
-      ownerId: users.id,
-      ownerName: users.name,
-      lastActiveAt: sql`${latestGuestActivity}`.mapWith(fundGuests.lastActiveAt) as SQL<Date | null>,
-    })
-    .from(cards)
-    .innerJoin(funds, and(eq(funds.id, fundId), eq(funds.clientId, user.clientId)))
-    .innerJoin(investors, eq(investors.id, cards.investorId))
-    .leftJoin(users, isCardOwner(user.clientId))
-    .where(condition);
+  const fields = {
+    ...pick(cards, CARD_KEYS),
+    ...pick(investors, SUMMARY_KEYS),
+    ownerId: users.id,
+    ownerName: users.name,
+    lastActiveAt: mayUseDataRoom(user) ? sql`${latestGuestActivity}` : sql`null`,
+  };
+  const rows = await selectJsonRows<Omit<PipelineCard, "investor"> & SummaryFields>(
+    db,
+    fields,
+    sql`from ${cards}
+      join ${funds} on ${funds.id} = ${cards.fundId} and ${funds.clientId} = ${user.clientId}
+      join ${investors} on ${investors.id} = ${cards.investorId}
+      left join ${users} on ${isCardOwner(user.clientId)}
+      where ${condition}`,
+  );
 
-  return rows.map(({ card, investor, ownerId, ownerName, lastActiveAt }) => ({
-    ...card,
-    ownerId,
-    ownerName,
-    investor: toInvestorSummary(investor),
-    movedAt: card.movedAt.toISOString(),
-    lastActiveAt: lastActiveAt && mayUseDataRoom(user) ? lastActiveAt.toISOString() : null,
+  return rows.map((row) => ({
+    investor: toInvestorSummary(row),
+    lastActiveAt: row.lastActiveAt && new Date(row.lastActiveAt).toISOString(),
+    ...pick(row, [...CARD_KEYS, "ownerId", "ownerName"]),
   }));
 }
 

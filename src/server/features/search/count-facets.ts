@@ -10,9 +10,12 @@ export function countFacets(search: Search): Record<string, number> {
   const facets: Record<string, number> = {};
 
   function countLists(lists: FilterList[], among: Slots): void {
+    const createCounter = (applied: FilterList[]) =>
+      index.filters.createCounter(inAll(among, ...conditionsOf(applied)));
+    const countPassingAll = createCounter(lists);
     for (const list of lists) {
-      const passingOthers = inAll(among, ...conditionsOf(lists.filter((other) => other !== list)));
-      for (const { key } of [list.node, ...list.node.children]) facets[key] = index.filters.count(key, passingOthers);
+      const count = list.passing ? createCounter(lists.filter((other) => other !== list)) : countPassingAll;
+      for (const { key } of [list.node, ...list.node.children]) facets[key] = count(key);
     }
   }
 

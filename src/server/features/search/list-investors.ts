@@ -18,7 +18,7 @@ function listByFit(view: View, matches: Matches, terms: FitTerms, { limit, offse
   const fundFit = prepareFit(view, terms);
   return matches
     .listByRank((slots) => rankByFit(fundFit, slots), limit, offset)
-    .map((row) => ({ ...matches.present(row), fit: explainFit(fundFit, row.slot) }));
+    .map((row) => Object.assign(matches.present(row), { fit: explainFit(fundFit, row.slot) }));
 }
 
 /** With `fitTerms` the page is ranked by fit; the totals and facets are the same either way. */

@@ -4,6 +4,7 @@ import { type AssetClass, assetClassLabel } from "#shared/reference/asset-classe
 import type { TermName } from "#shared/reference/fund-terms.ts";
 import { PREFERENCE_LISTS } from "#shared/reference/preferences.ts";
 import { formatExactAmount } from "#shared/rules/amounts.ts";
+import { groupBy } from "#shared/rules/collections.ts";
 
 import type { InvestorIndex } from "../index/investor-index.ts";
 import type { Slots } from "../index/slots.ts";
@@ -45,7 +46,8 @@ function buildPreferenceCriterion({ filters }: InvestorIndex, assetClass: AssetC
     filterKey: `asset_class/${assetClass}/${rule.listKey}/${option.key}`,
     verdict: rule.compareOption(option.key),
   }));
-  const listOptions = (verdict: Verdict) => options.filter((option) => option.verdict === verdict);
+  const optionsByVerdict = groupBy(options, ({ verdict }) => verdict);
+  const listOptions = (verdict: Verdict) => optionsByVerdict.get(verdict) ?? [];
   const findSlots = (verdict: Verdict) => filters.withAny(listOptions(verdict).map(({ filterKey }) => filterKey));
   const matching = findSlots("match");
   return {

@@ -23,7 +23,7 @@ test("a dictionary finds and counts what each slot was last given, as terms go f
     fc.property(term, (sought) => {
       const found = dictionary.withPrefix(sought);
       expect(found.array()).toEqual(slotsWith((other) => other.startsWith(sought)));
-      expect(dictionary.count(sought, found)).toBe(slotsWith((other) => other === sought).length);
+      expect(dictionary.createCounter(found)(sought)).toBe(slotsWith((other) => other === sought).length);
     }),
   );
 });

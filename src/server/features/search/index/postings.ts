@@ -1,6 +1,6 @@
 import { range } from "es-toolkit";
 
-import { countInBoth, createSlots, inAny, noSlots, reserve, type Slots } from "./slots.ts";
+import { createIntersectionCounter, createSlots, inAny, noSlots, reserve, type Slots } from "./slots.ts";
 
 /** Once this share of the slots has a key, a bitset is faster than their list, and hardly larger. */
 const COMMON_SHARE = 1 / 256;
@@ -54,9 +54,13 @@ export class Postings<Key = string> {
     return posting.bitset?.has(slot) ?? posting.entries.includes(this.#entryBySlot[slot] as number);
   }
 
-  count(key: Key, among: Slots): number {
-    const { entries = [], bitset } = this.#byKey.get(key) ?? {};
-    return bitset ? countInBoth(among, bitset) : this.#toSlots(entries).filter((slot) => among.has(slot)).length;
+  /** Returns a function that counts the slots of `among` that have a key. */
+  createCounter(among: Slots): (key: Key) => number {
+    const countIntersection = createIntersectionCounter(among);
+    return (key) => {
+      const { entries = [], bitset } = this.#byKey.get(key) ?? {};
+      return bitset ? countIntersection(bitset) : this.#toSlots(entries).filter((slot) => among.has(slot)).length;
+    };
   }
 
   toSnapshot(): PostingsSnapshot<Key> {

@@ -36,18 +36,24 @@ export function inAll(first: Slots, ...conditions: (Slots | undefined)[]): Slots
 /** Returns an array whose element `n` has the slots of `among` that are in at least `n` of `sets`. */
 export function groupByMinimumCount(among: Slots, sets: Slots[]): Slots[] {
   const groups = [among.words];
+  const wordIndexes = listNonZeroWords(among);
   for (const { words } of sets) {
-    const wordCount = Math.min(words.length, among.words.length);
     groups.push(new Uint32Array(among.words.length));
     // Descending, so that one set raises a slot's count only once.
     for (let count = groups.length - 1; count > 0; count--) {
       const [source, target] = [groups[count - 1] as Uint32Array, groups[count] as Uint32Array];
-      for (let index = 0; index < wordCount; index++) {
-        (target[index] as number) |= (source[index] as number) & (words[index] as number);
+      for (const index of wordIndexes) {
+        if (index < words.length) (target[index] as number) |= (source[index] as number) & (words[index] as number);
       }
     }
   }
   return groups.map(createSlots);
+}
+
+function listNonZeroWords({ words }: Slots): number[] {
+  const wordIndexes = [];
+  for (let index = 0; index < words.length; index++) if (words[index] !== 0) wordIndexes.push(index);
+  return wordIndexes;
 }
 
 // A search spends most of its time in the two loops below. The library's own take about twice as long.
@@ -81,6 +87,20 @@ export function countInBoth({ words: a }: Slots, { words: b }: Slots): number {
   }
   for (; index < length; index++) count += countBits((a[index] as number) & (b[index] as number));
   return count + 2 * countBits(twos) + countBits(ones);
+}
+
+/** Below this share of non-zero words, visiting only those is faster than `countInBoth`. */
+const MAX_SPARSE_SHARE = 0.3;
+
+/** Returns `countInBoth` for one set against many others, which skips most words if `among` is sparse. */
+export function createIntersectionCounter(among: Slots): (other: Slots) => number {
+  const wordIndexes = listNonZeroWords(among);
+  if (wordIndexes.length > among.words.length * MAX_SPARSE_SHARE) return (other) => countInBoth(among, other);
+  return ({ words }) => {
+    let count = 0;
+    for (const index of wordIndexes) count += countBits((among.words[index] as number) & (words[index] ?? 0));
+    return count;
+  };
 }
 
 export const countSlots = (slots: Slots): number => countInBoth(slots, slots);
