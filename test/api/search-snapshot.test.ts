@@ -1,5 +1,5 @@
 import { sql } from "drizzle-orm";
-import { readdir, rm, stat, writeFile } from "node:fs/promises";
+import { readdir, readFile, rm, stat, writeFile } from "node:fs/promises";
 import { join } from "node:path";
 import { expect } from "vitest";
 
@@ -78,6 +78,15 @@ test("a start ignores a damaged snapshot", async ({ portal, investorId }) => {
   await saveSnapshot(portal);
   await overwriteAum(portal, 2);
   await writeFile(await getSnapshotPath(portal), "damaged");
+  expect(await readAumAfterStart(portal, investorId)).toBe(2);
+});
+
+test("a start ignores a snapshot with one changed byte", async ({ portal, investorId }) => {
+  await portal.investor({ id: investorId, name: "Alder Trust" });
+  await saveSnapshot(portal);
+  await overwriteAum(portal, 2);
+  const path = await getSnapshotPath(portal);
+  await writeFile(path, (await readFile(path, "latin1")).replace("Alder Trust", "Elder Trust"), "latin1");
   expect(await readAumAfterStart(portal, investorId)).toBe(2);
 });
 

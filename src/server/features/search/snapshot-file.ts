@@ -2,6 +2,7 @@ import { randomUUID } from "node:crypto";
 import { mkdir, readFile, rename, rm, writeFile } from "node:fs/promises";
 import { join } from "node:path";
 import { deserialize, serialize } from "node:v8";
+import { crc32 } from "node:zlib";
 
 import { hasRevision, type RevisionStamp } from "#server/features/investors/public.ts";
 import { hashServerCode } from "#server/platform/code-hash.ts";
@@ -19,6 +20,8 @@ const FILE_NAME = hashServerCode();
 /** Only a rebuild frees the slots of removed investors. */
 const MAX_UNUSED_SLOT_SHARE = 0.2;
 
+const CHECKSUM_BYTES = 4;
+
 export interface IndexAtRevision {
   index: InvestorIndex;
   revision: RevisionStamp;
@@ -31,10 +34,23 @@ interface FileContent {
 
 const getDirectory = ({ settings }: Platform) => join(settings.DATA_DIR, "search-index");
 
+/** The file ends with this checksum, because `deserialize` accepts a changed byte in a string or a bitset. */
+function computeChecksum(content: Buffer): Buffer {
+  const checksum = Buffer.alloc(CHECKSUM_BYTES);
+  checksum.writeUInt32BE(crc32(content));
+  return checksum;
+}
+
+function parseFile(bytes: Buffer): FileContent {
+  const content = bytes.subarray(0, -CHECKSUM_BYTES);
+  if (!computeChecksum(content).equals(bytes.subarray(-CHECKSUM_BYTES))) throw new Error("CRC-32 mismatch");
+  return deserialize(content) as FileContent;
+}
+
 /** Returns undefined unless this code wrote a snapshot, at a revision that is in the database's history. */
 export async function readSnapshotFile(platform: Platform): Promise<IndexAtRevision | undefined> {
   try {
-    const { snapshot, revision } = deserialize(await readFile(join(getDirectory(platform), FILE_NAME))) as FileContent;
+    const { snapshot, revision } = parseFile(await readFile(join(getDirectory(platform), FILE_NAME)));
     if (await hasRevision(platform.db, revision)) return { index: InvestorIndex.fromSnapshot(snapshot), revision };
   } catch (error) {
     if (getErrorCode(error) !== "ENOENT") platform.log.warn({ err: error }, "search index snapshot not read");
@@ -53,7 +69,7 @@ export async function writeSnapshotFile(platform: Platform, { index, revision }:
     await mkdir(directory, { recursive: true, mode: 0o700 });
     await requireDiskSpace(directory, bytes.length);
     const temporaryPath = join(directory, randomUUID());
-    await writeFile(temporaryPath, bytes, { mode: 0o600, flush: true });
+    await writeFile(temporaryPath, [bytes, computeChecksum(bytes)], { mode: 0o600, flush: true });
     await rename(temporaryPath, join(directory, FILE_NAME));
   } catch (error) {
     platform.log.warn({ err: error }, "search index snapshot not written");
