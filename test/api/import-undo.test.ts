@@ -3,7 +3,8 @@ import { expect } from "vitest";
 
 import { parseImportOptions } from "#server/features/imports/public.ts";
 import { imports as importsTable } from "#server/features/imports/tables.ts";
-import { writeInvestors } from "#server/features/investors/public.ts";
+import { undoImport } from "#server/features/imports/undo/undo-import.ts";
+import { readDataVersion, writeInvestors } from "#server/features/investors/public.ts";
 import { contacts, investors } from "#server/features/investors/tables.ts";
 import { EXPORT_PATH } from "#shared/api/exports.ts";
 import { type Caller, statusOf } from "#test/support/caller.ts";
@@ -91,14 +92,31 @@ test("an undo keeps later edits and what clients attached, and says so", async (
   expect((await staff.editor.history({ id: Alder!.id })).entries[0]).toMatchObject({ fileName: "Undo of list.csv" });
 });
 
-test("an undo that splits a revision into batches counts each investor once", async ({ portal }) => {
+async function insertFinishedImport(portal: Portal, createdCount: number): Promise<string> {
   const [startedAt, finishedAt] = [new Date(), new Date()];
-  const [imported] = await portal.db
+  const [row] = await portal.db
     .insert(importsTable)
-    .values({ fileName: "list.csv", options: parseImportOptions({}), startedAt, finishedAt, created: 50 })
+    .values({ fileName: "list.csv", options: parseImportOptions({}), startedAt, finishedAt, created: createdCount })
     .returning();
+  return row!.id;
+}
+
+test("an undo resumes from the cursor that release 0.1.0 stored", async ({ portal }) => {
+  const importId = await insertFinishedImport(portal, 2);
+  await writeInvestors(portal.db, [{ name: "Alder", country: "FR" }], { importId });
+  await writeInvestors(portal.db, [{ name: "Birch", country: "FR" }], { importId });
+  const reached = await readDataVersion(portal.db);
+  await portal.db.update(importsTable).set({ undo: { removed: 0, restored: 0, kept: 1, reached } });
+
+  await undoImport.run(portal.platform, { id: importId }, new AbortController().signal);
+
+  expect(Object.keys(await byName(portal))).toEqual(["Birch"]);
+});
+
+test("an undo that splits a revision into batches counts each investor once", async ({ portal }) => {
+  const importId = await insertFinishedImport(portal, 50);
   const patches = Array.from({ length: 50 }, (_, index) => ({ name: `Firm ${index}`, country: "FR" }));
-  await writeInvestors(portal.db, patches, { importId: imported!.id });
+  await writeInvestors(portal.db, patches, { importId });
   const edits = patches.slice(0, 20).map((patch) => ({ aum: 1, ...patch }));
   await writeInvestors(portal.db, edits);
 
