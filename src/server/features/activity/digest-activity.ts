@@ -1,5 +1,5 @@
 import { and, count, gte, lt, max, min, type SQL, sql } from "drizzle-orm";
-import { setImmediate as yieldToOthers } from "node:timers/promises";
+import { setImmediate as yieldToEventLoop } from "node:timers/promises";
 import * as z from "zod";
 
 import { type Database, onlyRow, toLowerCase } from "#server/platform/database/database.ts";
@@ -65,7 +65,7 @@ export const digestActivity: Job = {
       );
       if (!oldest || utcDay(oldest) >= firstOpenDay) return;
       await digestDay(db, utcDay(oldest));
-      await yieldToOthers();
+      await yieldToEventLoop();
     }
   },
 };

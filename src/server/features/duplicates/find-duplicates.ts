@@ -1,6 +1,6 @@
 import { and, eq, or } from "drizzle-orm";
 import { chunk, differenceBy } from "es-toolkit";
-import { setImmediate as yieldToOthers } from "node:timers/promises";
+import { setImmediate as yieldToEventLoop } from "node:timers/promises";
 import * as z from "zod";
 
 import { readDataVersion } from "#server/features/investors/public.ts";
@@ -62,10 +62,10 @@ async function storePairs(db: Database, found: Pair[]): Promise<void> {
       and(eq(suggestedPairs.firstId, firstId), eq(suggestedPairs.secondId, secondId)),
     );
     await db.delete(suggestedPairs).where(or(...matches));
-    await yieldToOthers();
+    await yieldToEventLoop();
   }
   for (const added of chunk(differenceBy(found, stored, keyOf), PAIRS_PER_STATEMENT)) {
     await db.insert(suggestedPairs).values(added).onConflictDoNothing();
-    await yieldToOthers();
+    await yieldToEventLoop();
   }
 }

@@ -1,6 +1,6 @@
 import { isNotNull } from "drizzle-orm";
 import { pick } from "es-toolkit";
-import { setImmediate as yieldToOthers } from "node:timers/promises";
+import { setImmediate as yieldToEventLoop } from "node:timers/promises";
 
 import { readChangedFields } from "#server/features/investors/public.ts";
 import { investors } from "#server/features/investors/tables.ts";
@@ -28,6 +28,6 @@ export async function* readFirms(db: Database): AsyncGenerator<StoredFirm[]> {
   for await (const page of readChangedFields<StoredFirm & { isArchived: boolean }>(db, { ...COLUMNS, isArchived }, 0)) {
     yield page.filter((firm) => !firm.isArchived && !seen.has(firm.id));
     for (const { id } of page) seen.add(id);
-    await yieldToOthers();
+    await yieldToEventLoop();
   }
 }

@@ -56,7 +56,7 @@ function readIdentities(db: Database, ids: string[]) {
   const { key, investorId } = identities;
   const hasThatName = sql`(${investors.foldedName}, ${investors.foldedPlace}) = (${key}::json->>1, ${key}::json->>2)`;
   // Not `not exists`: without current statistics, the planner would scan all investors for each page.
-  const bearer = db
+  const nameOwnerId = db
     .select({ id: investors.id })
     .from(investors)
     .where(and(hasThatName, ne(investors.id, investorId), isNull(investors.mergedInto)))
@@ -64,5 +64,5 @@ function readIdentities(db: Database, ids: string[]) {
   return db
     .select()
     .from(identities)
-    .where(and(isAnyOf(investorId, ids), isNull(bearer)));
+    .where(and(isAnyOf(investorId, ids), isNull(nameOwnerId)));
 }

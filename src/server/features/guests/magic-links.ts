@@ -36,7 +36,7 @@ function markBrowser(context: RequestContext): string {
   return hashToken(mark);
 }
 
-/** The guest is sought in a job, so that neither the answer nor its timing tells whether an address has one. */
+/** The guest is looked up in a job, so that neither the answer nor its timing tells whether an address has one. */
 export async function requestMagicLink(context: RequestContext, asked: LinkRequest): Promise<void> {
   const { db, mailer, request } = context;
   if (!mailer.isSetUp) throw mailNotSetUp();

@@ -39,7 +39,7 @@ export function createImportStore(platform: Platform, { onProgress, isServer, si
     async createImport(fields: Pick<Import, "id" | "fileName" | "options">) {
       await db.insert(imports).values(fields);
     },
-    findInvestors: (sought: Identity[]) => findByIdentities(db, sought),
+    findInvestors: (identities: Identity[]) => findByIdentities(db, identities),
     async addImportBatches(importId: string, batches: PackedBatch[]) {
       await db.insert(importBatches).values(batches.map((batch) => ({ importId, ...batch })));
     },

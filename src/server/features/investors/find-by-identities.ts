@@ -14,8 +14,8 @@ export interface IdentityMatch {
   hasMerges: boolean;
 }
 
-/** The stored investors that any of `sought` names. This is the only read that planning a patch needs. */
-export async function findByIdentities(db: Database, sought: Identity[]): Promise<IdentityMatch[]> {
+/** The stored investors that any of `queries` names. This is the only read that planning a patch needs. */
+export async function findByIdentities(db: Database, queries: Identity[]): Promise<IdentityMatch[]> {
   // Subqueries keep to the indexes even while a first import outgrows the planner's statistics, as a join would not.
   const { rows } = await db.execute<{ id: string; keys: string[]; hasMerges: true | null }>(sql`
     select id, array(select ${identities.key} from ${identities} where ${identities.investorId} = found.id) as keys,
@@ -23,12 +23,12 @@ export async function findByIdentities(db: Database, sought: Identity[]): Promis
     from (
       select distinct unnest(array(
         select ${investors.id} from ${investors}
-          where ${investors.foldedName} = sought."foldedName" and ${investors.foldedPlace} = sought."foldedPlace"
-        union all select ${identities.investorId} from ${identities} where ${identities.key} = sought.key
-        union all select sought.id where sought.id is not null
+          where ${investors.foldedName} = query."foldedName" and ${investors.foldedPlace} = query."foldedPlace"
+        union all select ${identities.investorId} from ${identities} where ${identities.key} = query.key
+        union all select query.id where query.id is not null
       )) as id
-      from jsonb_to_recordset(${JSON.stringify(sought)}::jsonb)
-        as sought(key text, id uuid, "foldedName" text, "foldedPlace" text)
+      from jsonb_to_recordset(${JSON.stringify(queries)}::jsonb)
+        as query(key text, id uuid, "foldedName" text, "foldedPlace" text)
     ) found`);
   const rowsById = new Map(rows.map((row) => [row.id, row]));
   return (await readInvestors(db, [...rowsById.keys()])).map((investor) => {

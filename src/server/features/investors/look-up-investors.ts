@@ -1,7 +1,7 @@
 import { and, eq, or, sql } from "drizzle-orm";
 import { alias } from "drizzle-orm/pg-core";
 import { chunk, uniqBy } from "es-toolkit";
-import { setImmediate as yieldToOthers } from "node:timers/promises";
+import { setImmediate as yieldToEventLoop } from "node:timers/promises";
 
 import type { User } from "#server/features/clients/tables.ts";
 import { type Database, isAnyOf } from "#server/platform/database/database.ts";
@@ -43,7 +43,7 @@ export async function lookUpInvestors(
         text,
         uniqBy(byName.get(folded) ?? [], (row) => row.id),
       );
-    await yieldToOthers();
+    await yieldToEventLoop();
   }
   return candidates;
 }

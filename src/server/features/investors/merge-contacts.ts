@@ -78,12 +78,12 @@ function mergeContact(stored: StoredContact, { lastUpdated, ...patch }: ContactP
  * so that a person is not doubled by gaining an address, or by a file that has none.
  */
 function matchContacts(stored: StoredContact[], patches: ContactPatch[]): Map<string, string> {
-  const sought = new Set(patches.map((patch) => patch.id ?? contactKey(patch)));
-  const candidates = stored.filter(({ id }) => !sought.has(id));
+  const patchKeys = new Set(patches.map((patch) => patch.id ?? contactKey(patch)));
+  const candidates = stored.filter(({ id }) => !patchKeys.has(id));
   const idsByKey = new Map(candidates.map((contact) => [contactKey(contact), contact.id]));
 
   const unclaimed = new Map<string, StoredContact | "several">();
-  for (const contact of candidates.filter((candidate) => !sought.has(contactKey(candidate)))) {
+  for (const contact of candidates.filter((candidate) => !patchKeys.has(contactKey(candidate)))) {
     unclaimed.set(nameKey(contact), unclaimed.has(nameKey(contact)) ? "several" : contact);
   }
   for (const patch of patches) {

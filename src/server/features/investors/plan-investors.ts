@@ -37,10 +37,10 @@ interface Addressed {
 
 /** What each patch would do, taken in order. Nothing is written. */
 export const planInvestors = (db: Database, patches: readonly InvestorPatch[], now?: Date): Promise<PatchResult[]> =>
-  planPatches((sought) => findByIdentities(db, sought), patches, now);
+  planPatches((identities) => findByIdentities(db, identities), patches, now);
 
 /** `findByIdentities`, possibly in another thread or process. */
-export type InvestorFinder = (sought: Identity[]) => Promise<IdentityMatch[]>;
+export type InvestorFinder = (identities: Identity[]) => Promise<IdentityMatch[]>;
 
 /** `planInvestors` for a thread or process that has no database connection. */
 export async function planPatches(
@@ -49,10 +49,10 @@ export async function planPatches(
   now = new Date(),
 ): Promise<PatchResult[]> {
   const checked = patches.map((patch) => orInvalid(() => validate(patch)));
-  const sought = checked.flatMap((each) =>
+  const identities = checked.flatMap((each) =>
     "identity" in each ? [each.identity, ...otherKeys(each.patch).map((key) => ({ key }))] : [],
   );
-  const known = new KnownInvestors(await findInvestors(sought));
+  const known = new KnownInvestors(await findInvestors(identities));
   return checked.map((each) => ("identity" in each ? orInvalid(() => plan(known, each, now.toISOString())) : each));
 }
 

@@ -41,12 +41,13 @@ export const MAX_SCANNED_MATCHES = 30_000;
  */
 export async function scanForPage(db: Database, idColumn: PgColumn, from: SQL, keys: SQLWrapper[], page: Page) {
   const keyNames = keys.map((_, index) => sql.identifier(`key${index}`));
-  const join = (parts: SQLWrapper[]) => sql.join(parts, sql`, `);
+  const joinWithCommas = (parts: SQLWrapper[]) => sql.join(parts, sql`, `);
   const { rows } = await db.execute<{ total: number; ids: string[] }>(sql`
-    with matches (id, ${join(keyNames)}) as materialized (
-      select ${idColumn}, ${join(keys)} ${from} limit ${MAX_SCANNED_MATCHES + 1})
+    with matches (id, ${joinWithCommas(keyNames)}) as materialized (
+      select ${idColumn}, ${joinWithCommas(keys)} ${from} limit ${MAX_SCANNED_MATCHES + 1})
     select count(*)::int as total, array(
-      select id from matches order by ${join(inOrder(keyNames, page.order))} offset ${page.offset} limit ${page.limit}
+      select id from matches order by ${joinWithCommas(inOrder(keyNames, page.order))}
+      offset ${page.offset} limit ${page.limit}
     ) as ids
     from matches having count(*) <= ${MAX_SCANNED_MATCHES}`);
   const [row] = rows;

@@ -1,7 +1,7 @@
 import { create as contentDisposition } from "content-disposition";
 import type { FastifyReply } from "fastify";
 import { ReadableStream as WebStream } from "node:stream/web";
-import { setImmediate as yieldToOthers } from "node:timers/promises";
+import { setImmediate as yieldToEventLoop } from "node:timers/promises";
 
 type Chunks = AsyncIterable<Uint8Array | string> | Iterable<Uint8Array | string>;
 
@@ -18,7 +18,7 @@ async function* paced(chunks: Chunks): AsyncGenerator<Uint8Array> {
   for await (const chunk of chunks) {
     yield typeof chunk === "string" ? Buffer.from(chunk) : chunk;
     // The embedded database answers without ever leaving the event loop, so a long export would starve other requests.
-    await yieldToOthers();
+    await yieldToEventLoop();
   }
 }
 

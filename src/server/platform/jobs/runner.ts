@@ -1,4 +1,4 @@
-import { setImmediate as yieldToOthers } from "node:timers/promises";
+import { setImmediate as yieldToEventLoop } from "node:timers/promises";
 
 import { HOUR } from "#shared/rules/dates.ts";
 
@@ -53,7 +53,7 @@ export async function startJobRunner(platform: Platform, kinds: Job[]): Promise<
     isLookWaiting = true;
     looking = looking.then(async () => {
       // The embedded database answers without leaving the event loop, so a backlog would otherwise starve requests.
-      await yieldToOthers();
+      await yieldToEventLoop();
       isLookWaiting = false;
       await startDueJobs().catch(report);
     });

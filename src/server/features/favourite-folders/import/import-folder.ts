@@ -1,5 +1,5 @@
 import { chunk } from "es-toolkit";
-import { setImmediate as yieldToOthers } from "node:timers/promises";
+import { setImmediate as yieldToEventLoop } from "node:timers/promises";
 
 import type { UserContext } from "#server/features/auth/public.ts";
 import { contacts } from "#server/features/investors/tables.ts";
@@ -39,7 +39,7 @@ async function toEntries(db: Database, rowsByInvestor: Map<string, FileRow[]>): 
       .where(isAnyOf(contacts.investorId, withContacts));
     const byInvestor = groupBy(found, ({ investorId }) => investorId);
     for (const [id, rows] of batch) entries.push({ investorId: id, contactIds: chosenBy(rows, byInvestor.get(id)) });
-    await yieldToOthers();
+    await yieldToEventLoop();
   }
   return entries;
 }

@@ -1,4 +1,4 @@
-import { setImmediate as yieldToOthers } from "node:timers/promises";
+import { setImmediate as yieldToEventLoop } from "node:timers/promises";
 
 import type { User } from "#server/features/clients/tables.ts";
 import { type Candidate, lookUpInvestors } from "#server/features/investors/public.ts";
@@ -41,7 +41,7 @@ export async function matchRows(db: Database, user: User, rows: FileRow[]) {
       const candidates = found.slice(0, CANDIDATES_LISTED).map((one) => ({ id: one.id, place: placeLabel(one) }));
       report.ambiguous.push({ ...reported, candidates });
     }
-    if (position % 1_000 === 0) await yieldToOthers();
+    if (position % 1_000 === 0) await yieldToEventLoop();
   }
   return { rowsByInvestor: groupBy(matched, ({ investorId }) => investorId), report };
 }

@@ -1,4 +1,4 @@
-import { setImmediate as yieldToOthers } from "node:timers/promises";
+import { setImmediate as yieldToEventLoop } from "node:timers/promises";
 import Papa from "papaparse";
 
 import { readSheets } from "#server/platform/spreadsheets/read-sheets.ts";
@@ -52,7 +52,7 @@ export async function readRows(csv: FolderImport["csv"]): Promise<FileRow[]> {
     const texts = COLUMNS.map((column) => [column, cellText(cells[positions.get(column) ?? -1] ?? "")]);
     const row = { ...(Object.fromEntries(texts) as Record<Column, string>), number };
     if (!onlyAddsContact(row, rows.at(-1)) && ++counted > LIMITS.favouriteFolderCsvRows) throw tooManyRows();
-    if (rows.push(row) % 1_000 === 0) await yieldToOthers();
+    if (rows.push(row) % 1_000 === 0) await yieldToEventLoop();
   }
   if (rows.length === 0) throw invalid("This file has no rows under its header.");
   return rows;

@@ -12,8 +12,8 @@ import { importBatches, importDrafts, importEntries } from "../tables.ts";
 import type { NewFirm } from "./describe-planned.ts";
 import { findDuplicates } from "./find-duplicates.ts";
 
-/** What a dry run has found since it last told. */
-interface Instalment {
+/** The findings of a dry run since its previous update. */
+interface DryRunUpdate {
   progress?: Progress;
   firms?: NewFirm[];
   batches?: PackedBatch[];
@@ -37,7 +37,7 @@ export function openRun(db: Database, importId: string, runId: string, stopping:
     if (!own) superseded.abort();
   }
 
-  const store = ({ progress, batches = [], lists = [], firms = [] }: Instalment) =>
+  const store = ({ progress, batches = [], lists = [], firms = [] }: DryRunUpdate) =>
     db.transaction(async (tx) => {
       await update(tx, { runId, progress });
       if (superseded.signal.aborted) return;
@@ -52,7 +52,7 @@ export function openRun(db: Database, importId: string, runId: string, stopping:
     /** What the dry run's thread may call. */
     host: {
       store,
-      findInvestors: (sought: Identity[]) => findByIdentities(db, sought),
+      findInvestors: (identities: Identity[]) => findByIdentities(db, identities),
     },
     /** Gives how many there are. */
     async listDuplicates(): Promise<number> {

@@ -19,7 +19,7 @@ function generalTexts(investor: Investor) {
   return [name, ...aliases, type && investorTypeLabel(type), ...place, ...prose, ...people];
 }
 
-/** What keywords are sought in. */
+/** The texts that a keyword search covers. */
 export function searchedTexts(investor: Investor, section: Section): (string | null)[] {
   if (section === "general") return generalTexts(investor);
   const profile = investor.assetClasses[section];

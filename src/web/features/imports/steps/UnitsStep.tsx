@@ -38,7 +38,7 @@ function UnitsForm({ columns, ...step }: StepProps & { columns: FileColumn[] }) 
   const { values, errors, setValues, getInputProps } = form.fields;
   const amounts = columns.find(({ reference }) => reference === values.map.aum);
   const anyColumn = columns.map(({ reference }) => reference);
-  const optional = (
+  const getOptionalProps = (
     key: "aumUnit" | "currencyColumn" | "decimal" | "dateOrder" | "latestBy",
     label: string,
   ): SelectProps => ({
@@ -59,7 +59,7 @@ function UnitsForm({ columns, ...step }: StepProps & { columns: FileColumn[] }) 
             description="A cell's own, as in $1.2bn, wins"
             placeholder="As the header says"
             data={UNITS}
-            {...optional("aumUnit", "Unit")}
+            {...getOptionalProps("aumUnit", "Unit")}
           />
           <OptionalNumber
             label="Currency rate"
@@ -74,14 +74,18 @@ function UnitsForm({ columns, ...step }: StepProps & { columns: FileColumn[] }) 
             placeholder="None"
             {...SEARCHABLE_SELECT_PROPS}
             data={anyColumn}
-            {...optional("currencyColumn", "Currency column")}
+            {...getOptionalProps("currencyColumn", "Currency column")}
           />
         </SimpleGrid>
       </SectionCard>
       <SectionCard title="Spelling" description="Needed only where the file could be read in two ways.">
         <SimpleGrid cols={THREE_ACROSS}>
-          <Select placeholder="Found from the cells" data={DECIMAL_MARKS} {...optional("decimal", "Decimal mark")} />
-          <Select placeholder="Found from the cells" data={DATE_ORDERS} {...optional("dateOrder", "Dates")} />
+          <Select
+            placeholder="Found from the cells"
+            data={DECIMAL_MARKS}
+            {...getOptionalProps("decimal", "Decimal mark")}
+          />
+          <Select placeholder="Found from the cells" data={DATE_ORDERS} {...getOptionalProps("dateOrder", "Dates")} />
           <TagsInput label="Words for no value" placeholder="Besides -, * and N/A" {...getInputProps("blank")} />
         </SimpleGrid>
       </SectionCard>
@@ -92,7 +96,7 @@ function UnitsForm({ columns, ...step }: StepProps & { columns: FileColumn[] }) 
             placeholder="None"
             {...SEARCHABLE_SELECT_PROPS}
             data={anyColumn}
-            {...optional("latestBy", "Period column")}
+            {...getOptionalProps("latestBy", "Period column")}
           />
         </SimpleGrid>
         <Checkbox
