@@ -36,7 +36,8 @@ async function choose(page: Page, action: string, list: string) {
 
 async function submit(page: Page, label: string, outcome: string) {
   await button(dialog(page), label).click();
-  await expect(page.getByText(outcome)).toBeVisible();
+  // An earlier toast with the same text may still be closing.
+  await expect(page.getByText(outcome).last()).toBeVisible();
 }
 
 /** A headless browser keeps every tab visible, so it never sends this by itself. */

@@ -79,8 +79,11 @@ test("the poll finds a sign-in that has ended, and returns to the landing page",
   await page.clock.install();
   await page.goto("/home", { waitUntil: "networkidle" });
   await signOutEverywhere(portal.db, caller.user.id);
-  await page.clock.fastForward(10 * MINUTE);
-  await expect(page).toHaveURL("/?redirect=%2Fhome");
+  // The page restarts the poll's timer when it handles the first response, which may be after the network is idle.
+  await expect(async () => {
+    await page.clock.fastForward(10 * MINUTE);
+    await expect(page).toHaveURL("/?redirect=%2Fhome", { timeout: 2_000 });
+  }).toPass({ timeout: 20_000 });
 });
 
 test("the header shows each role its own areas", async ({ portal, open }) => {
