@@ -2,7 +2,6 @@ import { sql } from "drizzle-orm";
 import { bigint, boolean, date, index, integer, pgTable, primaryKey, text, unique, uuid } from "drizzle-orm/pg-core";
 
 import { referenceClient, referenceUser } from "#server/features/clients/tables.ts";
-import { referenceInvestor } from "#server/features/investors/tables.ts";
 import { listId } from "#server/features/lists/tables.ts";
 import { moment, momentOfInsert, primaryId } from "#server/platform/database/columns.ts";
 import type { AssetClass } from "#shared/reference/asset-classes.ts";
@@ -36,7 +35,8 @@ export const alertEvents = pgTable(
   {
     checkId: uuid().notNull(),
     eventIndex: integer().notNull(),
-    investorId: referenceInvestor(),
+    /** No foreign key, whose check would lock every investor of an import. Readers skip an investor that is gone. */
+    investorId: uuid().notNull(),
     kind: text({ enum: ALERT_EVENT_KINDS }).notNull(),
     assetClass: text().$type<AssetClass>(),
     closes: date(),

@@ -79,6 +79,11 @@ export class Matches {
     return within ? this.rows.positions.listWithin(this.#slots, within) : listSlots(this.#slots);
   }
 
+  /** Returns a new set. */
+  intersectSlots(slots: Slots): Slots {
+    return inAll(this.#slots, slots);
+  }
+
   has(slot: number): boolean {
     return this.#slots.has(slot);
   }

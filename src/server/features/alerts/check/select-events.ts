@@ -21,22 +21,30 @@ export interface EventList {
   eventSlots: Int32Array;
   /** The number of `created` events, which come first. */
   createdCount: number;
+  createdSlots: TypedFastBitSet;
+  /** The index of each slot's `created` event. */
+  createdIndexBySlot: Int32Array;
 }
 
 export function buildEventList(matchEvents: CandidateEvent[], mandateEvents: CandidateEvent[]): EventList {
   const [createdEvents, otherMatchEvents] = partition(matchEvents, ({ kind }) => kind === "created");
   const events = [...createdEvents, ...otherMatchEvents, ...mandateEvents];
-  return { events, eventSlots: Int32Array.from(events, ({ slot }) => slot), createdCount: createdEvents.length };
+  const eventSlots = Int32Array.from(events, ({ slot }) => slot);
+  const createdSlots = new TypedFastBitSet(eventSlots.subarray(0, createdEvents.length));
+  const createdIndexBySlot = new Int32Array(createdSlots.words.length * 32);
+  for (const [eventIndex, { slot }] of createdEvents.entries()) createdIndexBySlot[slot] = eventIndex;
+  return { events, eventSlots, createdCount: createdEvents.length, createdSlots, createdIndexBySlot };
 }
 
 /** Selects the events that one follow reports. */
 export function selectEvents(
   { index }: CheckContext,
-  { events, eventSlots, createdCount }: EventList,
+  { events, eventSlots, createdCount, createdSlots, createdIndexBySlot }: EventList,
   { follow, matches, previousMatches, mandateClasses }: FollowComparison,
 ): EventSelection {
   const addedSlots = index.rows.slotsOf(follow.addedIds);
-  const newMatches = new TypedFastBitSet();
+  // An investor enters a favourite folder only by being added to it.
+  const newMatches = follow.query.favouriteFolderId ? new TypedFastBitSet() : matches.intersectSlots(createdSlots);
 
   function isClosingReported({ slot, version, closes }: CandidateEvent): boolean {
     const isRescheduled = version !== null;
@@ -61,15 +69,7 @@ export function selectEvents(
   }
 
   const eventIndexes = new TypedFastBitSet();
-  // An investor enters a favourite folder only by being added to it.
-  if (!follow.query.favouriteFolderId) {
-    for (let eventIndex = 0; eventIndex < createdCount; eventIndex++) {
-      const slot = eventSlots[eventIndex] as number;
-      if (!matches.has(slot)) continue;
-      newMatches.add(slot);
-      eventIndexes.add(eventIndex);
-    }
-  }
+  newMatches.forEach((slot) => eventIndexes.add(createdIndexBySlot[slot] as number));
   const counts = { ...createEventCounts(), created: eventIndexes.size() };
 
   for (let eventIndex = createdCount; eventIndex < events.length; eventIndex++) {
