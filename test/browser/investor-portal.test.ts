@@ -45,8 +45,9 @@ test("a guest asks for a manager and a fund, and turns one down, beside a user's
   const [listed, rival] = [await makeFund(portal, { manager, name: "Credit".repeat(40) }), await makeFund(portal)];
   for (const one of [listed, rival]) await one.manager.documents.setFundSettings({ ...one.fund, isListed: true });
   const page = await open("/investors", { as: await guest(), viewport: { width: 320, height: 640 } });
-  await shareSignIn(rival.manager, page.context(), portal.url);
   const button = (name: string | RegExp) => page.getByRole("button", { name });
+  await button("Request Access").waitFor();
+  await shareSignIn(rival.manager, page.context(), portal.url);
 
   await button("Request Access").click();
   await page.getByLabel("Your name").fill("Ines Costa");

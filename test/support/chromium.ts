@@ -16,6 +16,8 @@ export const launchChromium = () =>
   chromium.launch({ executablePath: findChromium(), args: ["--enable-unsafe-swiftshader", "--disable-quic"] });
 
 export async function shareSignIn(caller: Caller, browser: BrowserContext, url: string): Promise<void> {
-  const cookies = await caller.jar.getCookies(url);
+  // Replacing the browser's CSRF cookie would invalidate the token of a page that is already open.
+  const csrfCookie = (await browser.cookies(url)).find(({ name }) => name.endsWith("-csrf"));
+  const cookies = (await caller.jar.getCookies(url)).filter(({ key }) => key !== csrfCookie?.name);
   await browser.addCookies(cookies.map(({ key, value }) => ({ name: key, value, url, httpOnly: true })));
 }
