@@ -21,12 +21,21 @@ export function useCircleEvents(nodes: SearchNode[], spots: Spot[], onDrill: (no
     drilledByKey.current = false;
   }, [nodes]);
 
+  // A stationary pointer gets over and leave events when circles move under it. Those must not override the keyboard.
+  const hasPointerMoved = useRef(false);
+
   const groupProps = {
     ref: group,
-    onPointerOver: (event: SyntheticEvent) => setPointedId(idAt(event)),
-    onPointerLeave: () => setPointedId(undefined),
+    onPointerMove: (event: SyntheticEvent) => {
+      hasPointerMoved.current = true;
+      setPointedId(idAt(event));
+    },
+    onPointerLeave: () => {
+      if (hasPointerMoved.current) setPointedId(undefined);
+    },
     onBlur: () => setPointedId(undefined),
     onFocus: (event: SyntheticEvent) => {
+      hasPointerMoved.current = false;
       setFocusedId(idAt(event));
       setPointedId(idAt(event));
     },
