@@ -1,3 +1,4 @@
+import { once } from "es-toolkit";
 import { randomUUID } from "node:crypto";
 import { mkdir, readFile, rename, rm, writeFile } from "node:fs/promises";
 import { join } from "node:path";
@@ -14,8 +15,8 @@ import { type IndexSnapshot, InvestorIndex } from "./index/investor-index.ts";
 
 // The snapshot is a cache: without it a start is slower, and nothing else changes. So its failures are only logged.
 
-/** Computed at load time, because an upgrade may replace the code on disk before this process stops. */
-const FILE_NAME = hashServerCode();
+/** Keeps the value from the start, because an upgrade may replace the code on disk before this process stops. */
+const getFileName = once(hashServerCode);
 
 /** Only a rebuild frees the slots of removed investors. */
 const MAX_UNUSED_SLOT_SHARE = 0.2;
@@ -34,6 +35,9 @@ interface FileContent {
 
 const getDirectory = ({ settings }: Platform) => join(settings.DATA_DIR, "search-index");
 
+/** Also removes other releases' snapshots, and the temporary file of an interrupted write. */
+const removeSnapshots = (directory: string) => rm(directory, { recursive: true, force: true });
+
 /** The file ends with this checksum, because `deserialize` accepts a changed byte in a string or a bitset. */
 function computeChecksum(content: Buffer): Buffer {
   const checksum = Buffer.alloc(CHECKSUM_BYTES);
@@ -50,7 +54,7 @@ function parseFile(bytes: Buffer): FileContent {
 /** Returns undefined unless this code wrote a snapshot, at a revision that is in the database's history. */
 export async function readSnapshotFile(platform: Platform): Promise<IndexAtRevision | undefined> {
   try {
-    const { snapshot, revision } = parseFile(await readFile(join(getDirectory(platform), FILE_NAME)));
+    const { snapshot, revision } = parseFile(await readFile(join(getDirectory(platform), getFileName())));
     if (await hasRevision(platform.db, revision)) return { index: InvestorIndex.fromSnapshot(snapshot), revision };
   } catch (error) {
     if (getErrorCode(error) !== "ENOENT") platform.log.warn({ err: error }, "search index snapshot not read");
@@ -61,16 +65,17 @@ export async function readSnapshotFile(platform: Platform): Promise<IndexAtRevis
 export async function writeSnapshotFile(platform: Platform, { index, revision }: IndexAtRevision): Promise<void> {
   const directory = getDirectory(platform);
   try {
+    if (index.getUnusedSlotShare() > MAX_UNUSED_SLOT_SHARE) {
+      await removeSnapshots(directory);
+      return;
+    }
     const bytes = serialize({ snapshot: index.toSnapshot(), revision } satisfies FileContent);
-    // This also removes other releases' snapshots, and the temporary file of an interrupted write.
-    await rm(directory, { recursive: true, force: true });
-    if (index.getUnusedSlotShare() > MAX_UNUSED_SLOT_SHARE) return;
-
+    await removeSnapshots(directory);
     await mkdir(directory, { recursive: true, mode: 0o700 });
     await requireDiskSpace(directory, bytes.length);
     const temporaryPath = join(directory, randomUUID());
     await writeFile(temporaryPath, [bytes, computeChecksum(bytes)], { mode: 0o600, flush: true });
-    await rename(temporaryPath, join(directory, FILE_NAME));
+    await rename(temporaryPath, join(directory, getFileName()));
   } catch (error) {
     platform.log.warn({ err: error }, "search index snapshot not written");
   }
