@@ -33,17 +33,18 @@ function buildAssetClassCriterion({ filters }: InvestorIndex, assetClass: AssetC
     term: "assetClass",
     fundTerm: label,
     matching,
-    conflicting: filters.withAny(["asset_class"]).new_difference(matching),
+    conflicting: filters.withAny(["asset_class"]).difference(matching),
     explainSlot: (_slot, verdict) => explanations[verdict],
   };
 }
 
 /** An investor's options are alternatives, so the best verdict among them counts. */
 function buildPreferenceCriterion({ filters }: InvestorIndex, assetClass: AssetClass, rule: PreferenceRule): Criterion {
+  const listFilterKey = `asset_class/${assetClass}/${rule.listKey}`;
   const list = PREFERENCE_LISTS[assetClass].find(({ key }) => key === rule.listKey);
   const options = (list?.options ?? []).map((option) => ({
     ...option,
-    filterKey: `asset_class/${assetClass}/${rule.listKey}/${option.key}`,
+    filterKey: `${listFilterKey}/${option.key}`,
     verdict: rule.compareOption(option.key),
   }));
   const optionsByVerdict = groupBy(options, ({ verdict }) => verdict);
@@ -54,7 +55,7 @@ function buildPreferenceCriterion({ filters }: InvestorIndex, assetClass: AssetC
     term: rule.term,
     fundTerm: rule.fundTerm,
     matching,
-    conflicting: findSlots("conflict").new_difference(matching).new_difference(findSlots("unknown")),
+    conflicting: filters.withAny([listFilterKey]).difference(matching).difference(findSlots("unknown")),
     explainSlot(slot, verdict) {
       const statedOptions = listOptions(verdict).filter(({ filterKey }) => filters.has(filterKey, slot));
       return statedOptions.length > 0 ? rule.explainVerdict(verdict, statedOptions) : NOT_STATED;

@@ -41,6 +41,7 @@ export class Postings<Key = string> {
     );
   }
 
+  /** Returns a new set. */
   withAny(keys: readonly Key[]): Slots {
     const postings = keys.map((key) => this.#byKey.get(key)).filter((posting) => posting !== undefined);
     const result = inAny(postings.map(({ bitset }) => bitset).filter((bitset) => bitset !== undefined));

@@ -26,11 +26,18 @@ export class Tickets {
     const amounts = this.#amounts[assetClass];
     const atLeast = new Uint32Array(Math.ceil(amounts.length / 32));
     const below = atLeast.slice();
-    // Branch-free, because the comparisons are unpredictable.
-    for (let slot = 0; slot < amounts.length; slot++) {
-      const amount = amounts[slot] as number;
-      (atLeast[slot >>> 5] as number) |= Number(amount >= threshold) << slot;
-      (below[slot >>> 5] as number) |= Number(amount < threshold) << slot;
+    for (let wordIndex = 0; wordIndex < atLeast.length; wordIndex++) {
+      const endSlot = Math.min(amounts.length, (wordIndex + 1) * 32);
+      let atLeastWord = 0;
+      let belowWord = 0;
+      // Branch-free, because the comparisons are unpredictable.
+      for (let slot = wordIndex * 32; slot < endSlot; slot++) {
+        const amount = amounts[slot] as number;
+        atLeastWord |= Number(amount >= threshold) << slot;
+        belowWord |= Number(amount < threshold) << slot;
+      }
+      atLeast[wordIndex] = atLeastWord;
+      below[wordIndex] = belowWord;
     }
     return { atLeast: createSlots(atLeast), below: createSlots(below) };
   }
