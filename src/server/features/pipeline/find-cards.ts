@@ -1,7 +1,7 @@
 import { and, asc, eq, isNull, lte, type SQL, sql, type SQLWrapper } from "drizzle-orm";
 
 import { users } from "#server/features/clients/tables.ts";
-import type { Row, SearchIndex } from "#server/features/search/public.ts";
+import type { Matches, Row, SearchIndex } from "#server/features/search/public.ts";
 import { alphabetically, onlyRow, ordered } from "#server/platform/database/database.ts";
 import type { SortOrder } from "#shared/api/fields.ts";
 import type { CardFilter, CardSort } from "#shared/api/pipeline.ts";
@@ -33,6 +33,13 @@ interface CardQuery extends CardFilter {
   order?: SortOrder;
 }
 
+/** One array per column, all in the same order. This avoids the per-row cost of the drivers. */
+interface CardColumns {
+  investorIds: string[];
+  stages: string[];
+  amounts: (number | null)[];
+}
+
 const SORT_EXPRESSIONS: Record<Exclude<CardSort, "name">, SQLWrapper> = {
   stage: sql`array_position(${sql.param(STAGES)}::text[], ${cards.stage})`,
   owner: alphabetically(users.name),
@@ -46,10 +53,21 @@ const SORT_EXPRESSIONS: Record<Exclude<CardSort, "name">, SQLWrapper> = {
  * joining every card to the `investors` table.
  */
 export async function partitionCards(context: PipelineContext, index: SearchIndex, query: CardQuery) {
-  const { investorIds, stages, amounts } = await selectCardColumns(context, query);
-  const visibleInvestors = await index.visibleTo(context);
-  const searchWords = foldedWords(query.search ?? "");
+  const columns = await selectCardColumns(context, query);
+  const partition = partitionByVisibility(columns, await index.visibleTo(context), query.search ?? "");
+  if (query.sort === "name") {
+    const direction = query.order === "desc" ? -1 : 1;
+    partition.matches.sort((a, b) => direction * a.investor.name.localeCompare(b.investor.name, "en"));
+  }
+  return partition;
+}
 
+function partitionByVisibility(
+  { investorIds, stages, amounts }: CardColumns,
+  visibleInvestors: Matches,
+  search: string,
+) {
+  const searchWords = foldedWords(search);
   const matches: CardMatch[] = [];
   const hiddenCommitments: HiddenCommitment[] = [];
   for (const [rowIndex, investorId] of investorIds.entries()) {
@@ -58,11 +76,7 @@ export async function partitionCards(context: PipelineContext, index: SearchInde
     const investor = visibleInvestors.find(investorId);
     if (investor && matchesName(investor, searchWords)) matches.push({ investor, stage, amount });
     // A hidden investor never matches a search, which would reveal its name.
-    if (!investor && stage === "committed" && !query.search) hiddenCommitments.push({ investorId, amount });
-  }
-  if (query.sort === "name") {
-    const direction = query.order === "desc" ? -1 : 1;
-    matches.sort((a, b) => direction * a.investor.name.localeCompare(b.investor.name, "en"));
+    if (!investor && stage === "committed" && !search) hiddenCommitments.push({ investorId, amount });
   }
   return { matches, hiddenCommitments };
 }
@@ -88,10 +102,10 @@ function buildSortKeys({ sort, order = "asc" }: CardQuery): SQL[] {
   return [ordered(SORT_EXPRESSIONS[sort], order), asc(cards.serial)];
 }
 
-/** Returns one array per column, all in the same order. This avoids the per-row cost of the drivers. */
-async function selectCardColumns({ db, user }: PipelineContext, query: CardQuery) {
+async function selectCardColumns({ db, user }: PipelineContext, query: CardQuery): Promise<CardColumns> {
   const { fundId, stage, dueBy } = query;
-  // The subquery sorts once. An ORDER BY in each aggregate would sort once for each.
+  // The subquery sorts once, where an ORDER BY in each aggregate would sort three times. The aggregates keep its order
+  // only while the outer query has no join or grouping.
   const sorted = db
     .select({ investorId: cards.investorId, stage: cards.stage, amount: cards.amount })
     .from(cards)
