@@ -3,10 +3,11 @@ import { chunk } from "es-toolkit";
 
 import type { UserContext } from "#server/features/auth/public.ts";
 import { imports } from "#server/features/imports/tables.ts";
-import { selectJsonRows, visibilityOf } from "#server/features/investors/public.ts";
+import { visibilityOf } from "#server/features/investors/public.ts";
 import { revisions } from "#server/features/investors/tables.ts";
 import type { SearchIndex } from "#server/features/search/public.ts";
 import { type Database, isAnyOf } from "#server/platform/database/database.ts";
+import { selectJsonRows } from "#server/platform/database/json-rows.ts";
 import { iterateInTimeSlices } from "#server/platform/time-slices.ts";
 import type { Alert } from "#shared/api/alerts.ts";
 import { ASSET_CLASS_KEYS, type AssetClass } from "#shared/reference/asset-classes.ts";

@@ -1,7 +1,8 @@
 import { and, type Column, desc, eq, ne, not, type Placeholder, type SQL, sql } from "drizzle-orm";
 
 import { clients, type User, users } from "#server/features/clients/tables.ts";
-import { cacheStatement, type Database, isAnyOf } from "#server/platform/database/database.ts";
+import { type Database, isAnyOf } from "#server/platform/database/database.ts";
+import { defineStatement } from "#server/platform/database/prepared-statements.ts";
 import type { RequestContext } from "#server/platform/http/context.ts";
 import { cookieName } from "#server/platform/http/security.ts";
 import { hashToken, newToken } from "#server/platform/secrets.ts";
@@ -48,7 +49,7 @@ export async function startSignIn(context: RequestContext, user: User): Promise<
   setSignInCookie(context, token);
 }
 
-const getSignInStatement = cacheStatement((db) =>
+const getSignInStatement = defineStatement("find_sign_in", (db) =>
   db
     .select({ signIn: signIns, user: users, client: clients })
     .from(signIns)
@@ -60,8 +61,7 @@ const getSignInStatement = cacheStatement((db) =>
         not(isPastCutoff(signIns, { idle: sql.placeholder("idle"), lifetime: sql.placeholder("lifetime") })),
         not(users.isSuspended),
       ),
-    )
-    .prepare("find_sign_in"),
+    ),
 );
 
 /** Reads the user afresh each time, so that any change of rights holds from the next request. */

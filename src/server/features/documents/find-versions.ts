@@ -1,8 +1,8 @@
 import { and, desc, eq, sql } from "drizzle-orm";
 
 import type { FundFolder } from "#server/features/funds/tables.ts";
-import { selectJsonRows } from "#server/features/investors/public.ts";
 import { alphabetically, type Database } from "#server/platform/database/database.ts";
+import { selectJsonRows } from "#server/platform/database/json-rows.ts";
 import { notFound } from "#shared/api/refusal.ts";
 
 import { documents, documentVersions } from "./tables.ts";

@@ -1,4 +1,4 @@
-import { and, eq, type SQL, sql } from "drizzle-orm";
+import { and, eq, type Placeholder, type SQL, sql } from "drizzle-orm";
 
 import type { User } from "#server/features/clients/tables.ts";
 import { isVisible, visibilityOf } from "#server/features/investors/public.ts";
@@ -7,11 +7,13 @@ import { type Database, onlyRow } from "#server/platform/database/database.ts";
 
 import { type MarkKind, marks } from "./tables.ts";
 
-export const isMarkOf = (user: User, kind: MarkKind) =>
+type MarkOwner = Record<"id" | "clientId", string | Placeholder>;
+
+export const isMarkOf = (user: MarkOwner, kind: MarkKind) =>
   and(eq(marks.userId, user.id), eq(marks.clientId, user.clientId), eq(marks.kind, kind));
 
 /** A JSON array for use inside a query. It holds investors that the user can no longer see, too. */
-export const markedIds = (user: User, kind: MarkKind): SQL =>
+export const markedIds = (user: MarkOwner, kind: MarkKind): SQL =>
   sql`to_json(array(select ${marks.investorId} from ${marks} where ${isMarkOf(user, kind)}))`;
 
 export async function readMarked(db: Database, user: User, kind: MarkKind, as: "id" | "name"): Promise<string[]> {

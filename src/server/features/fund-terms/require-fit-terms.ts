@@ -1,6 +1,4 @@
-import { and, eq } from "drizzle-orm";
-
-import { funds } from "#server/features/funds/tables.ts";
+import { findFund } from "#server/features/funds/public.ts";
 import type { Database } from "#server/platform/database/database.ts";
 import type { FundTerms } from "#shared/api/fund-terms.ts";
 import { invalidField, notFound } from "#shared/api/refusal.ts";
@@ -11,10 +9,7 @@ export type FitTerms = FundTerms & { assetClass: AssetClass };
 
 /** Throws 404 unless `fundId` belongs to `clientId`, and 400 if the fund has no asset class. */
 export async function requireFitTerms(db: Database, clientId: string, fundId: string): Promise<FitTerms> {
-  const [fund] = await db
-    .select({ name: funds.name, terms: funds.terms })
-    .from(funds)
-    .where(and(eq(funds.id, fundId), eq(funds.clientId, clientId)));
+  const fund = await findFund(db, { managerId: clientId, fundId });
   if (!fund) throw notFound("fund", "fundId");
 
   const { assetClass } = fund.terms;

@@ -1,6 +1,7 @@
 export { updateFolder } from "./change-folders.ts";
 export { createFund, updateFund } from "./change-fund.ts";
 export {
+  findFund,
   type FolderInFund,
   requireFolderOf,
   requireFund,

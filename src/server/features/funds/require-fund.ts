@@ -1,7 +1,8 @@
-import { and, eq } from "drizzle-orm";
+import { and, eq, sql } from "drizzle-orm";
 
 import type { User } from "#server/features/clients/public.ts";
 import type { Database } from "#server/platform/database/database.ts";
+import { defineStatement } from "#server/platform/database/prepared-statements.ts";
 import type { FundFolderPath, FundPath, ManagerPath } from "#shared/api/data-room-paths.ts";
 import { notFound } from "#shared/api/refusal.ts";
 
@@ -12,12 +13,21 @@ export interface FolderInFund {
   folder: FundFolder;
 }
 
-/** Checks that the path's ids belong together, and nothing of who asks. */
-export async function requireFund(db: Database, { managerId, fundId }: FundPath): Promise<Fund> {
-  const [fund] = await db
+const getFundStatement = defineStatement("find_fund", (db) =>
+  db
     .select()
     .from(funds)
-    .where(and(eq(funds.id, fundId), eq(funds.clientId, managerId)));
+    .where(and(eq(funds.id, sql.placeholder("fundId")), eq(funds.clientId, sql.placeholder("managerId")))),
+);
+
+export async function findFund(db: Database, { managerId, fundId }: FundPath): Promise<Fund | undefined> {
+  const [fund] = await getFundStatement(db).execute({ managerId, fundId });
+  return fund;
+}
+
+/** Checks that the path's ids belong together, and nothing of who asks. */
+export async function requireFund(db: Database, path: FundPath): Promise<Fund> {
+  const fund = await findFund(db, path);
   if (!fund) throw notFound("fund");
   return fund;
 }

@@ -1,10 +1,13 @@
 import { type Database, onlyRow, type Transaction } from "#server/platform/database/database.ts";
+import { defineStatement } from "#server/platform/database/prepared-statements.ts";
 
 import { dataVersion } from "./tables.ts";
 
+const getVersionStatement = defineStatement("read_data_version", (db) => db.select().from(dataVersion));
+
 /** Rises with each transaction that changes investors. It is 0 before the first. */
 export async function readDataVersion(db: Database): Promise<number> {
-  const [row] = await db.select().from(dataVersion);
+  const [row] = await getVersionStatement(db).execute();
   return row?.version ?? 0;
 }
 

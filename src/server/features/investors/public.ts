@@ -3,7 +3,6 @@ export { rewind } from "./changed-parts.ts";
 export { lockDataVersion, readDataVersion } from "./data-version.ts";
 export { findByIdentities } from "./find-by-identities.ts";
 export { type Identity, identityOf, isSourceKey, keyAsText, partsOfKey } from "./identity.ts";
-export { rowsAsJson, selectJsonRows } from "./json-rows.ts";
 export { type Candidate, lookUpInvestors } from "./look-up-investors.ts";
 export { contactKey, uniteContacts } from "./merge-contacts.ts";
 export { type InvestorFinder, type PatchResult, planInvestors, planPatches } from "./plan-investors.ts";

@@ -1,9 +1,9 @@
 import { type Column, and, getTableColumns, gt, isNotNull, type SQL, sql } from "drizzle-orm";
 
 import { type Database, isAnyOf } from "#server/platform/database/database.ts";
+import { rowsAsJson, selectJsonRows } from "#server/platform/database/json-rows.ts";
 import type { Investor } from "#shared/api/investor-record.ts";
 
-import { rowsAsJson, selectJsonRows } from "./json-rows.ts";
 import { contacts, investors, revisions } from "./tables.ts";
 
 export interface StoredInvestor extends Investor {

@@ -1,6 +1,7 @@
 import { eq, sql } from "drizzle-orm";
 
-import { cacheStatement, type Database } from "#server/platform/database/database.ts";
+import type { Database } from "#server/platform/database/database.ts";
+import { defineStatement } from "#server/platform/database/prepared-statements.ts";
 
 import { revisions } from "./tables.ts";
 
@@ -11,12 +12,11 @@ export interface RevisionStamp {
   madeAt: number | undefined;
 }
 
-const getRevisionStatement = cacheStatement((db) =>
+const getRevisionStatement = defineStatement("read_revision_stamp", (db) =>
   db
     .select({ madeAt: revisions.madeAt })
     .from(revisions)
-    .where(eq(revisions.version, sql.placeholder("version")))
-    .prepare("read_revision_stamp"),
+    .where(eq(revisions.version, sql.placeholder("version"))),
 );
 
 export async function readRevisionStamp(db: Database, version: number): Promise<RevisionStamp> {

@@ -2,11 +2,11 @@ import { sql } from "drizzle-orm";
 import { isDeepStrictEqual } from "node:util";
 
 import { isAnyOf, type Transaction } from "#server/platform/database/database.ts";
+import { insertedValues, rowsFromJson } from "#server/platform/database/json-rows.ts";
 import { fold } from "#shared/rules/folding.ts";
 
 import { changedParts } from "./changed-parts.ts";
 import { nameIdentity } from "./identity.ts";
-import { insertedValues, rowsFromJson } from "./json-rows.ts";
 import type { Accepted } from "./plan-investors.ts";
 import { contacts, identities, investorChanges, investors } from "./tables.ts";
 

@@ -1,10 +1,11 @@
-import { sql } from "drizzle-orm";
+import { type SQL, sql } from "drizzle-orm";
 
 import type { User } from "#server/features/clients/tables.ts";
 import { filedIds } from "#server/features/favourite-folders/public.ts";
 import { markedIds } from "#server/features/favourites/public.ts";
 import { dataVersion } from "#server/features/investors/tables.ts";
 import { type Database, onlyRow } from "#server/platform/database/database.ts";
+import { defineStatement } from "#server/platform/database/prepared-statements.ts";
 import { notFound } from "#shared/api/refusal.ts";
 import type { SearchQuery } from "#shared/api/search.ts";
 
@@ -18,21 +19,33 @@ export interface PersonalScope {
   without: string[];
 }
 
-type Stored = { version: number | null; excluded: string[]; favourites: string[] | null; filed: string[] | null };
+const getExclusionsStatement = defineStatement("read_exclusions", (db) => {
+  const owner = { id: sql.placeholder("userId"), clientId: sql.placeholder("clientId") };
+  return db
+    .select({ version: dataVersion.version, excluded: sql<string[]>`${markedIds(owner, "excluded")}` })
+    .from(dataVersion);
+});
 
-/** Brings the data version along, so that a search asks the database only once. */
+async function readIds(db: Database, jsonArray: SQL): Promise<string[] | null> {
+  const { rows } = await db.execute<{ ids: string[] | null }>(sql`select ${jsonArray} as ids`);
+  return onlyRow(rows).ids;
+}
+
+/** Also returns the data version, so that most searches need only this one query. */
 export async function readPersonalScope(db: Database, user: User, { view, favouriteFolderId }: SearchQuery) {
-  const { rows } = await db.execute<Stored>(sql`select
-    (select to_json(${dataVersion.version}) from ${dataVersion}) as version,
-    ${markedIds(user, "excluded")} as excluded,
-    ${view === "FAVORITES" ? markedIds(user, "favourite") : sql`null`} as favourites,
-    ${favouriteFolderId ? filedIds(user, favouriteFolderId) : sql`null`} as filed`);
-  const { version, excluded, favourites, filed } = onlyRow(rows);
-  if (favouriteFolderId && !filed) throw notFound("favourite folder");
+  const within: string[][] = [];
+  if (view === "FAVORITES") within.push((await readIds(db, markedIds(user, "favourite"))) ?? []);
+  if (favouriteFolderId) {
+    const folderIds = await readIds(db, filedIds(user, favouriteFolderId));
+    if (!folderIds) throw notFound("favourite folder");
+    within.push(folderIds);
+  }
 
-  const within = [favourites, filed].filter((ids) => ids !== null);
+  // The version has no row until the first investor is written.
+  const [row] = await getExclusionsStatement(db).execute({ userId: user.id, clientId: user.clientId });
+  const { version, excluded } = row ?? { version: 0, excluded: [] };
   const personal = view === "EXCLUDED" ? { within: [...within, excluded], without: [] } : { within, without: excluded };
-  return { version: version ?? 0, personal };
+  return { version, personal };
 }
 
 export function inPersonalScope(rows: Rows, visible: Slots, scope?: PersonalScope): Slots {

@@ -28,16 +28,6 @@ export function onlyRow<Row>([row]: Row[]): Row {
   return row;
 }
 
-/** Caches a prepared statement for each `Database`. Building and planning a wide query costs more than running it. */
-export function cacheStatement<Statement>(prepare: (db: Database) => Statement): (db: Database) => Statement {
-  const statements = new WeakMap<Database, Statement>();
-  return (db) => {
-    const statement = statements.get(db) ?? prepare(db);
-    statements.set(db, statement);
-    return statement;
-  };
-}
-
 /** Sorts names as people do. The embedded database's own collation goes by bytes. */
 export const alphabetically = (column: SQLWrapper): SQL => sql`${column} collate "und-x-icu"`;
 

@@ -2,7 +2,7 @@ import { type Column, getTableColumns, is, type SQL, sql } from "drizzle-orm";
 import { toSnakeCase } from "drizzle-orm/casing";
 import { type PgTable, PgTimestamp } from "drizzle-orm/pg-core";
 
-import { type Database, onlyRow } from "#server/platform/database/database.ts";
+import { type Database, onlyRow } from "./database.ts";
 
 // Rows move in bulk as one JSON value, which is over twice as fast as a parameter or a result field for each cell.
 
