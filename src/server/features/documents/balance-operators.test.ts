@@ -40,6 +40,21 @@ test.for(["(a", String.raw`(a\)`, "a)", "<41", "[(a)", "<</A 1", "BI /W 1 ID abc
   },
 );
 
+// Poppler stops at such an operator, and so would not draw the watermark.
+test.for(["0 0 re f", "BT Tj ET", "/P BDC", "1 0 0 1 cm", "[1 2] d", "0 0 % 1 1\nre", "0 NaN m"])(
+  "the content %j throws, as an operator lacks an operand",
+  (content) => {
+    expect(() => getBalancingOperators(content)).toThrow("operands");
+  },
+);
+
+test.for(["-.5 +4. Td", "[]0 d", "/F1 9 Tf", "<41>Tj", '1 2(a)"', "0 % comment\n0 TD", "/P<</A[1]>>DP"])(
+  "every operand of %j is counted",
+  (content) => {
+    expect(getBalancingOperators(content)).toEqual(BALANCED);
+  },
+);
+
 test("any sequence of operators is balanced after its prefix and suffix are added", () => {
   const operation = fc.constantFrom("q", "Q", "BT", "ET", "/A BMC", "EMC", "0 0 1 1 re", "W", "n", "(Q) Tj");
   fc.assert(

@@ -15,7 +15,25 @@ const INLINE_IMAGE_END = /EI(?=$|\s(?:[\s!-~]{8}|[\s!-~]*$))/g;
 const HEX_STRING_END = />/g;
 const ESCAPE_OR_PARENTHESIS = /\\.|[()]/gs;
 
-const OPERAND_OR_COMMENT = /^(?:[/%]|true$|false$|null$)/;
+const NUMBER = /[-+.\d]+/g;
+const OPERAND_START = /^(?:[/(<[]|true$|false$|null$)/;
+
+/** By the minimum number of operands, from ISO 32000-1, annex A. An operator that is not listed needs none. */
+const OPERATORS_BY_OPERAND_COUNT = {
+  1: "w J j M ri i gs Tc Tw Tz TL Tr Ts Tj TJ ' CS cs G g sh Do MP BMC",
+  2: "d m l Tf Td TD d0 DP BDC",
+  3: 'RG rg "',
+  4: "v y re K k",
+  6: "cm c Tm d1",
+};
+
+const MIN_OPERAND_COUNTS = new Map(
+  Object.entries(OPERATORS_BY_OPERAND_COUNT).flatMap(([count, operators]) =>
+    operators.split(" ").map((operator) => [operator, Number(count)]),
+  ),
+);
+
+const countNumbers = (text: string): number => text.match(NUMBER)?.length ?? 0;
 
 function findMatch(content: string, pattern: RegExp, startIndex: number) {
   pattern.lastIndex = startIndex;
@@ -43,14 +61,20 @@ function findLiteralStringEnd(content: string, startIndex: number): number {
 
 /**
  * Yields the operators of a decoded content stream, without operands and inline images. Throws a `SyntaxError` if the
- * delimiters in `content` are unbalanced, because a viewer would then not run the operators appended to it.
+ * delimiters in `content` are unbalanced or an operator lacks an operand, because a viewer may then not run the
+ * operators appended to it.
  */
 export function* parseOperators(content: string): Generator<string> {
   let bracketDepth = 0;
-  let token = findMatch(content, TOKEN, 0);
+  let operandCount = 0;
+  let index = 0;
+  let token = findMatch(content, TOKEN, index);
   while (token) {
-    const { text } = token;
-    let index = token.endIndex;
+    const { text, endIndex } = token;
+    const isOperand = OPERAND_START.test(text);
+    if (bracketDepth === 0)
+      operandCount += countNumbers(content.slice(index, endIndex - text.length)) + Number(isOperand);
+    index = endIndex;
     if (text === ")") throw new SyntaxError(`Unmatched ")" before index ${index}`);
 
     if (text === "(") index = findLiteralStringEnd(content, index);
@@ -58,7 +82,12 @@ export function* parseOperators(content: string): Generator<string> {
     else if (text === "BI") index = requireMatch(content, INLINE_IMAGE_END, index).endIndex;
     else if (text === "[" || text === "<<") bracketDepth++;
     else if (text === "]" || text === ">>") bracketDepth = Math.max(0, bracketDepth - 1);
-    else if (!OPERAND_OR_COMMENT.test(text)) yield text;
+    else if (!isOperand && !text.startsWith("%")) {
+      if (operandCount < (MIN_OPERAND_COUNTS.get(text) ?? 0))
+        throw new SyntaxError(`Operator "${text}" before index ${index} has only ${operandCount} operands`);
+      operandCount = 0;
+      yield text;
+    }
 
     token = findMatch(content, TOKEN, index);
   }
