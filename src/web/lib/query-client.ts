@@ -41,6 +41,16 @@ export const refetchFailedQueries = (): Promise<void> =>
     { cancelRefetch: false },
   );
 
+/** Invalidates the queries under `queryKey` after a write, and waits until the active ones have been refetched. */
+export async function refreshQueries(queryKey: QueryKey): Promise<void> {
+  // `invalidateQueries` does not restart the first fetch of a query, whose response may predate the write.
+  const loadingQueries = queryClient
+    .getQueryCache()
+    .findAll({ queryKey, fetchStatus: "fetching", predicate: ({ state }) => state.data === undefined });
+  await queryClient.invalidateQueries({ queryKey });
+  await queryClient.invalidateQueries({ predicate: (query) => loadingQueries.includes(query) });
+}
+
 export const queryClient: QueryClient = new QueryClient({
   defaultOptions: {
     // The portal may be on this machine, so the browser's idea of being offline is no reason to hold a call back.
@@ -63,7 +73,7 @@ export const queryClient: QueryClient = new QueryClient({
       noticeSignOut(error);
     },
     async onSuccess(_answer, _input, _context, { meta }) {
-      await Promise.all((meta?.outdates ?? []).map((queryKey) => queryClient.invalidateQueries({ queryKey })));
+      await Promise.all((meta?.outdates ?? []).map(refreshQueries));
       if (meta?.success) toast("success", meta.success);
     },
   }),

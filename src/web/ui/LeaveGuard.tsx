@@ -1,6 +1,6 @@
 import { Text } from "@mantine/core";
 import { useBlocker } from "@tanstack/react-router";
-import type { ReactNode } from "react";
+import { type ReactNode, useEffect, useEffectEvent } from "react";
 
 import { FormDialog } from "./Dialog.tsx";
 
@@ -10,6 +10,9 @@ export function LeaveGuard({ children }: { children: ReactNode }) {
     shouldBlockFn: ({ current, next }) => current.pathname !== next.pathname,
     withResolver: true,
   });
+  // A pending save unmounts the guard when it succeeds, and the blocked navigation then resumes.
+  const resumeNavigation = useEffectEvent(() => proceed?.());
+  useEffect(() => () => resumeNavigation(), []);
   if (status !== "blocked") return null;
 
   return (
