@@ -4,6 +4,8 @@ import { PASSWORD } from "#test/support/accounts.ts";
 import { expect, expectAccessible, PHONE, test } from "#test/support/browser.ts";
 import { statusOf } from "#test/support/caller.ts";
 import { addClient, addUser, press } from "#test/support/client-steps.ts";
+import { waitForDialogFocus } from "#test/support/dialog.ts";
+import { holdNextResponse } from "#test/support/hold-response.ts";
 
 const listedClients = (page: Page) => page.getByRole("navigation", { name: "Clients" }).getByRole("link");
 
@@ -18,6 +20,7 @@ test("an admin renames, limits and deletes a client, and edits, moves and delete
   await press(page, "Save");
   await expect(page.getByLabel("Client name")).toHaveAccessibleDescription("A client with this name already exists.");
   await page.getByLabel("Client name").fill("Cèdre");
+  await expect(page.getByRole("button", { name: "Save" })).toBeEnabled();
   await page.keyboard.press("Enter");
   await expect(page.getByRole("heading", { name: "Cèdre" })).toBeVisible();
   await expect(page.getByRole("button", { name: "Rename" })).toBeFocused();
@@ -34,6 +37,7 @@ test("an admin renames, limits and deletes a client, and edits, moves and delete
   await press(page, "Cancel");
 
   await press(page, "Edit Ann");
+  await waitForDialogFocus(page);
   await expect(page.getByRole("button", { name: "Save" })).toBeDisabled();
   await page.getByLabel("Email").fill(bo.email);
   await press(page, "Save");
@@ -67,12 +71,10 @@ test("with no mail, on a phone, a refused switch goes back and a new user's link
   const portal = await startPortal({ SMTP_URL: undefined });
   const page = await open("/admin", { ...PHONE, baseURL: portal.url, as: await portal.admin({ name: "Ann" }) });
 
-  const held = new Promise<() => Promise<void>>(
-    (hold) => void page.route("**/users/*", (route) => hold(() => route.continue()), { times: 1 }),
-  );
+  const updateResponse = await holdNextResponse(page, "**/users/*");
   await page.getByRole("switch", { name: "Admin: Ann" }).press("Space");
   await expect(page.getByRole("switch", { name: "Admin: Ann" })).not.toBeChecked();
-  await held.then((release) => release());
+  updateResponse.release();
   await expect(page.getByRole("alert")).toContainText("This is the last active admin.");
   await expect(page.getByRole("switch", { name: "Admin: Ann" })).toBeChecked();
   await press(page, "Dismiss");

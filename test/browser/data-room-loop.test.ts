@@ -1,5 +1,6 @@
 import { expect, expectAccessible, PHONE, test } from "../support/browser.ts";
 import { makeFund, makePdf } from "../support/data-room.ts";
+import { waitForDialogFocus } from "../support/dialog.ts";
 
 const EMAIL = "ines@alder.example";
 
@@ -14,6 +15,7 @@ test("a guest on a phone goes from invite to reading, and the manager sees it an
 
   const desk = await open(progressPage, { as: manager });
   await desk.getByRole("button", { name: "Invite to Deal Room" }).click();
+  await waitForDialogFocus(desk);
   const dialog = desk.getByRole("dialog");
   for (const [label, value] of Object.entries({ Email: EMAIL, Name: "Ines Costa", Organisation: "Alder" }))
     await dialog.getByLabel(label, { exact: true }).fill(value);
@@ -56,9 +58,9 @@ test("a guest on a phone goes from invite to reading, and the manager sees it an
   await phone.getByRole("button", { name: "Confirm" }).tap();
   await expect(phone.getByText("Your request has been sent successfully.")).toBeVisible();
 
-  const { pages: times } = await manager.engagement.reading(deck);
-  expect(times.filter(({ ms }) => ms > 0).map(({ page }) => page)).toContain(250);
-  expect(times[99]).toEqual({ page: 100, ms: 0, readers: 0 });
+  const getPageTimes = async () => (await manager.engagement.reading(deck)).pages;
+  await expect.poll(async () => (await getPageTimes()).find(({ page }) => page === 250)?.ms).toBeGreaterThan(0);
+  expect((await getPageTimes())[99]).toEqual({ page: 100, ms: 0, readers: 0 });
   await desk.goto(progressPage);
   const row = desk.getByRole("row").filter({ hasText: EMAIL });
   await expect(row).toContainText("1 of 4");

@@ -32,6 +32,7 @@ test("a user goes from the mailed code through filters and the roundel to a prof
   await checkbox(page, "Hedge Fund").click();
   await checkbox(page, "Pension Fund - Public").click();
   await expectListed(page, "Alder", "Brazos");
+  await expect(circle(page, "United States, 2 firms")).toBeVisible();
   await expect(checkbox(page, "Bank")).toHaveAccessibleDescription("1");
   await expectAccessible(page);
 
@@ -137,8 +138,10 @@ test("the list pages to its end, and shows what the roundel has no room for", as
   await expect(row(260)).toBeFocused();
   await page.keyboard.press("ArrowUp");
   await expect(row(259)).toBeFocused();
-  for (let turn = 0; turn < 7; turn++) await page.keyboard.press("PageDown");
-  await expect(row(320)).toBeFocused();
+  for (const rowNumber of [269, 279, 289, 299, 309, 319, 320]) {
+    await page.keyboard.press("PageDown");
+    await expect(row(rowNumber)).toBeFocused();
+  }
   await expect(row(320)).toBeInViewport();
   expect(await rows(page).count()).toBeLessThan(40);
   await page.keyboard.press("Home");

@@ -79,6 +79,7 @@ test("two colleagues build a target list and export it, and a rival cannot open 
   await page.reload();
   await expectListed(page, "Alder", "Birch");
   await button(page, "Remove Favourites").click();
+  await expectListed(page, "Alder", "Birch", "Cedar");
   await expectAccessible(page);
 
   const rival = await open(page.url(), { as: await portal.clientUser() });
@@ -119,6 +120,7 @@ test("a search is saved, changed, renamed and shared, and never widens for its r
 
   await button(page, "Save").click();
   await submit(page, "Save", "Created a new search.");
+  await expect(dialog(page)).toBeHidden();
   await page.getByLabel("Keyword search").fill("cedar");
   await page.keyboard.press("Enter");
   await expect(group(page, "Active search")).toContainText("Untitled searchChanged");

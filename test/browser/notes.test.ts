@@ -22,6 +22,7 @@ test("a note's draft survives until it is saved, and then only the team reads it
   await page.getByRole("tab", { name: "Contacts" }).click();
   await page.reload();
   await page.getByRole("tab", { name: "Notes" }).click();
+  await expect(field).toHaveValue("Met in <b>Zürich</b>");
   await expectAccessible(page);
   await add.click();
   await expect(page.getByRole("tab", { name: "Notes 1" })).toBeVisible();

@@ -2,6 +2,7 @@ import type { Page } from "@playwright/test";
 
 import { expect, expectAccessible, PHONE, test } from "../support/browser.ts";
 import { makePdf, upload } from "../support/data-room.ts";
+import { waitForDialogFocus } from "../support/dialog.ts";
 import { CONTACT, createPipeline } from "../support/pipeline.ts";
 
 const getButton = (page: Page, name: string) => page.getByRole("button", { name, exact: true });
@@ -24,6 +25,7 @@ test("a manager goes from fund terms through an invite and a reading to Committe
   await page.getByLabel("Asset class").selectOption("Hedge Fund");
   await page.getByLabel("Target to raise").fill("100");
   await getButton(page, "Save terms").click();
+  await expect(page.getByRole("link", { name: "Rank investors by fit" })).toBeVisible();
   await page.getByRole("link", { name: "Pipeline", exact: true }).click();
   await expect(page.getByRole("region", { name: "Totals" })).toContainText("$100m");
 
@@ -110,6 +112,7 @@ test("dragging a card that a colleague has moved shows where it is now", async (
 test("saving again after a conflict keeps both the typed text and the colleague's move", async ({ portal, open }) => {
   const { fundId, investorId, getCard, updateCard, createColleague } = await createPipeline(portal);
   const page = await open(`/funds/${fundId}?view=table&card=${investorId}`, { as: await createColleague() });
+  await waitForDialogFocus(page);
   await page.getByLabel("Next step").fill("Send the DDQ");
   await updateCard({ stage: "meeting" });
 

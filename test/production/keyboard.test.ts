@@ -65,6 +65,7 @@ test("Escape returns focus from a dialog to the menu button that opened it", asy
   const { manager, fundId } = await createPipeline(portal);
   const page = await open(`/funds/${fundId}`, { as: manager });
   await button(page, "Actions for Alder").press("Enter");
+  await expect(page.getByRole("menuitem").first()).toBeFocused();
   await page.getByRole("menuitem", { name: "Remove" }).press("Enter");
   await expect(page.locator("[role=dialog]:focus-within")).toBeVisible();
 

@@ -55,8 +55,17 @@ export const test = portalTest.extend<Fixtures>({
   },
 });
 
+/** Mantine's buttons fade their labels even with reduced motion, and axe would measure an intermediate contrast. */
+async function waitForTransitions(page: Page): Promise<void> {
+  await page.evaluate(async () => {
+    const transitions = document.getAnimations().filter((animation) => animation instanceof CSSTransition);
+    await Promise.allSettled(transitions.map(({ finished }) => finished));
+  });
+}
+
 /** Returns one message for each axe violation, and one for horizontal overflow of the document. */
 export async function findAccessibilityFaults(page: Page): Promise<string[]> {
+  await waitForTransitions(page);
   // Legacy mode skips the blank page that axe otherwise opens to merge the results of cross-origin frames.
   const axe = new AxeBuilder({ page }).setLegacyMode().options({ resultTypes: ["violations"] });
   const { violations } = await axe.analyze();

@@ -1,5 +1,7 @@
 import type { Locator, Page } from "@playwright/test";
 
+import { waitForDialogFocus } from "./dialog.ts";
+
 export const press = (within: Page | Locator, name: string) =>
   within.getByRole("button", { name, exact: true }).click();
 
@@ -12,6 +14,7 @@ export async function addClient(page: Page, name: string) {
 
 export async function addUser(page: Page, name: string, email: string) {
   await press(page, "Add user");
+  await waitForDialogFocus(page);
   const dialog = page.getByRole("dialog", { name: "Add a user" });
   await dialog.getByLabel("Name").fill(name);
   await dialog.getByLabel("Email").fill(email);
