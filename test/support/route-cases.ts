@@ -140,3 +140,12 @@ export const DATA_DEPENDENT_CASES: RouteCase[] = [
   { role: "manager", url: "/home/:investorId" },
   { role: "guest", url: MANAGER },
 ];
+
+/** One page for each layout that shows a skeleton while its data loads. */
+export const SKELETON_CASES: RouteCase[] = [
+  { role: "admin", url: "/admin" },
+  { role: "admin", url: "/tools/investors" },
+  { role: "admin", url: "/tools/investors/:investorId" },
+  { role: "manager", url: FUND_LIST },
+  { role: "guest", url: MANAGER },
+];

@@ -1,7 +1,7 @@
 import { MutationCache, QueryCache, QueryClient, type QueryKey } from "@tanstack/react-query";
 
 import { describeFailure, isSignInFailure, statusOf } from "./failures.ts";
-import { toast } from "./toast.tsx";
+import { hideToast, toast } from "./toast.tsx";
 
 /** What follows a call, given as its query's or mutation's `meta`. */
 export type Outcome = {
@@ -34,12 +34,18 @@ function noticeSignOut(error: Error): void {
   if (isSignInFailure(error)) for (const listener of signedOutListeners) listener();
 }
 
-/** An outage also fails queries that have no Retry button of their own, such as those of the header. */
-export const refetchFailedQueries = (): Promise<void> =>
-  queryClient.refetchQueries(
+/**
+ * Handles a Retry button: hides the error toast, calls `refetch`, and refetches every other failed query.
+ * An outage also fails queries that have no Retry button of their own, such as those of the header.
+ */
+export function retryFailedRequests(refetch: () => unknown): void {
+  hideToast("error");
+  void refetch();
+  void queryClient.refetchQueries(
     { type: "active", predicate: ({ state }) => state.status === "error" },
     { cancelRefetch: false },
   );
+}
 
 /** Invalidates the queries under `queryKey` after a write, and waits until the active ones have been refetched. */
 export async function refreshQueries(queryKey: QueryKey): Promise<void> {

@@ -32,7 +32,7 @@ function Rings() {
   );
 }
 
-/** The frame of the pages that come before signing in. */
+/** The frame of the pages that come before signing in. `children` render the `main` landmark. */
 export function Entrance({ headline, pitch, children }: { headline: string; pitch: string; children: ReactNode }) {
   return (
     <div className={classes.entrance}>
@@ -42,7 +42,7 @@ export function Entrance({ headline, pitch, children }: { headline: string; pitc
         <p className={classes.pitch}>{pitch}</p>
         <Rings />
       </header>
-      <main className={classes.panel}>{children}</main>
+      <div className={classes.panel}>{children}</div>
     </div>
   );
 }
@@ -50,7 +50,7 @@ export function Entrance({ headline, pitch, children }: { headline: string; pitc
 export function EntranceStep({ title, hint, children }: { title: string; hint?: ReactNode; children?: ReactNode }) {
   usePageTitle(title);
   return (
-    <Stack w="100%" maw={360} gap="lg">
+    <Stack component="main" w="100%" maw={360} gap="lg">
       <Stack gap={4}>
         <Title>{title}</Title>
         {hint && <Text c="dimmed">{hint}</Text>}

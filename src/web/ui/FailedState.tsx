@@ -1,8 +1,7 @@
 import { Button } from "@mantine/core";
 import { CircleAlert } from "lucide-react";
 
-import { refetchFailedQueries } from "#web/lib/query-client.ts";
-import { hideToast } from "#web/lib/toast.tsx";
+import { retryFailedRequests } from "#web/lib/query-client.ts";
 
 import { EmptyState } from "./EmptyState.tsx";
 
@@ -13,12 +12,6 @@ interface FailedStateProps {
 }
 
 export function FailedState({ message, titleAs, onRetry }: FailedStateProps) {
-  function retryRequests(): void {
-    hideToast("error");
-    void onRetry();
-    void refetchFailedQueries();
-  }
-
   return (
     <EmptyState
       icon={CircleAlert}
@@ -26,7 +19,7 @@ export function FailedState({ message, titleAs, onRetry }: FailedStateProps) {
       title="Something went wrong"
       titleAs={titleAs}
       action={
-        <Button variant="default" onClick={retryRequests}>
+        <Button variant="default" onClick={() => retryFailedRequests(onRetry)}>
           Retry
         </Button>
       }

@@ -1,7 +1,11 @@
-import { Container, Group, Stack, Text, Title } from "@mantine/core";
+import { Container, Group, Skeleton, Stack, Text, Title } from "@mantine/core";
 import type { ReactNode } from "react";
 
 import { usePageTitle } from "#web/lib/use-page-title.ts";
+
+import { CardSkeleton } from "./CardSkeleton.tsx";
+
+const CONTAINER_PROPS = { size: 1280, w: "100%", miw: 0, py: 24 };
 
 interface PageProps {
   title: string;
@@ -16,7 +20,7 @@ interface PageProps {
 export function Page({ title, description, trail, actions, children }: PageProps) {
   usePageTitle(title);
   return (
-    <Container component="main" size={1280} w="100%" miw={0} py={24}>
+    <Container component="main" {...CONTAINER_PROPS}>
       <Stack>
         {trail}
         <Group justify="space-between" align="flex-end">
@@ -27,6 +31,19 @@ export function Page({ title, description, trail, actions, children }: PageProps
           {actions && <Group gap="xs">{actions}</Group>}
         </Group>
         {children}
+      </Stack>
+    </Container>
+  );
+}
+
+/** The loading state of a `Page` whose breadcrumbs and title depend on its data. */
+export function PageSkeleton() {
+  return (
+    <Container {...CONTAINER_PROPS}>
+      <Stack>
+        <Skeleton h={12} my={6} maw={200} />
+        <Skeleton h={32} maw={320} />
+        <CardSkeleton />
       </Stack>
     </Container>
   );

@@ -1,3 +1,9 @@
+.layout {
+  display: flex;
+  flex-direction: column;
+  min-height: calc(100dvh - var(--header-height));
+}
+
 .bar {
   display: grid;
   grid-auto-columns: minmax(0, 1fr);

@@ -8,6 +8,7 @@ import { formatCount } from "#shared/rules/amounts.ts";
 import { yearSoFar } from "#shared/rules/year-so-far.ts";
 import { api } from "#web/lib/api.ts";
 import { pagingOf } from "#web/lib/table-view.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { DataTable } from "#web/ui/DataTable.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -40,7 +41,7 @@ export function Analytics({ view, onChange }: { view: AnalyticsView; onChange: (
   return (
     <Stack>
       <AnalyticsFilters filter={filter} onSearch={search} />
-      <Loaded query={listed}>
+      <Loaded query={listed} skeleton={<CardSkeleton rowCount={7} />}>
         {({ clientActions, total, hasOlderMatches }) => (
           <>
             {hasOlderMatches && (

@@ -6,6 +6,7 @@ import { BellPlus, Bookmark, Folder } from "lucide-react";
 import type { Follow } from "#shared/api/alerts.ts";
 import { getListPath } from "#shared/api/lists.ts";
 import { useConfig } from "#web/lib/config.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { RelativeDate } from "#web/ui/RelativeDate.tsx";
@@ -17,7 +18,7 @@ import { followsQuery, useFollowMutation, useUnfollowMutation } from "./queries.
 export function FollowList() {
   const query = useQuery({ ...followsQuery, refetchOnMount: "always" });
   return (
-    <Loaded query={query}>
+    <Loaded query={query} skeleton={<CardSkeleton />}>
       {(follows) =>
         follows.length > 0 ? (
           <Rows label="Followed searches and folders">

@@ -1,10 +1,11 @@
-import { Button, Container, Title } from "@mantine/core";
+import { Box, Button, Container, Title } from "@mantine/core";
 import { useDisclosure } from "@mantine/hooks";
 import { useQuery } from "@tanstack/react-query";
 import { Plus, SearchX } from "lucide-react";
 import { useEffect } from "react";
 
 import { usePageTitle } from "#web/lib/use-page-title.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 
@@ -31,7 +32,7 @@ export function Clients() {
   return (
     <Container component="main" size={1280} py={24}>
       {!query.data && <Title>Clients</Title>}
-      <Loaded query={query}>
+      <Loaded query={query} skeleton={<ClientsSkeleton />}>
         {({ managers }) => (
           <div className={classes.columns}>
             <div className={classes.side}>
@@ -55,5 +56,14 @@ export function Clients() {
       </Loaded>
       {isAdding && <AddClientDialog onClose={adding.close} />}
     </Container>
+  );
+}
+
+function ClientsSkeleton() {
+  return (
+    <Box className={classes.columns} mt="md">
+      <CardSkeleton rowCount={2} />
+      <CardSkeleton />
+    </Box>
   );
 }

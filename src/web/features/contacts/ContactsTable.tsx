@@ -8,6 +8,7 @@ import { LIMITS } from "#shared/rules/limits.ts";
 import { api } from "#web/lib/api.ts";
 import { pagingOf } from "#web/lib/table-view.ts";
 import { useDraft } from "#web/lib/use-draft.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { DataTable } from "#web/ui/DataTable.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -54,7 +55,7 @@ export function ContactsTable({ view, onChange }: { view: ContactsView; onChange
           {...searchField}
         />
       </Group>
-      <Loaded query={listed}>
+      <Loaded query={listed} skeleton={<CardSkeleton />}>
         {({ contacts, total }) => (
           <DataTable
             label="Contacts by deliverability"

@@ -14,6 +14,7 @@ import { DeleteDialog, fundPage, ItemMenu } from "#web/features/funds/public.ts"
 import { api } from "#web/lib/api.ts";
 import { ROWS_PER_PAGE } from "#web/lib/table-view.ts";
 import { useDraft } from "#web/lib/use-draft.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { DocumentIcon } from "#web/ui/DocumentIcon.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -45,7 +46,7 @@ export function DocumentList(props: DocumentListProps) {
     }),
   );
   return (
-    <Loaded query={documents}>
+    <Loaded query={documents} skeleton={<CardSkeleton />}>
       {({ files }) =>
         files.length > 0 ? (
           <Documents files={files} {...props} />

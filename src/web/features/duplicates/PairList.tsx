@@ -5,6 +5,7 @@ import { CopyCheck, CopyX, ScanSearch } from "lucide-react";
 import { countOf } from "#shared/rules/amounts.ts";
 import { api } from "#web/lib/api.ts";
 import { ROWS_PER_PAGE } from "#web/lib/table-view.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { Pager } from "#web/ui/Pager.tsx";
@@ -44,7 +45,7 @@ export function PairList({ view, onChange }: { view: View; onChange: (view: View
           </Text>
         </Group>
       </Group>
-      <Loaded query={list}>
+      <Loaded query={list} skeleton={<CardSkeleton />}>
         {({ pairs, total, isSearching }) => (
           <Card p={0}>
             <Box component="ul" aria-label="Pairs of investors" m={0} p={0}>

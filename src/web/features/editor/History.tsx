@@ -5,6 +5,7 @@ import { Archive, ArchiveRestore, Check, Merge, Pencil, Plus, Undo2 } from "luci
 import { formatTimestamp } from "#shared/rules/dates.ts";
 import { api } from "#web/lib/api.ts";
 import { ROWS_PER_PAGE } from "#web/lib/table-view.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { Pager } from "#web/ui/Pager.tsx";
 
@@ -29,7 +30,7 @@ export function History({ id, page, onPage }: { id: string; page: number; onPage
   );
 
   return (
-    <Loaded query={history}>
+    <Loaded query={history} skeleton={<CardSkeleton />}>
       {({ entries, total }) => (
         <Card p={0}>
           <Timeline role="list" m="lg" bulletSize={26} lineWidth={1}>

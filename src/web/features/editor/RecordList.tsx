@@ -10,6 +10,7 @@ import { placeLabel } from "#shared/rules/place-label.ts";
 import { api } from "#web/lib/api.ts";
 import { pagingOf, type TableView } from "#web/lib/table-view.ts";
 import { useDraft } from "#web/lib/use-draft.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { type Column, DataTable } from "#web/ui/DataTable.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -63,7 +64,7 @@ export function RecordList({ view, onChange }: { view: View; onChange: (change: 
           {records.data && countOf(records.data.total, "investor")}
         </Text>
       </Group>
-      <Loaded query={records}>
+      <Loaded query={records} skeleton={<CardSkeleton />}>
         {({ investors, total }) => (
           <DataTable
             label="Investor records"

@@ -8,6 +8,7 @@ import { fundLink } from "#shared/rules/data-room-links.ts";
 import { useFund } from "#web/features/funds/public.ts";
 import { api } from "#web/lib/api.ts";
 import { ROWS_PER_PAGE } from "#web/lib/table-view.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { type Column, DataTable } from "#web/ui/DataTable.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { ExportLink } from "#web/ui/ExportLink.tsx";
@@ -100,7 +101,7 @@ export function ActivityLog({ view, onChange }: { view: LogView; onChange: (view
           Export CSV
         </ExportLink>
       </Group>
-      <Loaded query={log}>
+      <Loaded query={log} skeleton={<CardSkeleton />}>
         {({ events, total }) => (
           <DataTable
             label="Activity log"

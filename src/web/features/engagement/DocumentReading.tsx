@@ -9,6 +9,7 @@ import { isPdf } from "#shared/reference/document-types.ts";
 import { countOf } from "#shared/rules/amounts.ts";
 import { api } from "#web/lib/api.ts";
 import { ROWS_PER_PAGE } from "#web/lib/table-view.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { type Column, DataTable } from "#web/ui/DataTable.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -55,7 +56,7 @@ export function DocumentReading({ path, guestId, onReader, readerPage = 1, onRea
   const readingQuery = useQuery(api.engagement.reading.queryOptions({ input, placeholderData: keepPreviousData }));
 
   return (
-    <Loaded query={readingQuery}>
+    <Loaded query={readingQuery} skeleton={<CardSkeleton />}>
       {(reading) =>
         reading.readerCount === 0 ? (
           <Unread name={path.documentName} />

@@ -5,6 +5,7 @@ import { GuestAccess, ShareInvite } from "#web/features/fund-access/public.ts";
 import { useFund } from "#web/features/funds/public.ts";
 import { RequestRow } from "#web/features/guest-requests/public.ts";
 import { api } from "#web/lib/api.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { Dialog } from "#web/ui/Dialog.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { Rows } from "#web/ui/Rows.tsx";
@@ -19,7 +20,7 @@ export function GuestDialog({ guestId, onClose }: { guestId: string; onClose: ()
 
   return (
     <Dialog title={query.data?.name ?? "Investor"} size={680} onClose={onClose}>
-      <Loaded query={query}>
+      <Loaded query={query} skeleton={<CardSkeleton rowCount={8} withBorder={false} radius={0} p={0} />}>
         {(guest) => (
           <Stack>
             <Text c="dimmed">{[guest.organisation, guest.email].filter(Boolean).join(" · ")}</Text>

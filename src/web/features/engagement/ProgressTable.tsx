@@ -10,6 +10,7 @@ import { useFund } from "#web/features/funds/public.ts";
 import { api } from "#web/lib/api.ts";
 import { pagingOf } from "#web/lib/table-view.ts";
 import { useDraft } from "#web/lib/use-draft.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { type Column, DataTable } from "#web/ui/DataTable.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -79,7 +80,7 @@ export function ProgressTable({ view, onChange }: { view: ProgressView; onChange
         maxLength={LIMITS.keywordLength}
         {...search}
       />
-      <Loaded query={progress}>
+      <Loaded query={progress} skeleton={<CardSkeleton />}>
         {({ investors, total }) => (
           <DataTable
             label="Investor progress"

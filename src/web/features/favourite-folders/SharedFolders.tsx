@@ -7,6 +7,7 @@ import type { FavouriteFolder } from "#shared/api/favourite-folders.ts";
 import { countOf, formatCount } from "#shared/rules/amounts.ts";
 import { DELETE, type ListAction, UPDATE, useListDialog, visibilityOf } from "#web/features/lists/public.ts";
 import { api } from "#web/lib/api.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { type Column, DataTable } from "#web/ui/DataTable.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -81,7 +82,7 @@ export function SharedFolders() {
 
   return (
     <>
-      <Loaded query={folders}>
+      <Loaded query={folders} skeleton={<CardSkeleton />}>
         {(rows) => (
           <DataTable
             label="Shared folders"

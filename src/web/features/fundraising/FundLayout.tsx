@@ -5,6 +5,7 @@ import { SearchX } from "lucide-react";
 import type { ReactNode } from "react";
 
 import { formatCount } from "#shared/rules/amounts.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { Crumbs } from "#web/ui/Crumbs.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -15,6 +16,8 @@ import { CurrentFundContext } from "./current-fund.ts";
 import { FundActions } from "./FundActions.tsx";
 import classes from "./FundLayout.module.css";
 import { describedFundsQuery } from "./queries.ts";
+
+const PARENT_CRUMBS = [{ label: "Fundraising", to: "/funds" }];
 
 interface FundLayoutProps {
   fundId: string;
@@ -28,8 +31,10 @@ export function FundLayout({ fundId, followUpCount, children }: FundLayoutProps)
   const fund = query.data?.funds.find(({ id }) => id === fundId);
   if (!fund) {
     return (
-      <Page title="Fundraising">
-        <Loaded query={query}>{() => !query.isFetching && <FundNotFound />}</Loaded>
+      <Page title="Fund" trail={<Crumbs above={PARENT_CRUMBS} current="Fund" />}>
+        <Loaded query={query} skeleton={<CardSkeleton />}>
+          {() => !query.isFetching && <FundNotFound />}
+        </Loaded>
       </Page>
     );
   }
@@ -45,7 +50,7 @@ export function FundLayout({ fundId, followUpCount, children }: FundLayoutProps)
   return (
     <Page
       title={fund.name}
-      trail={<Crumbs above={[{ label: "Fundraising", to: "/funds" }]} current={fund.name} />}
+      trail={<Crumbs above={PARENT_CRUMBS} current={fund.name} />}
       actions={<FundActions fund={fund} />}
     >
       <div className={classes.tabs}>

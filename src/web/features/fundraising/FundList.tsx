@@ -5,6 +5,7 @@ import { Briefcase } from "lucide-react";
 import type { ReactNode } from "react";
 
 import type { DescribedFund } from "#shared/api/fund-terms.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 
@@ -18,7 +19,7 @@ interface FundListProps {
 export function FundList({ renderAction, renderSummary }: FundListProps) {
   const query = useQuery(describedFundsQuery);
   return (
-    <Loaded query={query}>
+    <Loaded query={query} skeleton={<CardSkeleton />}>
       {({ funds }) =>
         funds.length === 0 ? (
           <Card>

@@ -5,6 +5,7 @@ import { Briefcase } from "lucide-react";
 
 import type { FundSummary } from "#shared/api/fund-access.ts";
 import { countOf, formatCount } from "#shared/rules/amounts.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { RelativeDate } from "#web/ui/RelativeDate.tsx";
@@ -19,7 +20,14 @@ type Figures = NonNullable<FundSummary["figures"]>;
 export function FundTiles() {
   const query = useQuery(fundsQuery(useManagerPath()));
   return (
-    <Loaded query={query}>
+    <Loaded
+      query={query}
+      skeleton={
+        <div className={classes.tiles}>
+          <CardSkeleton rowCount={3} />
+        </div>
+      }
+    >
       {({ funds }) =>
         funds.length === 0 ? (
           <Card>

@@ -7,12 +7,14 @@ import { createContext, type ReactNode, use } from "react";
 import type { FundPath } from "#shared/api/data-room-paths.ts";
 import type { FundDetail } from "#shared/api/fund-access.ts";
 import { statusOf } from "#web/lib/failures.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { Page } from "#web/ui/Page.tsx";
 
 import { OVERVIEW } from "./addresses.ts";
 import { fundQuery, useManagerPath } from "./queries.ts";
+import { Trail } from "./Trail.tsx";
 
 const FundContext = createContext<FundDetail | undefined>(undefined);
 
@@ -28,8 +30,13 @@ export function OpenFund({ fundId, children }: { fundId: string; children: React
   if ([400, 404].includes(statusOf(query.error))) return <Missing thing="fund" />;
   if (query.data) return <FundContext value={query.data}>{children}</FundContext>;
   return (
-    <Page title="Fund">
-      <Loaded query={query}>{() => null}</Loaded>
+    <Page
+      title="Fund"
+      trail={<Trail back={{ ...OVERVIEW, label: "Back to overview" }} above={[OVERVIEW]} current="Fund" />}
+    >
+      <Loaded query={query} skeleton={<CardSkeleton />}>
+        {() => null}
+      </Loaded>
     </Page>
   );
 }

@@ -7,6 +7,7 @@ import type { InboxEntry, InboxListing } from "#shared/api/guest-requests.ts";
 import { fundPage, useManagerPath } from "#web/features/funds/public.ts";
 import { api } from "#web/lib/api.ts";
 import { ROWS_PER_PAGE } from "#web/lib/table-view.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { Pager } from "#web/ui/Pager.tsx";
@@ -31,7 +32,7 @@ export function Inbox({ show, page, onPage }: InboxProps) {
   );
 
   return (
-    <Loaded query={inbox}>
+    <Loaded query={inbox} skeleton={<CardSkeleton />}>
       {({ requests, total }) => (
         <Stack>
           {requests.length === 0 ? (

@@ -4,6 +4,7 @@ import { ListChecks } from "lucide-react";
 import type { EntryKind } from "#shared/api/import-findings.ts";
 import { api } from "#web/lib/api.ts";
 import { pagingOf } from "#web/lib/table-view.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { DataTable } from "#web/ui/DataTable.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -25,7 +26,7 @@ export function EntryTable({ id, kind, total }: { id: string; kind: EntryKind; t
   const { label, columns, none } = ENTRY_LISTS[kind];
 
   return (
-    <Loaded query={query}>
+    <Loaded query={query} skeleton={<CardSkeleton />}>
       {({ entries }) => (
         <DataTable
           label={label}

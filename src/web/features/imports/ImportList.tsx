@@ -7,6 +7,7 @@ import type { ListedImport } from "#shared/api/imports.ts";
 import { formatCount } from "#shared/rules/amounts.ts";
 import { api } from "#web/lib/api.ts";
 import { pagingOf } from "#web/lib/table-view.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { type Column, DataTable } from "#web/ui/DataTable.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -59,7 +60,7 @@ export function ImportList({ page, onPage }: { page: number; onPage: (page: numb
   );
 
   return (
-    <Loaded query={query}>
+    <Loaded query={query} skeleton={<CardSkeleton />}>
       {({ imports, total }) => (
         <DataTable
           label="Imports"

@@ -5,6 +5,7 @@ import { Briefcase } from "lucide-react";
 import type { ManagerPath } from "#shared/api/data-room-paths.ts";
 import type { FundSummary } from "#shared/api/fund-access.ts";
 import { guestApi } from "#web/lib/guest-api.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { Crumbs } from "#web/ui/Crumbs.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -38,7 +39,9 @@ export function FundVault({ managerId }: ManagerPath) {
           {manager.needsPermission ? (
             <Locked place={{ managerId }} isRequested={manager.requested} introduceTo={manager.label} />
           ) : (
-            <Loaded query={query}>{({ funds }) => <Funds managerId={managerId} funds={funds} />}</Loaded>
+            <Loaded query={query} skeleton={<CardSkeleton rowCount={2} />}>
+              {({ funds }) => <Funds managerId={managerId} funds={funds} />}
+            </Loaded>
           )}
         </Page>
       )}

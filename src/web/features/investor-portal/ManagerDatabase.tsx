@@ -4,6 +4,7 @@ import { Building2 } from "lucide-react";
 
 import type { Manager } from "#shared/api/managers.ts";
 import { guestApi } from "#web/lib/guest-api.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { Page } from "#web/ui/Page.tsx";
@@ -19,7 +20,9 @@ export function ManagerDatabase() {
       title={MANAGER_DATABASE.label}
       description="The managers that have invited you, and those that take requests."
     >
-      <Loaded query={query}>{({ managers }) => <Managers managers={managers} />}</Loaded>
+      <Loaded query={query} skeleton={<CardSkeleton rowCount={2} />}>
+        {({ managers }) => <Managers managers={managers} />}
+      </Loaded>
     </Page>
   );
 }

@@ -26,7 +26,7 @@ export function Shell({ children }: { children: ReactNode }) {
   return (
     <SideBar label="Investor portal" items={ITEMS} footer={<Stack gap={4}>{poweredBy}</Stack>}>
       {children}
-      <Stack component="footer" hiddenFrom="md" align="center" gap={4} pb="xl">
+      <Stack component="footer" hiddenFrom="md" align="center" gap={4} mt="auto" pb="xl">
         {poweredBy}
       </Stack>
     </SideBar>

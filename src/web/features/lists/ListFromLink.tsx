@@ -4,6 +4,7 @@ import type { ReactNode } from "react";
 
 import { DeadEnd } from "#web/ui/DeadEnd.tsx";
 import { LoadedPage } from "#web/ui/LoadedPage.tsx";
+import { LoadingScreen } from "#web/ui/LoadingScreen.tsx";
 
 interface ListFromLinkProps<Item> {
   id: string;
@@ -17,7 +18,10 @@ export function ListFromLink<Item extends { id: string }>({ id, noun, lists, chi
   const { error, refetch, isFetchedAfterMount } = lists;
   const list = lists.data?.find((candidate) => candidate.id === id);
   return (
-    <LoadedPage query={{ data: isFetchedAfterMount && !error ? lists.data : undefined, error, refetch }}>
+    <LoadedPage
+      query={{ data: isFetchedAfterMount && !error ? lists.data : undefined, error, refetch }}
+      skeleton={<LoadingScreen />}
+    >
       {() =>
         list ? (
           children(list)

@@ -2,6 +2,7 @@ import { Anchor } from "@mantine/core";
 import type { UseQueryResult } from "@tanstack/react-query";
 
 import { reasonOf } from "#web/lib/failures.ts";
+import { retryFailedRequests } from "#web/lib/query-client.ts";
 
 import classes from "./Map.module.css";
 
@@ -17,7 +18,7 @@ export function MapNotice({ query, empty }: MapNoticeProps) {
     return (
       <p role="alert" className={classes.notice}>
         {reasonOf(query.error)}{" "}
-        <Anchor component="button" inherit fw={600} onClick={() => void query.refetch()}>
+        <Anchor component="button" inherit fw={600} onClick={() => retryFailedRequests(query.refetch)}>
           Retry
         </Anchor>
       </p>

@@ -9,6 +9,7 @@ import { EditButton } from "#web/features/editor/public.ts";
 import { api } from "#web/lib/api.ts";
 import { profilePath } from "#web/lib/profile-path.ts";
 import { pagingOf } from "#web/lib/table-view.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { type Column, DataTable } from "#web/ui/DataTable.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { ExportLink } from "#web/ui/ExportLink.tsx";
@@ -62,7 +63,7 @@ export function ProfileData({ view, onChange }: ProfileDataProps) {
   return (
     <Stack>
       <ProfileDataFilters {...chosen} onChange={(change) => onChange({ ...change, page: undefined })} />
-      <Loaded query={listed}>
+      <Loaded query={listed} skeleton={<CardSkeleton />}>
         {({ investors, total }) => (
           <>
             <Group justify="space-between">

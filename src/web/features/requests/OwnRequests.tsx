@@ -8,6 +8,7 @@ import { formatDate } from "#shared/rules/dates.ts";
 import { api } from "#web/lib/api.ts";
 import { profilePath } from "#web/lib/profile-path.ts";
 import { ROWS_PER_PAGE } from "#web/lib/table-view.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { Pager } from "#web/ui/Pager.tsx";
@@ -24,7 +25,7 @@ export function OwnRequests({ page, onPageChange }: { page: number; onPageChange
     }),
   );
   return (
-    <Loaded query={query}>
+    <Loaded query={query} skeleton={<CardSkeleton maw={740} />}>
       {({ requests, total }) => (
         <Stack maw={740} style={{ overflowWrap: "anywhere" }}>
           {total === 0 && (

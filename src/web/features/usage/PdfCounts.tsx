@@ -10,6 +10,7 @@ import { LIMITS } from "#shared/rules/limits.ts";
 import { api } from "#web/lib/api.ts";
 import { pagingOf } from "#web/lib/table-view.ts";
 import { useDraft } from "#web/lib/use-draft.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { DataTable } from "#web/ui/DataTable.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -59,7 +60,7 @@ export function PdfCounts({ view, onChange }: { view: CountView; onChange: (chan
           {...searchField}
         />
       </Group>
-      <Loaded query={counts}>
+      <Loaded query={counts} skeleton={<CardSkeleton />}>
         {({ pdfDownloads, total }) => (
           <DataTable
             label="PDF downloads by client"

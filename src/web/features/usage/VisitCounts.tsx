@@ -7,6 +7,7 @@ import type { ProfileLimitation } from "#shared/api/usage.ts";
 import { utcDay } from "#shared/rules/dates.ts";
 import { api } from "#web/lib/api.ts";
 import { pagingOf } from "#web/lib/table-view.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { DataTable } from "#web/ui/DataTable.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -39,7 +40,7 @@ export function VisitCounts({ view, onChange }: { view: CountView; onChange: (ch
   return (
     <Stack>
       <VisitCountFilters {...{ period, date, q }} onChange={(change) => onChange({ ...change, page: undefined })} />
-      <Loaded query={counts}>
+      <Loaded query={counts} skeleton={<CardSkeleton />}>
         {({ profileLimitations, total }) => (
           <DataTable
             label="Profile visits by user"

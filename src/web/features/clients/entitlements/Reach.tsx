@@ -6,6 +6,7 @@ import { COUNTRY_LISTS, type EntitlementList, type Entitlements, TYPE_LISTS } fr
 import { countOf, formatCount } from "#shared/rules/amounts.ts";
 import { asOptions } from "#shared/rules/entitlement-choices.ts";
 import { api } from "#web/lib/api.ts";
+import { retryFailedRequests } from "#web/lib/query-client.ts";
 
 /** How many investors a selection reaches, or why it can reach none. */
 export function Reach({ entitlements }: { entitlements: Entitlements }) {
@@ -35,7 +36,7 @@ function ReachCount({ entitlements }: { entitlements: Entitlements }) {
     return (
       <Text c="red">
         The investors could not be counted.{" "}
-        <Anchor component="button" type="button" underline="always" onClick={() => void refetch()}>
+        <Anchor component="button" type="button" underline="always" onClick={() => retryFailedRequests(refetch)}>
           Retry
         </Anchor>
       </Text>

@@ -7,6 +7,7 @@ import { IMPORT_FIELD_BY_KEY, IMPORT_FIELDS } from "#shared/reference/import-fie
 import { countOf } from "#shared/rules/amounts.ts";
 import { api } from "#web/lib/api.ts";
 import { getClearableProps, SEARCHABLE_SELECT_PROPS } from "#web/lib/input-props.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { SectionCard } from "#web/ui/SectionCard.tsx";
 
@@ -31,7 +32,11 @@ const identifiesInvestors = readingChoice
 
 export function ColumnsStep(props: StepProps) {
   const query = useQuery(api.imports.columns.queryOptions({ input: { id: props.id }, gcTime: 0 }));
-  return <Loaded query={query}>{({ columns }) => <ColumnsForm {...props} columns={columns} />}</Loaded>;
+  return (
+    <Loaded query={query} skeleton={<CardSkeleton />}>
+      {({ columns }) => <ColumnsForm {...props} columns={columns} />}
+    </Loaded>
+  );
 }
 
 function ColumnsForm({ columns, ...step }: StepProps & { columns: FileColumn[] }) {

@@ -4,6 +4,7 @@ import { useQuery } from "@tanstack/react-query";
 import { type SheetTop, type TableChoice, tableChoice } from "#shared/api/imports.ts";
 import { api } from "#web/lib/api.ts";
 import { useApiForm } from "#web/lib/use-api-form.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { SectionCard } from "#web/ui/SectionCard.tsx";
 
@@ -14,7 +15,11 @@ import { StepForm } from "./StepForm.tsx";
 
 export function TableStep(props: StepProps) {
   const query = useQuery(api.imports.sheets.queryOptions({ input: { id: props.id } }));
-  return <Loaded query={query}>{(file) => <TableForm {...props} {...file} />}</Loaded>;
+  return (
+    <Loaded query={query} skeleton={<CardSkeleton />}>
+      {(file) => <TableForm {...props} {...file} />}
+    </Loaded>
+  );
 }
 
 function TableForm({

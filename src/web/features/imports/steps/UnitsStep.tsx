@@ -4,6 +4,7 @@ import { useQuery } from "@tanstack/react-query";
 import type { FileColumn } from "#shared/api/imports.ts";
 import { api } from "#web/lib/api.ts";
 import { getClearableProps, SEARCHABLE_SELECT_PROPS } from "#web/lib/input-props.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 import { SectionCard } from "#web/ui/SectionCard.tsx";
 
@@ -30,7 +31,11 @@ const THREE_ACROSS = { base: 1, sm: 3 };
 
 export function UnitsStep(props: StepProps) {
   const query = useQuery(api.imports.columns.queryOptions({ input: { id: props.id }, gcTime: 0 }));
-  return <Loaded query={query}>{({ columns }) => <UnitsForm {...props} columns={columns} />}</Loaded>;
+  return (
+    <Loaded query={query} skeleton={<CardSkeleton />}>
+      {({ columns }) => <UnitsForm {...props} columns={columns} />}
+    </Loaded>
+  );
 }
 
 function UnitsForm({ columns, ...step }: StepProps & { columns: FileColumn[] }) {

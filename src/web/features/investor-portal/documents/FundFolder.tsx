@@ -2,6 +2,7 @@ import { useQuery } from "@tanstack/react-query";
 
 import type { FundFolderPath } from "#shared/api/data-room-paths.ts";
 import { guestApi } from "#web/lib/guest-api.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
 
 import { Unavailable } from "../Admitted.tsx";
@@ -35,7 +36,7 @@ function Documents({ path, isViewOnly }: { path: FundFolderPath; isViewOnly: boo
   const { documentName } = folderRoute.useParams();
   const query = useQuery(guestApi.documents.list.queryOptions({ input: path }));
   return (
-    <Loaded query={query}>
+    <Loaded query={query} skeleton={<CardSkeleton />}>
       {({ files }) => (
         <>
           <DocumentList path={path} files={files} isViewOnly={isViewOnly} />

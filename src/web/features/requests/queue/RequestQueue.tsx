@@ -4,6 +4,7 @@ import { Inbox } from "lucide-react";
 
 import { api } from "#web/lib/api.ts";
 import { pagingOf } from "#web/lib/table-view.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { DataTable } from "#web/ui/DataTable.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -26,7 +27,7 @@ export function RequestQueue({ view, onChange }: QueueProps) {
   return (
     <Stack>
       <QueueFilters view={view} onChange={onChange} />
-      <Loaded query={queue}>
+      <Loaded query={queue} skeleton={<CardSkeleton />}>
         {({ requests, total }) => (
           <DataTable
             label="Feedback and requests"

@@ -2,6 +2,7 @@ import { Button, Skeleton } from "@mantine/core";
 import { type KeyboardEvent, useEffect, useRef, useState } from "react";
 
 import type { SearchQuery } from "#shared/api/search.ts";
+import { retryFailedRequests } from "#web/lib/query-client.ts";
 
 import classes from "./List.module.css";
 import { ResultRow } from "./ResultRow.tsx";
@@ -91,7 +92,7 @@ export function ResultRows({ query, total, startAt, actions }: ResultRowsProps) 
       {failedPage && (
         <div className={classes.failure}>
           More investors could not be loaded.
-          <Button variant="default" size="xs" onClick={() => void failedPage.refetch()}>
+          <Button variant="default" size="xs" onClick={() => retryFailedRequests(failedPage.refetch)}>
             Retry
           </Button>
         </div>

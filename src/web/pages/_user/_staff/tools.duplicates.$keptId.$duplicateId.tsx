@@ -5,6 +5,7 @@ import { CopyCheck } from "lucide-react";
 import { MergeForm } from "#web/features/duplicates/MergeForm.tsx";
 import { api } from "#web/lib/api.ts";
 import { statusOf } from "#web/lib/failures.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { Crumbs } from "#web/ui/Crumbs.tsx";
 import { EmptyState } from "#web/ui/EmptyState.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -26,7 +27,7 @@ function MergePage() {
           {compared.error?.message}
         </EmptyState>
       ) : (
-        <Loaded query={compared}>
+        <Loaded query={compared} skeleton={<CardSkeleton />}>
           {(comparison) => (
             <MergeForm
               key={comparison.kept.id}

@@ -10,6 +10,7 @@ import { ImportOutcome } from "#web/features/imports/ImportOutcome.tsx";
 import { importQuery } from "#web/features/imports/queries.ts";
 import { Wizard } from "#web/features/imports/Wizard.tsx";
 import { statusOf } from "#web/lib/failures.ts";
+import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { Crumbs } from "#web/ui/Crumbs.tsx";
 import { DeadEnd } from "#web/ui/DeadEnd.tsx";
 import { Loaded } from "#web/ui/Loaded.tsx";
@@ -43,7 +44,7 @@ function ImportPage() {
       }
       actions={data && <ImportActions item={data} />}
     >
-      <Loaded query={query}>
+      <Loaded query={query} skeleton={<CardSkeleton />}>
         {({ draft, ...item }) => {
           if (item.state !== "draft" || !draft) return <ImportOutcome item={item} dryRun={draft?.dryRun} />;
           if (step) return <Wizard key={id} id={id} draft={draft} step={step} />;
