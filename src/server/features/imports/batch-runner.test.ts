@@ -4,8 +4,8 @@ import { createBatchRunner } from "./batch-runner.ts";
 
 const UNREACHABLE_TARGET_MS = 60_000;
 
-async function collectBatchSizes(targetMs: number, batchCount: number): Promise<number[]> {
-  const runBatch = createBatchRunner(targetMs);
+async function collectBatchSizes(targetMs: number, batchCount: number, settings = {}): Promise<number[]> {
+  const runBatch = createBatchRunner(settings, targetMs);
   const sizes: number[] = [];
   while (sizes.length < batchCount) sizes.push(await runBatch((batchSize) => Promise.resolve(batchSize)));
   return sizes;
@@ -19,7 +19,11 @@ test("batches that exceed the target time keep the minimum size", async () => {
   expect(await collectBatchSizes(0, 3)).toEqual([10, 10, 10]);
 });
 
+test("batches on a PostgreSQL server have a larger minimum size", async () => {
+  expect(await collectBatchSizes(0, 3, { DATABASE_URL: "postgres://localhost/portal" })).toEqual([100, 100, 100]);
+});
+
 test("no batch starts after the signal has aborted", async () => {
-  const runBatch = createBatchRunner(UNREACHABLE_TARGET_MS, AbortSignal.abort());
+  const runBatch = createBatchRunner({}, UNREACHABLE_TARGET_MS, AbortSignal.abort());
   await expect(runBatch(() => Promise.resolve())).rejects.toThrow("aborted");
 });

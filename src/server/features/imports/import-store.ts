@@ -26,8 +26,8 @@ export type ImportStore = ReturnType<typeof createImportStore>;
 
 /** The database steps of importing a file. Arguments and results are plain data, so another process can call them. */
 export function createImportStore(platform: Platform, { onProgress, isServer, signal }: ImportStoreOptions) {
-  const { db } = platform;
-  const runBatch = createBatchRunner(isServer ? SERVER_BATCH_MS : COMMAND_BATCH_MS);
+  const { db, settings } = platform;
+  const runBatch = createBatchRunner(settings, isServer ? SERVER_BATCH_MS : COMMAND_BATCH_MS);
 
   async function handleBatch(stage: Progress["stage"], { created, updated, unchanged, total }: Import): Promise<void> {
     onProgress?.({ stage, done: created + updated + unchanged, total });

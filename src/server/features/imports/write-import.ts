@@ -18,8 +18,8 @@ export const finishImports: Job = {
   name: "finish-imports",
   payload: z.object({}),
   maxAttempts: Infinity,
-  async run({ db }, _, signal) {
-    await writeStartedImports(db, createBatchRunner(SERVER_BATCH_MS, signal));
+  async run({ db, settings }, _, signal) {
+    await writeStartedImports(db, createBatchRunner(settings, SERVER_BATCH_MS, signal));
   },
 };
 

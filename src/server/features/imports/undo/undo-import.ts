@@ -31,8 +31,8 @@ export const undoImport: Job<{ id: string }> = {
   name: "undo-import",
   payload: z.object({ id: z.uuid() }),
   maxAttempts: Infinity,
-  async run({ db }, { id }, signal) {
-    const runBatch = createBatchRunner(SERVER_BATCH_MS, signal);
+  async run({ db, settings }, { id }, signal) {
+    const runBatch = createBatchRunner(settings, SERVER_BATCH_MS, signal);
     let hasMore = true;
     while (hasMore) hasMore = await runBatch((batchSize) => db.transaction((tx) => undoNextBatch(tx, id, batchSize)));
   },
