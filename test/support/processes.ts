@@ -1,4 +1,4 @@
-import getPort from "get-port";
+import getPort, { clearLockedPorts } from "get-port";
 import { spawn } from "node:child_process";
 import { once } from "node:events";
 
@@ -11,6 +11,8 @@ let allocationCount = 0;
 
 /** Rotates through the range, because a port may stay unbound for longer than the 15 seconds that get-port reserves it. */
 export function freePort(): Promise<number> {
+  // For a port that it still reserves, get-port substitutes an ephemeral one, which another process may bind first.
+  clearLockedPorts();
   return getPort({ host: "127.0.0.1", port: FIRST_PORT + (allocationCount++ % PORTS_PER_PROCESS) });
 }
 
