@@ -58,6 +58,8 @@ test("a new client's user sees what it pays for, meets its limit, is reset, and 
   await expect(admin.getByText("The user's daily limit has been reset.")).toBeVisible();
   await ann.reload();
   await expect(ann.getByRole("heading", { name: "Birch Bank" })).toBeVisible();
+  // A request that follows the suspension would redirect this page before the click below.
+  await ann.waitForLoadState("networkidle");
 
   await admin.goBack();
   const suspended = admin.waitForResponse((answer) => answer.request().method() === "PATCH");

@@ -2,7 +2,7 @@ import { useMutation, type UseMutationOptions, useQuery } from "@tanstack/react-
 
 import { api } from "#web/lib/api.ts";
 import { statusOf } from "#web/lib/failures.ts";
-import { queryClient } from "#web/lib/query-client.ts";
+import { refreshQueries } from "#web/lib/query-client.ts";
 import { toast } from "#web/lib/toast.tsx";
 
 /** The queries that any write to a pipeline invalidates. */
@@ -11,7 +11,7 @@ export const PIPELINE_QUERY_KEYS = [api.pipeline.key(), api.followUps.key(), api
 export const isConflict = (error: unknown): boolean => statusOf(error) === 409;
 
 export async function invalidatePipelineQueries(): Promise<void> {
-  await Promise.all(PIPELINE_QUERY_KEYS.map((queryKey) => queryClient.invalidateQueries({ queryKey })));
+  await Promise.all(PIPELINE_QUERY_KEYS.map(refreshQueries));
 }
 
 export const useTotals = (fundId: string) => useQuery(api.pipeline.getTotals.queryOptions({ input: { fundId } }));

@@ -6,7 +6,7 @@ import type { Profile } from "#shared/api/profiles.ts";
 import { Refusal } from "#shared/api/refusal.ts";
 import { api } from "#web/lib/api.ts";
 import { statusOf } from "#web/lib/failures.ts";
-import { queryClient } from "#web/lib/query-client.ts";
+import { refreshQueries } from "#web/lib/query-client.ts";
 import { toast } from "#web/lib/toast.tsx";
 import { DeadEnd } from "#web/ui/DeadEnd.tsx";
 import { FailedPage } from "#web/ui/FailedPage.tsx";
@@ -19,9 +19,7 @@ async function visitProfile(uuid: string): Promise<Profile> {
     if (error instanceof Refusal && error.status === 429) toast("error", error.message);
     throw error;
   });
-  // A first load of the visits that is still under way may have been answered before this visit was counted.
-  const visits = { queryKey: api.usage.ownVisits.key() };
-  void queryClient.cancelQueries(visits).then(() => queryClient.invalidateQueries(visits));
+  void refreshQueries(api.usage.ownVisits.key());
   return profile;
 }
 
