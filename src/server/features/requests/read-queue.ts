@@ -1,9 +1,15 @@
-import { and, eq, inArray, isNull, ne, or, type SQL, sql } from "drizzle-orm";
+import { and, count, eq, inArray, isNull, ne, or, type SQL, sql } from "drizzle-orm";
 
 import { clients, type User, users } from "#server/features/clients/tables.ts";
 import { investors } from "#server/features/investors/tables.ts";
-import { alphabetically, contains, type Database, isAnyOf, ordered } from "#server/platform/database/database.ts";
-import { readCountedPage, TOTAL_COUNT } from "#server/platform/database/paging.ts";
+import {
+  alphabetically,
+  contains,
+  type Database,
+  isAnyOf,
+  onlyRow,
+  ordered,
+} from "#server/platform/database/database.ts";
 import { notFound } from "#shared/api/refusal.ts";
 import type { QueueQuery, WholeRequest } from "#shared/api/requests.ts";
 import { LIMITS } from "#shared/rules/limits.ts";
@@ -64,20 +70,19 @@ export async function listQueue(db: Database, reader: User, query: QueueQuery) {
   );
   const sortKey = { createdAt: requests.createdAt, client: alphabetically(clients.name) }[query.sort];
   const order = sql`${ordered(sortKey, query.order)}, ${requests.createdAt}, ${requests.id}`;
+  // Not `readCountedPage`: its LIMIT makes the planner sort first, and then join every row by a nested loop.
+  const pageIds = sql<string[]>`array(
+    select unnest(array_agg(${requests.id} order by ${order})) offset ${query.offset} limit ${query.limit})`;
 
-  const { rows, total } = await readCountedPage(query, (offset, limit) =>
-    db
-      .select({ id: requests.id, total: TOTAL_COUNT })
+  const { total, ids } = onlyRow(
+    await db
+      .select({ total: count(), ids: pageIds })
       .from(requests)
       .innerJoin(clients, eq(clients.id, requests.clientId))
       .leftJoin(investors, eq(investors.id, requests.investorId))
       .leftJoin(users, isRequestOwner(db))
-      .where(isMatch)
-      .orderBy(order)
-      .offset(offset)
-      .limit(limit),
+      .where(isMatch),
   );
-  const ids = rows.map(({ id }) => id);
   const page = await selectRequests(db, isAnyOf(requests.id, ids), EXCERPT_LENGTH).orderBy(order);
   return { requests: page.map(dated), total };
 }
