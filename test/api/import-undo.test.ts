@@ -114,13 +114,13 @@ test("an undo resumes from the cursor that release 0.1.0 stored", async ({ porta
 });
 
 test("an undo that splits a revision into batches counts each investor once", async ({ portal }) => {
-  const importId = await insertFinishedImport(portal, 50);
-  const patches = Array.from({ length: 50 }, (_, index) => ({ name: `Firm ${index}`, country: "FR" }));
+  const importId = await insertFinishedImport(portal, 150);
+  const patches = Array.from({ length: 150 }, (_, index) => ({ name: `Firm ${index}`, country: "FR" }));
   await writeInvestors(portal.db, patches, { importId });
   const edits = patches.slice(0, 20).map((patch) => ({ aum: 1, ...patch }));
   await writeInvestors(portal.db, edits);
 
-  expect(await undoLatest(portal, await portal.staff())).toMatchObject({ removed: 30, restored: 0, kept: 20 });
+  expect(await undoLatest(portal, await portal.staff())).toMatchObject({ removed: 130, restored: 0, kept: 20 });
 });
 
 test("imports are undone latest first, and each only once", async ({ portal }) => {

@@ -165,7 +165,8 @@ function dieWhileWriting({ stage }: Progress) {
 
 test("the next import first finishes one that was cut short", async ({ operator }) => {
   await expect(operator.load(LONG_FILE, {}, dieWhileWriting)).rejects.toThrow("died");
-  expect((await operator.stored()).length).toBeLessThan(250);
+  const firstBatchSize = operator.settings.DATABASE_URL ? 100 : 10;
+  expect(await operator.stored()).toHaveLength(firstBatchSize);
   const report = await operator.load("name,country,aum\nFirm 249,FR,5");
   expect(report).toMatchObject({ created: 0, updated: 1 });
   expect(report.warnings).toContain("The unfinished import of list.csv was finished first.");
