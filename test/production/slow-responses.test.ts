@@ -1,3 +1,5 @@
+import { delay } from "es-toolkit";
+
 import { expect, test } from "#test/support/browser.ts";
 import { holdNextResponse } from "#test/support/hold-response.ts";
 import { button } from "#test/support/home-page.ts";
@@ -32,4 +34,15 @@ test("a link that is clicked during a save is followed once the save succeeds", 
   saveResponse.release();
 
   await expect(page.getByRole("region", { name: "Totals" })).toContainText("$100m");
+});
+
+test("the header has its Fundraising link when it is first rendered", async ({ portal, open }) => {
+  const { manager } = await createPipeline(portal);
+  const page = await open("/api/health", { as: manager });
+  await page.route("**/api/funds", (route) => delay(1_000).then(() => route.continue()));
+
+  await page.goto("/account");
+
+  // `textContent` reads the first render, whereas `toContainText` would retry until the link arrives.
+  expect(await page.getByRole("navigation", { name: "Main" }).textContent()).toContain("Fundraising");
 });

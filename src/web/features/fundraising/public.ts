@@ -1,2 +1,2 @@
 export { useCurrentFund } from "./current-fund.ts";
-export { describedFundsQuery, useDescribedFunds } from "./queries.ts";
+export { describedFundsQuery, prefetchDescribedFunds, useDescribedFunds } from "./queries.ts";
