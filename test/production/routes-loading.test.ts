@@ -98,3 +98,17 @@ test("Retry on the map also reloads the result list", async ({ fixture, open }) 
 
   await expect(page.getByRole("list", { name: "Investors" })).toBeVisible();
 });
+
+test("the toast of a failed load, which can cover a Retry button, also reloads the page", async ({ fixture, open }) => {
+  const page = await open("/api/health", { as: fixture.callers.manager, ...PHONE });
+  await failRequests(page, DATA_REQUESTS);
+  await page.goto("/dealroom/fund-management");
+  await expect(button(page, "Retry")).toHaveCount(2);
+  await expect(page.getByRole("alert")).toHaveCount(1);
+  await page.unrouteAll({ behavior: "wait" });
+
+  await button(page.getByRole("alert"), "Try again").tap();
+
+  await expect(page.getByRole("link", { name: /^Fund of the/ })).toBeVisible();
+  await expect(button(page, "Retry")).toHaveCount(0);
+});

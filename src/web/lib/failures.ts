@@ -5,6 +5,8 @@ export const statusOf = (error: unknown): number => (error instanceof Refusal ? 
 
 export const isSignInFailure = (error: unknown): boolean => [401, 422].includes(statusOf(error));
 
+export const isOutage = (error: unknown): boolean => statusOf(error) === 0 || statusOf(error) >= 500;
+
 /** The bare reason, for showing beside the thing that failed. */
 export const reasonOf = (error: Error): string =>
   error instanceof Refusal ? error.message : "The server could not be reached. Check your connection and try again.";

@@ -1,6 +1,6 @@
 import { MutationCache, QueryCache, QueryClient, type QueryKey } from "@tanstack/react-query";
 
-import { describeFailure, isSignInFailure, statusOf } from "./failures.ts";
+import { describeFailure, isOutage, isSignInFailure, statusOf } from "./failures.ts";
 import { hideToast, toast } from "./toast.tsx";
 
 /** What follows a call, given as its query's or mutation's `meta`. */
@@ -38,13 +38,19 @@ function noticeSignOut(error: Error): void {
  * Handles a Retry button: hides the error toast, calls `refetch`, and refetches every other failed query.
  * An outage also fails queries that have no Retry button of their own, such as those of the header.
  */
-export function retryFailedRequests(refetch: () => unknown): void {
+export function retryFailedRequests(refetch?: () => unknown): void {
   hideToast("error");
-  void refetch();
+  void refetch?.();
   void queryClient.refetchQueries(
     { type: "active", predicate: ({ state }) => state.status === "error" },
     { cancelRefetch: false },
   );
+}
+
+/** The toast can cover the page's Retry button, so it offers the same action. */
+function showQueryFailure(error: Error, sentence: string): void {
+  const action = isOutage(error) ? { label: "Try again", onClick: () => retryFailedRequests() } : undefined;
+  toast("error", describeFailure(error, sentence), action);
 }
 
 /** Invalidates the queries under `queryKey` after a write, and waits until the active ones have been refetched. */
@@ -69,7 +75,7 @@ export const queryClient: QueryClient = new QueryClient({
   },
   queryCache: new QueryCache({
     onError(error, { meta }) {
-      if (meta?.failure && !meta.showsInPlace?.(error)) toast("error", describeFailure(error, meta.failure));
+      if (meta?.failure && !meta.showsInPlace?.(error)) showQueryFailure(error, meta.failure);
       noticeSignOut(error);
     },
   }),

@@ -1,3 +1,4 @@
+import { Anchor } from "@mantine/core";
 import { notifications } from "@mantine/notifications";
 import { Check, Info, TriangleAlert, X } from "lucide-react";
 
@@ -10,6 +11,11 @@ const KINDS = {
 
 type Kind = keyof typeof KINDS;
 
+interface ToastAction {
+  label: string;
+  onClick: () => void;
+}
+
 const showing = new Map<Kind, string>();
 
 export function hideToast(kind: Kind): void {
@@ -18,13 +24,22 @@ export function hideToast(kind: Kind): void {
 }
 
 /** Each kind has one slot, so a new toast replaces the last of its kind. */
-export function toast(kind: Kind, message: string): void {
+export function toast(kind: Kind, message: string, action?: ToastAction): void {
   hideToast(kind);
   showing.set(
     kind,
     notifications.show({
       ...KINDS[kind],
-      message,
+      message: (
+        <>
+          <div>{message}</div>
+          {action && (
+            <Anchor component="button" inherit fw={600} py={2} onClick={action.onClick}>
+              {action.label}
+            </Anchor>
+          )}
+        </>
+      ),
       autoClose: 10_000,
       withBorder: true,
       closeButtonProps: { "aria-label": "Dismiss" },
