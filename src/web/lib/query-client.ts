@@ -53,9 +53,9 @@ function showQueryFailure(error: Error, sentence: string): void {
   toast("error", describeFailure(error, sentence), action);
 }
 
-/** Invalidates the queries under `queryKey` after a write, and waits until the active ones have been refetched. */
+/** Invalidates the queries under `queryKey`, and waits until the active ones have been refetched. */
 export async function refreshQueries(queryKey: QueryKey): Promise<void> {
-  // `invalidateQueries` does not restart the first fetch of a query, whose response may predate the write.
+  // `invalidateQueries` does not restart the first fetch of a query, whose response may predate a write.
   const loadingQueries = queryClient
     .getQueryCache()
     .findAll({ queryKey, fetchStatus: "fetching", predicate: ({ state }) => state.data === undefined });

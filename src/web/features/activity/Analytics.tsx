@@ -1,5 +1,5 @@
 import { Alert, Skeleton, Stack } from "@mantine/core";
-import { keepPreviousData, useQuery, useQueryClient } from "@tanstack/react-query";
+import { keepPreviousData, useQuery } from "@tanstack/react-query";
 import { CalendarSearch } from "lucide-react";
 import { useState } from "react";
 
@@ -7,6 +7,7 @@ import { type ActivityFilter, DETAIL_MATCHES_SHOWN } from "#shared/api/activity.
 import { formatCount } from "#shared/rules/amounts.ts";
 import { yearSoFar } from "#shared/rules/year-so-far.ts";
 import { api } from "#web/lib/api.ts";
+import { refreshQueries } from "#web/lib/query-client.ts";
 import { pagingOf } from "#web/lib/table-view.ts";
 import { CardSkeleton } from "#web/ui/CardSkeleton.tsx";
 import { DataTable } from "#web/ui/DataTable.tsx";
@@ -19,7 +20,6 @@ import type { AnalyticsView } from "./analytics-view.ts";
 import { AnalyticsFilters } from "./AnalyticsFilters.tsx";
 
 export function Analytics({ view, onChange }: { view: AnalyticsView; onChange: (change: AnalyticsView) => unknown }) {
-  const queryClient = useQueryClient();
   const [thisYear] = useState(() => yearSoFar(new Date()));
   const { from = thisYear.startDate, to = thisYear.endDate, q = "", page = 1, sort = "date", order = "desc" } = view;
   const filter = { startDate: from, endDate: to, extraField: q };
@@ -34,7 +34,7 @@ export function Analytics({ view, onChange }: { view: AnalyticsView; onChange: (
 
   function search({ startDate, endDate, extraField }: ActivityFilter) {
     const isRepeat = startDate === from && endDate === to && extraField === q;
-    if (isRepeat) void queryClient.invalidateQueries({ queryKey: api.activity.key() });
+    if (isRepeat) void refreshQueries(api.activity.key());
     else onChange({ from: startDate, to: endDate, q: extraField || undefined, page: undefined });
   }
 

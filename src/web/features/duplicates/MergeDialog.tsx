@@ -4,7 +4,7 @@ import { useMutation } from "@tanstack/react-query";
 import { type InvestorRecord, seenInvestor } from "#shared/api/editor.ts";
 import { INVESTOR_QUERIES } from "#web/features/editor/public.ts";
 import { api } from "#web/lib/api.ts";
-import { queryClient } from "#web/lib/query-client.ts";
+import { refreshQueries } from "#web/lib/query-client.ts";
 import { FormDialog } from "#web/ui/Dialog.tsx";
 
 interface MergeDialogProps {
@@ -25,7 +25,7 @@ export function MergeDialog({ kept, duplicate, take, onDone, onClose }: MergeDia
       },
       onSuccess: onDone,
       // Most likely one of the two has changed, and must be looked at again.
-      onError: () => queryClient.invalidateQueries({ queryKey: api.duplicates.compare.key() }).then(onClose),
+      onError: () => refreshQueries(api.duplicates.compare.key()).then(onClose),
     }),
   );
 

@@ -1,5 +1,5 @@
 import { guestApi } from "#web/lib/guest-api.ts";
-import { queryClient } from "#web/lib/query-client.ts";
+import { refreshQueries } from "#web/lib/query-client.ts";
 
 /** Loads again what the guest may see, so that a page follows what the manager has changed or taken back. */
-export const recheckAccess = (): Promise<void> => queryClient.invalidateQueries({ queryKey: guestApi.key() });
+export const recheckAccess = (): Promise<void> => refreshQueries(guestApi.key());

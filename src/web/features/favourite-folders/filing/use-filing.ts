@@ -1,6 +1,6 @@
 import { useMutation } from "@tanstack/react-query";
 
-import { queryClient } from "#web/lib/query-client.ts";
+import { refreshQueries } from "#web/lib/query-client.ts";
 import { toast } from "#web/lib/toast.tsx";
 
 import { foldersQuery, outdates } from "../queries.ts";
@@ -15,5 +15,5 @@ export const useFiling = (send: () => Promise<string>, onDone: () => void) =>
       onDone();
     },
     // A folder that someone has deleted must leave the choices, or each further try would fail too.
-    onError: () => queryClient.invalidateQueries(foldersQuery),
+    onError: () => refreshQueries(foldersQuery.queryKey),
   });

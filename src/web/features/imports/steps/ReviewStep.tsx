@@ -3,7 +3,7 @@ import { useMutation } from "@tanstack/react-query";
 
 import { countOf } from "#shared/rules/amounts.ts";
 import { api } from "#web/lib/api.ts";
-import { queryClient } from "#web/lib/query-client.ts";
+import { refreshQueries } from "#web/lib/query-client.ts";
 
 import { DryRunFindings } from "../DryRunFindings.tsx";
 import { AfterDryRun } from "./AfterDryRun.tsx";
@@ -16,7 +16,7 @@ export function ReviewStep(props: StepProps) {
     api.imports.start.mutationOptions({
       meta: { failure: "Failed to start the import" },
       // A refusal too means that the page is out of date.
-      onSettled: () => queryClient.invalidateQueries({ queryKey: api.imports.get.key() }),
+      onSettled: () => refreshQueries(api.imports.get.key()),
     }),
   );
 
