@@ -25,6 +25,7 @@ test("the limits start at 0, and a bad one is refused at its field with nothing 
 });
 
 test("an empty page of visit counts still has the total", async ({ portal }) => {
+  portal.setClockToNoon();
   await letteredInvestors(portal);
   const { admin, limited } = await limitVisits(portal, { daily: 2, monthly: 3 });
   await visit(limited, "A");

@@ -35,6 +35,7 @@ test("a client's PDF limit lasts until the month ends or an admin resets it", as
 });
 
 test("PDFs that are finished together cannot pass the limit, and a failed one costs nothing", async ({ portal }) => {
+  portal.setClockToNoon();
   const investor = await portal.investor();
   const client = await portal.client({ pdfLimit: 2 });
   const unlucky = await portal.clientUser({ client });

@@ -71,6 +71,7 @@ test("a vCard is found by its contact's id or name, whatever the query says", as
 });
 
 test("PDFs and vCards count as visits, and are recorded", async ({ portal }) => {
+  portal.setClockToNoon();
   await portal.investors(["A", "B", "C"].map((name) => ({ name, contacts: [{ name: "Dana" }] })));
   const { limited } = await limitVisits(portal, { daily: 2 });
   const statuses = [];

@@ -45,6 +45,7 @@ test("an investor counts once in a month, and a spent month is named before a sp
 });
 
 test("High has limits of its own, and Off and staff have none", async ({ portal }) => {
+  portal.setClockToNoon();
   await letteredInvestors(portal);
   await limitVisits(portal, { daily: 1 });
   expect(await visit(await portal.clientUser({ profileLimit: 2 }), "ABC")).toEqual([200, 200, 429]);
@@ -53,6 +54,7 @@ test("High has limits of its own, and Off and staff have none", async ({ portal 
 });
 
 test("parallel visits cannot pass the limit, and each is logged once", async ({ portal }) => {
+  portal.setClockToNoon();
   const investors = await letteredInvestors(portal);
   const { limited } = await limitVisits(portal, { daily: 3 });
 
@@ -64,6 +66,7 @@ test("parallel visits cannot pass the limit, and each is logged once", async ({ 
 });
 
 test("a reload adds nothing to the activity log, and a later return does", async ({ portal }) => {
+  portal.setClockToNoon();
   await letteredInvestors(portal);
   const user = await portal.clientUser();
   await visit(user, "ABA");

@@ -5,6 +5,7 @@ test("an admin sets a limit, a user is warned and then stopped by it, and a rese
   portal,
   open,
 }) => {
+  portal.setClockToNoon();
   await letteredInvestors(portal);
   const limited = await portal.clientUser({ name: "Lena Marsh", profileLimit: 1 });
   const admin = await open("/limitations", { as: await portal.admin() });

@@ -4,6 +4,7 @@ import { createContractFixture } from "#test/support/contract-fixture.ts";
 import { INJECTED_ELEMENT, MARKUP } from "#test/support/markup.ts";
 
 test("pages show markup as text", async ({ portal, open }) => {
+  portal.setClockToNoon();
   const { caller, investor, clientUser, favouriteFolder, document } = await createContractFixture(portal, MARKUP);
   await caller.notes.add({ uuid: investor.id, content: MARKUP });
   await caller.funds.describeFolder({ ...document, description: MARKUP });

@@ -8,6 +8,7 @@ test("a new client's user sees what it pays for, meets its limit, is reset, and 
   portal,
   open,
 }) => {
+  portal.setClockToNoon();
   const hedgeFunds = { assetClasses: { hedge_fund: {} } };
   await portal.investors([
     { name: "Alder Bank", aum: 900, ...hedgeFunds },

@@ -2,6 +2,7 @@ import { ALDER } from "#test/support/alder.ts";
 import { expect, expectAccessible, test } from "#test/support/browser.ts";
 
 test("a client downloads a vCard and its last PDF, and an admin resets the limit", async ({ portal, open }) => {
+  portal.setClockToNoon();
   const { id } = await portal.investor(ALDER);
   const as = await portal.clientUser({ client: await portal.client({ name: "Acme", pdfLimit: 1 }) });
   const page = await open(`/home/${id}?tab=contacts`, { as });

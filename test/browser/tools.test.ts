@@ -17,6 +17,7 @@ test("an admin exports stale profiles, ticks a contact, reads the analytics and 
   startPortal,
   open,
 }) => {
+  portal.setClockToNoon();
   const lastUpdated = "2020-01-01";
   const contacts = [{ name: "Ida Marsh", deliverability: 6, lastUpdated }];
   const alpine = await portal.investor({ name: "Alpine Bank", country: "CH", lastUpdated, contacts });

@@ -30,6 +30,7 @@ test("the pipeline table's actions are in view after ticking its last row", asyn
 });
 
 test("Analytics collapses a long detail", async ({ portal, open }) => {
+  portal.setClockToNoon();
   const page = await open("/admin", { as: await portal.admin() });
   await addClient(page, "Northgate Capital");
   await button(page, "Edit entitlements").click();

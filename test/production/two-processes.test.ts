@@ -1,10 +1,11 @@
-import { countBy, range } from "es-toolkit";
+import { countBy, delay, range } from "es-toolkit";
 import { expect } from "vitest";
 
 import { openDatabase } from "#server/platform/database/open.ts";
 import { jobs } from "#server/platform/jobs/tables.ts";
 import { createPlatform, type Platform } from "#server/platform/platform.ts";
 import { readSettings } from "#server/platform/settings.ts";
+import { DAY, MINUTE } from "#shared/rules/dates.ts";
 import { accountMakers } from "#test/support/accounts.ts";
 import { createFundFolder, downloadText } from "#test/support/blobs.ts";
 import { pauseAtInvestor, setBreakpoint } from "#test/support/breakpoint.ts";
@@ -73,6 +74,12 @@ test("a sign-out on one server revokes the cookie on the other", async ({ server
   expect(await statusOf(onSecond.account.me())).toBe(401);
 });
 
+/** A daily limit resets at 00:00 UTC, and a test cannot set the clock of a child process. */
+async function waitIfNearMidnight(): Promise<void> {
+  const msUntilMidnight = DAY - (Date.now() % DAY);
+  if (msUntilMidnight < MINUTE) await delay(MINUTE);
+}
+
 test("concurrent visits on both servers share one limit", async ({ servers, accounts, platform }) => {
   const investors = await investorMakers(platform).investors(range(12).map(() => ({})));
   const admin = await accounts.admin();
@@ -84,6 +91,7 @@ test("concurrent visits on both servers share one limit", async ({ servers, acco
   });
   const onFirst = await accounts.clientUser({ profileLimit: 1 });
   const onSecond = await servers.routeToSecond(onFirst);
+  await waitIfNearMidnight();
 
   const visits = investors.map(({ id }, index) => (index % 2 ? onFirst : onSecond).profiles.get({ uuid: id }));
   expect(await countStatuses(visits)).toEqual({ 200: 3, 429: 9 });

@@ -1,5 +1,6 @@
 import { AxeBuilder } from "@axe-core/playwright";
 import { type Browser, type BrowserContextOptions, type Page } from "@playwright/test";
+import { vi } from "vitest";
 
 import type { Caller } from "./caller.ts";
 import { launchChromium, shareSignIn } from "./chromium.ts";
@@ -12,7 +13,7 @@ export const PHONE = { viewport: { width: 390, height: 844 }, hasTouch: true, is
 
 interface Fixtures {
   chromium: Browser;
-  /** Opens a path in a new browser, which shares the sign-in of the caller given as `as`. */
+  /** Opens a path in a new browser, which shares the portal's clock and the sign-in of the caller given as `as`. */
   open: (path: string, options?: BrowserContextOptions & { as?: Caller }) => Promise<Page>;
 }
 
@@ -45,6 +46,7 @@ export const test = portalTest.extend<Fixtures>({
         if (!["127.0.0.1", ""].includes(new URL(request.url()).hostname))
           faults.push(`Left the machine: ${request.url()}`);
       });
+      if (vi.isFakeTimers()) await context.clock.setSystemTime(Date.now());
       if (as) await shareSignIn(as, context, baseURL);
       const page = await context.newPage();
       await page.goto(path);

@@ -6,6 +6,7 @@ import type { Database } from "#server/platform/database/database.ts";
 import { openDatabase } from "#server/platform/database/open.ts";
 import { createPlatform } from "#server/platform/platform.ts";
 import { readSettings } from "#server/platform/settings.ts";
+import { after, DAY, utcDay } from "#shared/rules/dates.ts";
 
 import { accountMakers } from "./accounts.ts";
 import { createStorage, emptyTables } from "./database.ts";
@@ -16,6 +17,12 @@ import { freePort } from "./processes.ts";
 /** Sets the process's clock, which then keeps running. */
 function setClock(now: Date | string | number): void {
   vi.useFakeTimers({ toFake: ["Date"], now: new Date(now), shouldAdvanceTime: true, advanceTimeDelta: 1 });
+}
+
+/** For a test that depends on the current UTC day, month or year, and would fail if it ran across midnight. */
+function setClockToNoon(): void {
+  const tomorrow = utcDay(after(new Date(), DAY));
+  setClock(`${tomorrow}T12:00Z`);
 }
 
 export async function startPortal(db: Database, env: NodeJS.ProcessEnv) {
@@ -33,6 +40,7 @@ export async function startPortal(db: Database, env: NodeJS.ProcessEnv) {
     mail,
     runJobs: app.jobs.drain,
     setClock,
+    setClockToNoon,
     advanceClock: (milliseconds: number) => setClock(Date.now() + milliseconds),
     stop: () => app.stop().finally(mail.close),
   };

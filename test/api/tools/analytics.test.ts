@@ -22,6 +22,7 @@ async function digest(portal: Portal) {
 }
 
 test("table, count and chart hold both days of a range, before and after the days are digested", async ({ portal }) => {
+  portal.setClockToNoon();
   await portal.runJobs();
   await portal.db
     .insert(activity)

@@ -21,6 +21,7 @@ test("each investor is in one range, by the later of its own and its contacts' u
 });
 
 test("the CSV holds what the filters count, runs no formula, and is recorded", async ({ portal }) => {
+  portal.setClockToNoon();
   const patches = [{ name: "=Bank", country: "CH" }, { country: "CH", type: "endowment" }, { country: "US" }];
   await portal.investors(patches.map((patch) => ({ ...patch, lastUpdated: "2020-01-01" })));
   const admin = await portal.admin();

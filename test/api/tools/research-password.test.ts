@@ -12,6 +12,7 @@ test("a password is saved once the mail server accepts it, kept secret, and used
   portal,
   startPortal,
 }) => {
+  portal.setClockToNoon();
   const { url: SMTP_URL, received } = await openGuardedMail(PASSWORD);
   const [one, other] = [await startPortal({ SMTP_URL }), await startPortal({ SMTP_URL })];
   const admin = await openCaller(one.url, { jar: (await portal.admin()).jar });
