@@ -21,6 +21,15 @@ test("a prepared statement treats any parameter as text", async ({ portal }) => 
   );
 });
 
+test.for([
+  { parameter: -1.5, expected: "-1.5" },
+  { parameter: null, expected: null },
+  { parameter: "null", expected: "null" },
+])("a prepared statement reads the parameter $parameter as $expected", async ({ parameter, expected }, { portal }) => {
+  const statement = defineEchoStatement("echo_scalar")(portal.db);
+  expect(await statement.execute({ text: parameter })).toEqual([{ text: expected }]);
+});
+
 test("concurrent first executions of a prepared statement each get their own result", async ({ portal }) => {
   const statement = defineEchoStatement("echo_concurrently")(portal.db);
   const results = await Promise.all([statement.execute({ text: "a" }), statement.execute({ text: "b" })]);

@@ -1,4 +1,4 @@
-import { and, count, eq, gte, max, notExists, type SQLWrapper } from "drizzle-orm";
+import { and, count, eq, gte, max, notExists, sql, type SQLWrapper } from "drizzle-orm";
 
 import { documents, documentVersions } from "#server/features/documents/tables.ts";
 import { fundEvents } from "#server/features/engagement/tables.ts";
@@ -7,6 +7,7 @@ import { INVITEE_FIELDS, isInvitee } from "#server/features/guests/public.ts";
 import { guests, invitees } from "#server/features/guests/tables.ts";
 import type { PipelineContext } from "#server/features/pipeline/public.ts";
 import type { Database } from "#server/platform/database/database.ts";
+import { defineStatement } from "#server/platform/database/prepared-statements.ts";
 import type { Signal } from "#shared/api/follow-ups.ts";
 import { before, DAY } from "#shared/rules/dates.ts";
 
@@ -19,34 +20,36 @@ const MIN_READING_MS = 10_000;
 
 const MIN_READING_COUNT = 2;
 
+const FUND_ID = sql.placeholder("fundId");
+const CLIENT_ID = sql.placeholder("clientId");
+
 /** The enclosing query must join `guests`. */
-const isUnacknowledged = (db: Database, fundId: string, signalTime: SQLWrapper) =>
+const isUnacknowledged = (db: Database, signalTime: SQLWrapper) =>
   notExists(
     db
       .select({ id: acknowledgements.id })
       .from(acknowledgements)
       .where(
         and(
-          eq(acknowledgements.fundId, fundId),
+          eq(acknowledgements.fundId, FUND_ID),
           eq(acknowledgements.guestId, guests.id),
           gte(acknowledgements.upTo, signalTime),
         ),
       ),
   );
 
-async function findOpenRequests({ db, user }: PipelineContext, fundId: string): Promise<Signal[]> {
+const getOpenRequestsStatement = defineStatement("find_open_requests", (db) => {
   const { kind, message, createdAt } = guestRequests;
-  const rows = await db
+  return db
     .select({ guest: INVITEE_FIELDS, requestKind: kind, message, at: createdAt })
     .from(guestRequests)
     .innerJoin(guests, eq(guests.id, guestRequests.guestId))
-    .innerJoin(invitees, isInvitee(user.clientId, guests.id))
-    .where(and(eq(guestRequests.fundId, fundId), isOpen, isUnacknowledged(db, fundId, createdAt)));
-  return rows.map((row) => ({ ...row, kind: "request", at: row.at.toISOString() }));
-}
+    .innerJoin(invitees, isInvitee(CLIENT_ID, guests.id))
+    .where(and(eq(guestRequests.fundId, FUND_ID), isOpen, isUnacknowledged(db, createdAt)));
+});
 
-async function findRepeatedReadings({ db, user, now }: PipelineContext, fundId: string): Promise<Signal[]> {
-  const rows = await db
+const getRepeatedReadingsStatement = defineStatement("find_repeated_readings", (db) =>
+  db
     .select({
       guest: INVITEE_FIELDS,
       documentName: documents.name,
@@ -57,18 +60,28 @@ async function findRepeatedReadings({ db, user, now }: PipelineContext, fundId: 
     .innerJoin(documentVersions, eq(documentVersions.id, fundEvents.versionId))
     .innerJoin(documents, eq(documents.id, documentVersions.documentId))
     .innerJoin(guests, eq(guests.id, fundEvents.guestId))
-    .innerJoin(invitees, isInvitee(user.clientId, guests.id))
+    .innerJoin(invitees, isInvitee(CLIENT_ID, guests.id))
     .where(
       and(
-        eq(fundEvents.fundId, fundId),
-        gte(fundEvents.createdAt, before(now, READING_WINDOW_MS)),
+        eq(fundEvents.fundId, FUND_ID),
+        gte(fundEvents.createdAt, sql.placeholder("since")),
         eq(fundEvents.kind, "viewed"),
         gte(fundEvents.readingMs, MIN_READING_MS),
-        isUnacknowledged(db, fundId, fundEvents.createdAt),
+        isUnacknowledged(db, fundEvents.createdAt),
       ),
     )
     .groupBy(guests.id, invitees.clientId, invitees.guestId, documents.id)
-    .having(gte(count(), MIN_READING_COUNT));
+    .having(gte(count(), MIN_READING_COUNT)),
+);
+
+async function findOpenRequests({ db, user }: PipelineContext, fundId: string): Promise<Signal[]> {
+  const rows = await getOpenRequestsStatement(db).execute({ fundId, clientId: user.clientId });
+  return rows.map((row) => ({ ...row, kind: "request", at: row.at.toISOString() }));
+}
+
+async function findRepeatedReadings({ db, user, now }: PipelineContext, fundId: string): Promise<Signal[]> {
+  const since = before(now, READING_WINDOW_MS).toISOString();
+  const rows = await getRepeatedReadingsStatement(db).execute({ fundId, clientId: user.clientId, since });
   return rows.map((row) => ({ ...row, kind: "repeatedReading", at: (row.at as Date).toISOString() }));
 }
 

@@ -5,8 +5,8 @@ import type { Database } from "./database.ts";
 const namesBySql = new Map<string, string>();
 
 /**
- * Returns a function that gives the prepared statement for a `Database`. Use it for a lookup by key that most requests
- * make, where building and planning the query cost more than running it. `name` must be unique.
+ * Returns a function that gives the prepared statement for a `Database`. Use it for a frequent lookup by key, where
+ * building and planning the query cost more than running it. `name` must be unique.
  */
 export function defineStatement<Statement extends { getQuery: () => Query }>(
   name: string,
