@@ -1,7 +1,13 @@
 import { mayUseDataRoom } from "#server/features/clients/public.ts";
 import { selectVisibleLinks } from "#server/features/guest-links/public.ts";
 import { guestLinks } from "#server/features/guest-links/tables.ts";
-import { findCards, type PipelineContext, readFundCards, toInvestorSummary } from "#server/features/pipeline/public.ts";
+import {
+  findCards,
+  type PipelineContext,
+  readFundCards,
+  sortCards,
+  toInvestorSummary,
+} from "#server/features/pipeline/public.ts";
 import type { SearchIndex } from "#server/features/search/public.ts";
 import { isAnyOf } from "#server/platform/database/database.ts";
 import type { FollowUp, FollowUpListing, Signal } from "#shared/api/follow-ups.ts";
@@ -30,7 +36,8 @@ export async function listFollowUps(context: PipelineContext, index: SearchIndex
   const { fundId, today = utcDay(context.now), offset, limit } = listing;
   const signals = mayUseDataRoom(context.user) ? await findSignals(context, fundId) : [];
   const signalsById = await groupSignals(context, signals);
-  const dueCards = await findCards(context, index, { fundId, dueBy: today, sort: "dueOn" });
+  const dueQuery = { fundId, dueBy: today, sort: "dueOn", order: "asc" } as const;
+  const dueCards = sortCards(await findCards(context, index, dueQuery), dueQuery);
 
   const idsWithSignals = [...signalsById.keys()];
   const idsNeedingReply = idsWithSignals.filter((id) => signalsById.get(id)?.some(needsReply));
@@ -40,12 +47,13 @@ export async function listFollowUps(context: PipelineContext, index: SearchIndex
 
   const visibleInvestors = await index.visibleTo(context);
   const pageCards = await readFundCards(context, fundId, pageIds);
+  const cardsByInvestorId = new Map(pageCards.map((card) => [card.investor.id, card]));
   const followUps = pageIds.map((id): FollowUp => {
     const investor = visibleInvestors.find(id);
     return {
       id,
       investor: investor ? toInvestorSummary({ ...investor, ...investor.place }) : null,
-      card: pageCards.find((card) => card.investor.id === id) ?? null,
+      card: cardsByInvestorId.get(id) ?? null,
       isStepDue: idsWithDueStep.has(id),
       signals: signalsById.get(id) ?? [],
     };

@@ -1,19 +1,19 @@
-import { and, asc, eq, isNull, lte, type SQL, sql, type SQLWrapper } from "drizzle-orm";
+import { and, eq, isNull, lte, type SQL, sql, type SQLWrapper } from "drizzle-orm";
 
 import { users } from "#server/features/clients/tables.ts";
 import type { Matches, Row, SearchIndex } from "#server/features/search/public.ts";
-import { alphabetically, onlyRow, ordered } from "#server/platform/database/database.ts";
-import type { SortOrder } from "#shared/api/fields.ts";
+import { onlyRow } from "#server/platform/database/database.ts";
 import type { CardFilter, CardSort } from "#shared/api/pipeline.ts";
-import { type Stage, STAGES } from "#shared/reference/stages.ts";
+import type { Stage } from "#shared/reference/stages.ts";
 import { containsWords, foldedWords } from "#shared/rules/folding.ts";
 
 import { isCardOwner } from "./conditions.ts";
 import type { PipelineContext } from "./context.ts";
+import { buildSortKey, type SortableCard } from "./sort-cards.ts";
 import { cards } from "./tables.ts";
 
-/** The subset of a card that counting, summing and pagination need. */
-export interface CardMatch {
+/** The subset of a card that counting, summing and sorting need. */
+export interface CardMatch extends SortableCard {
   investor: Row;
   stage: Stage;
   amount: number | null;
@@ -28,9 +28,8 @@ export interface HiddenCommitment {
 interface CardQuery extends CardFilter {
   /** Matches cards that are due on or before this date. */
   dueBy?: string;
-  /** Without `sort`, the order is unspecified. */
+  /** Also reads what `sortCards` needs for this sort. */
   sort?: CardSort;
-  order?: SortOrder;
 }
 
 /** One array per column, all in the same order. This avoids the per-row cost of the drivers. */
@@ -38,15 +37,10 @@ interface CardColumns {
   investorIds: string[];
   stages: string[];
   amounts: (number | null)[];
+  /** Like `serials`, it is empty if the query does not need it. */
+  sortKeys: (number | null)[];
+  serials: number[];
 }
-
-const SORT_EXPRESSIONS: Record<Exclude<CardSort, "name">, SQLWrapper> = {
-  stage: sql`array_position(${sql.param(STAGES)}::text[], ${cards.stage})`,
-  owner: alphabetically(users.name),
-  amount: cards.amount,
-  dueOn: cards.dueOn,
-  movedAt: cards.movedAt,
-};
 
 /**
  * Reads a fund's cards and partitions them by visibility. Visibility and names come from the search index, which avoids
@@ -54,16 +48,11 @@ const SORT_EXPRESSIONS: Record<Exclude<CardSort, "name">, SQLWrapper> = {
  */
 export async function partitionCards(context: PipelineContext, index: SearchIndex, query: CardQuery) {
   const columns = await selectCardColumns(context, query);
-  const partition = partitionByVisibility(columns, await index.visibleTo(context), query.search ?? "");
-  if (query.sort === "name") {
-    const direction = query.order === "desc" ? -1 : 1;
-    partition.matches.sort((a, b) => direction * a.investor.name.localeCompare(b.investor.name, "en"));
-  }
-  return partition;
+  return partitionByVisibility(columns, await index.visibleTo(context), query.search ?? "");
 }
 
 function partitionByVisibility(
-  { investorIds, stages, amounts }: CardColumns,
+  { investorIds, stages, amounts, sortKeys, serials }: CardColumns,
   visibleInvestors: Matches,
   search: string,
 ) {
@@ -74,14 +63,15 @@ function partitionByVisibility(
     const stage = stages[rowIndex] as Stage;
     const amount = amounts[rowIndex] ?? null;
     const investor = visibleInvestors.find(investorId);
-    if (investor && matchesName(investor, searchWords)) matches.push({ investor, stage, amount });
+    if (investor && matchesName(investor, searchWords))
+      matches.push({ investor, stage, amount, sortKey: sortKeys[rowIndex] ?? null, serial: serials[rowIndex] ?? 0 });
     // A hidden investor never matches a search, which would reveal its name.
     if (!investor && stage === "committed" && !search) hiddenCommitments.push({ investorId, amount });
   }
   return { matches, hiddenCommitments };
 }
 
-/** Finds a fund's cards among the investors that the user may see. */
+/** Finds a fund's cards among the investors that the user may see, in no particular order. */
 export async function findCards(context: PipelineContext, index: SearchIndex, query: CardQuery): Promise<CardMatch[]> {
   return (await partitionCards(context, index, query)).matches;
 }
@@ -96,38 +86,31 @@ function buildOwnerCondition({ owner }: CardQuery): SQL | undefined {
   return owner === "none" ? isNull(users.id) : eq(users.id, owner);
 }
 
-function buildSortKeys({ sort, order = "asc" }: CardQuery): SQL[] {
-  if (!sort) return [];
-  if (sort === "name") return [asc(cards.serial)];
-  return [ordered(SORT_EXPRESSIONS[sort], order), asc(cards.serial)];
-}
+const aggregateColumn = <Value>(column: SQLWrapper | undefined) =>
+  column ? sql<Value[]>`coalesce(json_agg(${column}), '[]')` : sql<Value[]>`'[]'::json`;
 
 async function selectCardColumns({ db, user }: PipelineContext, query: CardQuery): Promise<CardColumns> {
-  const { fundId, stage, dueBy } = query;
-  // The subquery sorts once, where an ORDER BY in each aggregate would sort three times. The aggregates keep its order
-  // only while the outer query has no join or grouping.
-  const sorted = db
-    .select({ investorId: cards.investorId, stage: cards.stage, amount: cards.amount })
-    .from(cards)
-    .leftJoin(users, isCardOwner(user.clientId))
-    .where(
-      and(
-        eq(cards.fundId, fundId),
-        stage ? eq(cards.stage, stage) : undefined,
-        dueBy ? lte(cards.dueOn, dueBy) : undefined,
-        buildOwnerCondition(query),
-      ),
-    )
-    .orderBy(...buildSortKeys(query))
-    .as("sorted");
-  const { investorIds, stages, amounts } = onlyRow(
+  const { fundId, stage, dueBy, sort } = query;
+  const sortKey = sort && buildSortKey(sort, user.clientId);
+  const { stages, ...columns } = onlyRow(
     await db
       .select({
-        investorIds: sql<string[] | null>`json_agg(${sorted.investorId})`,
-        stages: sql<string | null>`string_agg(${sorted.stage}, ',')`,
-        amounts: sql<(number | null)[] | null>`json_agg(${sorted.amount})`,
+        investorIds: aggregateColumn<string>(cards.investorId),
+        stages: sql<string | null>`string_agg(${cards.stage}, ',')`,
+        amounts: aggregateColumn<number | null>(cards.amount),
+        sortKeys: aggregateColumn<number | null>(sortKey),
+        serials: aggregateColumn<number>(sort && cards.serial),
       })
-      .from(sorted),
+      .from(cards)
+      .leftJoin(users, isCardOwner(user.clientId))
+      .where(
+        and(
+          eq(cards.fundId, fundId),
+          stage ? eq(cards.stage, stage) : undefined,
+          dueBy ? lte(cards.dueOn, dueBy) : undefined,
+          buildOwnerCondition(query),
+        ),
+      ),
   );
-  return { investorIds: investorIds ?? [], stages: stages?.split(",") ?? [], amounts: amounts ?? [] };
+  return { ...columns, stages: stages?.split(",") ?? [] };
 }

@@ -29,11 +29,12 @@ export function toInvestorSummary(investor: SummaryFields): InvestorSummary {
 
 /** Reads the client's cards. `condition` must select only investors that the user may see. */
 async function readCards({ db, user }: PipelineContext, condition: SQL | undefined): Promise<PipelineCard[]> {
+  // With `clientId` in the WHERE clause, the planner may scan all of the client's links for each card.
   const latestGuestActivity = db
-    .select({ at: max(fundGuests.lastActiveAt) })
+    .select({ at: sql`${max(fundGuests.lastActiveAt)} filter (where ${eq(guestLinks.clientId, user.clientId)})` })
     .from(guestLinks)
     .innerJoin(fundGuests, and(eq(fundGuests.guestId, guestLinks.guestId), eq(fundGuests.fundId, cards.fundId)))
-    .where(and(eq(guestLinks.clientId, user.clientId), eq(guestLinks.investorId, cards.investorId)));
+    .where(eq(guestLinks.investorId, cards.investorId));
   const fields = {
     ...pick(cards, CARD_KEYS),
     ...pick(investors, SUMMARY_KEYS),

@@ -10,6 +10,7 @@ import { partitionCards } from "./find-cards.ts";
 import { getBoard, getInvestorIds, getTotals, listCardIds, listCards } from "./list-cards.ts";
 import { listOwners } from "./owners.ts";
 import { readInvestorCards } from "./read-cards.ts";
+import { sortCards } from "./sort-cards.ts";
 import { completeStep, updateCard } from "./update-card.ts";
 
 const calls = discoveryUser.pipeline;
@@ -34,7 +35,7 @@ export const createPipelineRoutes = (index: SearchIndex) => ({
   exportCsv: calls.exportCsv.handler(async ({ input, context }) => {
     const fund = await requireClientFund(context, input.fundId);
     const { matches, hiddenCommitments } = await partitionCards(context, index, input);
-    return exportCards(context, fund, getInvestorIds(matches), hiddenCommitments);
+    return exportCards(context, fund, getInvestorIds(sortCards(matches, input)), hiddenCommitments);
   }),
   listInvestorCards: calls.listInvestorCards.handler(async ({ input, context }) => {
     const investor = await requireVisibleInvestor(context.db, context.user, input.investorId);
