@@ -56,6 +56,15 @@ describe("another client", () => {
     expect(await manager.guestLinks.listLinkedGuests({ investorId })).toEqual({ guests: [] });
   });
 
+  test("gets no activity on its card from a guest that only the first client has linked", async ({ portal }) => {
+    const { investorId, guest } = await createActivePipeline(portal);
+    const { dataRoom, getCard } = await createPipeline(portal, { id: investorId });
+    await dataRoom.invite(CONTACT);
+    await readDocument(guest, await dataRoom.upload());
+
+    expect(await getCard()).toMatchObject({ lastActiveAt: null });
+  });
+
   test("sees none of the activity when it links the same guest to the same investor", async ({ portal }) => {
     const { investorId } = await createActivePipeline(portal);
     const { manager, fundId } = await createPipeline(portal, { id: investorId });

@@ -44,6 +44,17 @@ test.for([
   expect(getNames((await manager.pipeline.listCards({ fundId, sort, order })).cards)).toEqual(expected);
 });
 
+test("the table sorts owners alphabetically", async ({ portal }) => {
+  const { manager, fundId, addCard, updateCard } = await createPipeline(portal);
+  const createOwner = async (name: string) => (await portal.clientUser({ client: manager.user.client, name })).user.id;
+  await updateCard({ ownerId: await createOwner("Zoe") });
+  await addCard("Birch", { ownerId: await createOwner("Émile") });
+
+  const { cards } = await manager.pipeline.listCards({ fundId, sort: "owner", order: "asc" });
+
+  expect(cards.map(({ ownerName }) => ownerName)).toEqual(["Émile", "Zoe"]);
+});
+
 test("the search ignores case and accents", async ({ portal }) => {
   const { manager, fundId, addCard } = await createPipeline(portal);
   await addCard("Société Générale");
@@ -68,6 +79,16 @@ test("a page reports the count and amount of all matches", async ({ portal }) =>
   const page = await manager.pipeline.listCards({ fundId, offset: 1, limit: 1 });
 
   expect(page).toMatchObject({ cards: [{ investor: { name: "Birch" } }], total: 3, amount: 5 });
+});
+
+test("the CSV has the order of the table", async ({ portal }) => {
+  const { manager, fundId, addCard } = await createPipeline(portal);
+  await addCard("Birch", { amount: 3 });
+  await addCard("Cedar", { amount: 2 });
+
+  const rows = await downloadPipelineCsv(manager, fundId, "?sort=amount&order=desc");
+
+  expect(rows.map((row) => row.Investor)).toEqual(["Birch", "Cedar", "Alder"]);
 });
 
 test("the CSV contains the fields of the filtered cards", async ({ portal }) => {
