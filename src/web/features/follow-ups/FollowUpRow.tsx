@@ -49,13 +49,14 @@ export function FollowUpRow({ followUp }: { followUp: FollowUp }) {
 }
 
 function RowHeading({ followUp: { investor, card, signals } }: { followUp: FollowUp }) {
+  const { id: fundId } = useCurrentFund();
   if (!investor) {
     const guest = signals[0]?.guest;
     return <Text fw={600}>{guest?.organisation || guest?.name}</Text>;
   }
   if (!card) {
     return (
-      <Anchor component={Link} to={profilePath(investor.id)} fw={600} w="fit-content">
+      <Anchor href={profilePath(investor.id, { fundId })} target="_blank" fw={600} w="fit-content">
         {investor.name}
       </Anchor>
     );

@@ -13,7 +13,13 @@ import { GuestDetails } from "./GuestDetails.tsx";
 import { InviteContactButton } from "./InviteContactButton.tsx";
 import { LinkGuestDialog } from "./LinkGuestDialog.tsx";
 
-export function LinkedGuests({ investor }: { investor: { id: string; firmName: string } }) {
+interface LinkedGuestsProps {
+  investor: { id: string; firmName: string };
+  /** The fund that an invite preselects. */
+  fundId: string | undefined;
+}
+
+export function LinkedGuests({ investor, fundId }: LinkedGuestsProps) {
   const investorId = investor.id;
   const [isLinking, linkDialog] = useDisclosure();
   const query = useQuery(api.guestLinks.listLinkedGuests.queryOptions({ input: { investorId } }));
@@ -48,7 +54,7 @@ export function LinkedGuests({ investor }: { investor: { id: string; firmName: s
         }
       </Loaded>
       <Group gap="xs">
-        <InviteContactButton investor={investor} />
+        <InviteContactButton investor={investor} fundId={fundId} />
         <Button size="xs" variant="default" leftSection={<Link2 size={14} aria-hidden />} onClick={linkDialog.open}>
           Link a guest
         </Button>

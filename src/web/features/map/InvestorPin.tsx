@@ -1,6 +1,6 @@
 import { Anchor, HoverCard, Text } from "@mantine/core";
 
-import type { PinnedInvestor } from "#shared/api/map.ts";
+import type { PinnedInvestor, PinQuery } from "#shared/api/map.ts";
 import { placeLabel } from "#shared/rules/place-label.ts";
 import { profilePath } from "#web/lib/profile-path.ts";
 
@@ -10,11 +10,11 @@ import classes from "./Markers.module.css";
 interface InvestorPinProps {
   investor: PinnedInvestor;
   isNeighbour: boolean;
-  keywords: string;
+  query: PinQuery;
 }
 
-export function InvestorPin({ investor, isNeighbour, keywords }: InvestorPinProps) {
-  const link = { href: profilePath(investor.id, keywords), target: "_blank" };
+export function InvestorPin({ investor, isNeighbour, query }: InvestorPinProps) {
+  const link = { href: profilePath(investor.id, query), target: "_blank" };
   return (
     <HoverCard position="top" offset={2} width={260} shadow="sm" withArrow interactive={isNeighbour}>
       <HoverCard.Target>

@@ -29,7 +29,7 @@ export function InvestorsAtPin({ query, pinId }: { query: PinQuery; pinId: strin
               .flatMap(({ investors }) => investors)
               .map((investor) => (
                 <li key={investor.id}>
-                  <a href={profilePath(investor.id, query.searchString)} target="_blank" className={classes.row}>
+                  <a href={profilePath(investor.id, query)} target="_blank" className={classes.row}>
                     <div>
                       <InvestorFacts investor={investor} />
                     </div>

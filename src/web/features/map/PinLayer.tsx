@@ -47,7 +47,7 @@ export function PinLayer(props: PinLayerProps) {
 }
 
 function PinControl({ pin: { count, largest, isNeighbour, spread }, query, onPart }: PinLayerProps & { pin: Pin }) {
-  if (count === 1) return <InvestorPin investor={largest} isNeighbour={isNeighbour} keywords={query.searchString} />;
+  if (count === 1) return <InvestorPin investor={largest} isNeighbour={isNeighbour} query={query} />;
   if (!spread) {
     return (
       <SharedSpot count={count} place={placeLabel(largest)} isHollow={isNeighbour}>

@@ -1,5 +1,6 @@
 import { Button } from "@mantine/core";
 import { useDisclosure } from "@mantine/hooks";
+import { useSearch } from "@tanstack/react-router";
 import { SquareKanban } from "lucide-react";
 
 import { searchQuery } from "#shared/api/search.ts";
@@ -33,9 +34,15 @@ export function AddToPipelineButton({ size, ...dialogProps }: AddToPipelineProps
 }
 
 function AddFolderDialog({ list: folder, onClose }: { list: { id: string; name: string }; onClose: () => void }) {
+  const { fundId } = useSearch({ from: "/_user/_discovery/home/" });
   const investors = searchQuery.parse({ favouriteFolderId: folder.id });
   return (
-    <LazyAddToPipelineDialog investors={investors} subject={`The investors in ${folder.name}`} onClose={onClose} />
+    <LazyAddToPipelineDialog
+      investors={investors}
+      subject={`The investors in ${folder.name}`}
+      initialFundId={fundId}
+      onClose={onClose}
+    />
   );
 }
 

@@ -7,6 +7,8 @@ import { useCurrentFund } from "#web/features/fundraising/public.ts";
 /** Links to the pages from which many investors can be added at once. */
 export function InvestorSourceLinks() {
   const fund = useCurrentFund();
+  // The home page adds to the fund that it ranks by, and a fund without an asset class cannot rank.
+  const rankingFundId = fund.terms.assetClass ? fund.id : undefined;
   return (
     <Group gap="xs" justify="center">
       <Button
@@ -19,7 +21,7 @@ export function InvestorSourceLinks() {
       <Button
         variant="default"
         leftSection={<Folder size={16} aria-hidden />}
-        renderRoot={(props) => <Link {...props} to="/home" search={{ tab: "favourites" }} />}
+        renderRoot={(props) => <Link {...props} to="/home" search={{ tab: "favourites", fundId: rankingFundId }} />}
       >
         Open your folders
       </Button>

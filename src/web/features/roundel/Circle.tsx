@@ -1,6 +1,6 @@
 import { memo } from "react";
 
-import type { SearchNode, SortMode } from "#shared/api/search.ts";
+import type { SearchNode, SearchQuery, SortMode } from "#shared/api/search.ts";
 import { countOf, formatCount, formatSum } from "#shared/rules/amounts.ts";
 import { profilePath } from "#web/lib/profile-path.ts";
 
@@ -28,12 +28,12 @@ interface CircleProps {
   node: SearchNode;
   spot: Spot;
   sizedBy: SortMode;
-  keywords: string;
+  query: SearchQuery;
   isTabStop: boolean;
 }
 
 /** A firm's circle is a link to its profile, and a place's is a button. The roundel handles their events. */
-export const Circle = memo(function Circle({ node, spot, sizedBy, keywords, isTabStop }: CircleProps) {
+export const Circle = memo(function Circle({ node, spot, sizedBy, query, isTabStop }: CircleProps) {
   const { x, y, radius } = spot;
   const figure = figureOf(node, sizedBy);
   const label = labelFor(node, figure, radius);
@@ -59,7 +59,7 @@ export const Circle = memo(function Circle({ node, spot, sizedBy, keywords, isTa
     ),
   };
   return node.level === "firmName" ? (
-    <a href={profilePath(node.id, keywords)} target="_blank" {...props} />
+    <a href={profilePath(node.id, query)} target="_blank" {...props} />
   ) : (
     <button type="button" {...props} />
   );

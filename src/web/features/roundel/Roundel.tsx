@@ -3,7 +3,7 @@ import { useElementSize } from "@mantine/hooks";
 import { ArrowLeft } from "lucide-react";
 import { useEffect, useMemo } from "react";
 
-import type { SearchNode, SortMode } from "#shared/api/search.ts";
+import type { SearchNode, SearchQuery, SortMode } from "#shared/api/search.ts";
 
 import { Circle, factsOf } from "./Circle.tsx";
 import { Hub, type HubProps } from "./Hub.tsx";
@@ -34,8 +34,8 @@ interface RoundelProps {
   /** Whether newer nodes are on their way. */
   isOutdated: boolean;
   sizedBy: SortMode;
-  /** Marked in the profile that a firm's circle opens. */
-  keywords: string;
+  /** Passed to the profile that a firm's circle opens. */
+  query: SearchQuery;
   hub: HubProps;
   /** The place one level up. */
   up?: { label: string; go: () => void };
@@ -44,7 +44,7 @@ interface RoundelProps {
   onPoint: (name: string | undefined) => void;
 }
 
-export function Roundel({ nodes, isOutdated, sizedBy, keywords, hub, up, onDrill, onPoint }: RoundelProps) {
+export function Roundel({ nodes, isOutdated, sizedBy, query, hub, up, onDrill, onPoint }: RoundelProps) {
   const { ref, width, height } = useElementSize();
   const radius = Math.min(width, height) / 2;
   const { hubRadius, bands, spots } = useMemo(() => {
@@ -86,13 +86,7 @@ export function Roundel({ nodes, isOutdated, sizedBy, keywords, hub, up, onDrill
           ))}
           <div role="group" aria-label="Roundel" aria-busy={isOutdated} {...groupProps}>
             {circles.map((circle, index) => (
-              <Circle
-                key={circle.node.id}
-                {...circle}
-                sizedBy={sizedBy}
-                keywords={keywords}
-                isTabStop={index === tabStop}
-              />
+              <Circle key={circle.node.id} {...circle} sizedBy={sizedBy} query={query} isTabStop={index === tabStop} />
             ))}
           </div>
           <Hub {...hub} radius={hubRadius} />

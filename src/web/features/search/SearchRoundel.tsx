@@ -32,7 +32,7 @@ export function SearchRoundel({ onPoint, onShowRow }: SearchRoundelProps) {
             nodes={nodes}
             isOutdated={answer.isPlaceholderData}
             sizedBy={level === "firmName" ? "hedgeFundAllocation" : sortMode}
-            keywords={query.searchString}
+            query={query}
             onPoint={onPoint}
             onDrill={(node) => search.setLocation({ ...query.location, [node.level]: node.id })}
             hub={{

@@ -1,5 +1,4 @@
 import { Anchor, Box, Group, Stack, Title } from "@mantine/core";
-import { Link } from "@tanstack/react-router";
 
 import { NoteEditor } from "#web/features/notes/public.ts";
 import { profilePath } from "#web/lib/profile-path.ts";
@@ -12,7 +11,8 @@ export function TimelinePanel({ investorId, fundId }: { investorId: string; fund
     <Stack gap="sm">
       <Group justify="space-between">
         <Title order={3}>Timeline</Title>
-        <Anchor component={Link} to={profilePath(investorId)}>
+        {/* A new tab keeps unsaved input on this page. */}
+        <Anchor href={profilePath(investorId, { fundId })} target="_blank">
           Open the profile
         </Anchor>
       </Group>

@@ -1,4 +1,3 @@
-import { defaultStringifySearch } from "@tanstack/react-router";
 import { memo } from "react";
 
 import type { ListedInvestor, SearchQuery } from "#shared/api/search.ts";
@@ -31,18 +30,9 @@ function MandateBadge({ investor: { mandate, fit } }: { investor: ListedInvestor
 
 export const ResultRow = memo(function ResultRow({ investor, query, isTabStop, actions }: ResultRowProps) {
   const tabIndex = isTabStop ? 0 : -1;
-  const queryString = defaultStringifySearch({
-    folderId: query.favouriteFolderId ?? undefined,
-    fundId: query.fundId ?? undefined,
-  });
   return (
     <>
-      <a
-        className={classes.link}
-        href={profilePath(investor.id, query.searchString) + queryString}
-        target="_blank"
-        tabIndex={tabIndex}
-      >
+      <a className={classes.link} href={profilePath(investor.id, query)} target="_blank" tabIndex={tabIndex}>
         <span className={classes.heading}>
           <span className={classes.name} title={investor.name}>
             {investor.name}

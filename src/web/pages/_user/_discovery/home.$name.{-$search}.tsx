@@ -118,7 +118,7 @@ function ProfileTabs({ profile }: { profile: Profile }) {
                 actionFor={(contact) => (
                   <Group gap="xs">
                     <VCardLink investorId={profile.id} contact={contact} />
-                    <InviteContactButton investor={profile} contact={contact} />
+                    <InviteContactButton investor={profile} contact={contact} fundId={fundId} />
                   </Group>
                 )}
               />
@@ -134,6 +134,7 @@ function ProfileTabs({ profile }: { profile: Profile }) {
 
 function TimelineTab({ profile }: { profile: Profile }) {
   const { canViewDap } = useUser();
+  const { fundId } = Route.useSearch();
   return (
     <Columns>
       <Stack>
@@ -144,7 +145,7 @@ function TimelineTab({ profile }: { profile: Profile }) {
       </Stack>
       <Stack>
         <InvestorCards investorId={profile.id} />
-        {canViewDap && <LinkedGuests investor={profile} />}
+        {canViewDap && <LinkedGuests investor={profile} fundId={fundId} />}
       </Stack>
     </Columns>
   );
