@@ -32,7 +32,11 @@ export function FollowList() {
               icon={BellPlus}
               title="You follow nothing yet"
               action={
-                <Button renderRoot={(props) => <Link {...props} to="/home" search={{ tab: "searches" }} />}>
+                <Button
+                  renderRoot={(props) => (
+                    <Link {...props} to="/home" search={{ tab: "searches" }} state={{ openPanel: "filters" }} />
+                  )}
+                >
                   Go to your searches
                 </Button>
               }

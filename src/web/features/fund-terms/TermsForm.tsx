@@ -73,7 +73,9 @@ export function TermsForm({ fund }: { fund: DescribedFund }) {
           <Button
             variant="default"
             leftSection={<ListOrdered size={16} aria-hidden />}
-            renderRoot={(props) => <Link {...props} to="/home" search={{ fundId: fund.id }} />}
+            renderRoot={(props) => (
+              <Link {...props} to="/home" search={{ fundId: fund.id }} state={{ openPanel: "list" }} />
+            )}
           >
             Rank investors by fit
           </Button>

@@ -14,14 +14,23 @@ export function InvestorSourceLinks() {
       <Button
         variant="default"
         leftSection={<Crosshair size={16} aria-hidden />}
-        renderRoot={(props) => <Link {...props} to="/home" search={{ fundId: fund.id }} />}
+        renderRoot={(props) => (
+          <Link {...props} to="/home" search={{ fundId: fund.id }} state={{ openPanel: "list" }} />
+        )}
       >
         Find the best fit
       </Button>
       <Button
         variant="default"
         leftSection={<Folder size={16} aria-hidden />}
-        renderRoot={(props) => <Link {...props} to="/home" search={{ tab: "favourites", fundId: rankingFundId }} />}
+        renderRoot={(props) => (
+          <Link
+            {...props}
+            to="/home"
+            search={{ tab: "favourites", fundId: rankingFundId }}
+            state={{ openPanel: "filters" }}
+          />
+        )}
       >
         Open your folders
       </Button>

@@ -75,7 +75,7 @@
   .tabs {
     justify-content: space-between;
     column-gap: 8px;
-    font-size: 0.8125rem;
+    font-size: var(--mantine-font-size-xs);
   }
 
   .count {
