@@ -1,38 +1,20 @@
 import { Button, Group, SimpleGrid } from "@mantine/core";
 import { Link } from "@tanstack/react-router";
-import { isEqual } from "es-toolkit";
 import { ListOrdered } from "lucide-react";
-import { useState } from "react";
-import * as z from "zod";
 
-import { type DescribedFund, terms } from "#shared/api/fund-terms.ts";
-import { useManagerPath } from "#web/features/funds/public.ts";
-import { api } from "#web/lib/api.ts";
-import { useApiForm } from "#web/lib/use-api-form.ts";
+import type { DescribedFund } from "#shared/api/fund-terms.ts";
 import { Form } from "#web/ui/Form.tsx";
 import { FormError } from "#web/ui/FormError.tsx";
 import { LeaveGuard } from "#web/ui/LeaveGuard.tsx";
 import { SectionCard } from "#web/ui/SectionCard.tsx";
 
-import { type TermsFormValues, toFundTerms } from "./form-values.ts";
 import { AmountField, MultipleChoiceField, SingleChoiceField } from "./TermFields.tsx";
-
-const formSchema = z.preprocess(toFundTerms, terms);
+import { useTermsForm } from "./use-terms-form.ts";
 
 const COLUMN_COUNTS = { base: 1, sm: 3 };
 
 export function TermsForm({ fund }: { fund: DescribedFund }) {
-  const managerPath = useManagerPath();
-  const [savedTerms, setSavedTerms] = useState(fund.terms);
-  const { fields, submit, isPending, error } = useApiForm<TermsFormValues, void>({
-    schema: formSchema,
-    initialValues: fund.terms,
-    send: (values) => api.fundTerms.save.call({ ...managerPath, fundId: fund.id, ...toFundTerms(values) }),
-    success: "Saved the terms.",
-    outdates: [api.fundTerms.key(), api.search.key()],
-    onSuccess: (_answer, values) => setSavedTerms(toFundTerms(values)),
-  });
-  const isDirty = !isEqual(toFundTerms(fields.values), savedTerms);
+  const { fields, submit, isPending, error, savedTerms, isDirty } = useTermsForm(fund);
 
   return (
     <Form onSubmit={submit}>

@@ -1,4 +1,6 @@
-import type { FundTerms } from "#shared/api/fund-terms.ts";
+import { isEqual } from "es-toolkit";
+
+import { type FundTerms, terms } from "#shared/api/fund-terms.ts";
 import { type ChosenTerm, isTermOption } from "#shared/reference/fund-terms.ts";
 
 export type AmountTerm = "size" | "minimumTicket" | "target";
@@ -28,4 +30,9 @@ export function toFundTerms(values: TermsFormValues): FundTerms {
     minimumTicket: parseAmount(values.minimumTicket),
     target: parseAmount(values.target),
   };
+}
+
+export function listEditedTerms(values: TermsFormValues, savedTerms: FundTerms): (keyof FundTerms)[] {
+  const enteredTerms = toFundTerms(values);
+  return terms.keyof().options.filter((name) => !isEqual(enteredTerms[name], savedTerms[name]));
 }
