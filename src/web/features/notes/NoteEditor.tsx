@@ -1,36 +1,20 @@
 import { Button, Card, Checkbox, Group, Text, Textarea } from "@mantine/core";
-import { useSessionStorage } from "@mantine/hooks";
-import { useMutation } from "@tanstack/react-query";
 import { Plus, X } from "lucide-react";
 import { useRef, useState } from "react";
 
 import { newNote } from "#shared/api/notes.ts";
 import { useUser } from "#web/features/auth/public.ts";
-import { api } from "#web/lib/api.ts";
 import { Form } from "#web/ui/Form.tsx";
 
-const NO_DRAFT = { isOpen: false, content: "", isShownToClients: false };
+import { NO_DRAFT, useNoteDraft } from "./use-note-draft.ts";
 
 export function NoteEditor({ investorId }: { investorId: string }) {
   const user = useUser();
-  // The browser's tab keeps the draft, so that it outlives a change of page, a reload and a lapsed sign-in.
-  const [{ isOpen, ...note }, setDraft] = useSessionStorage({
-    key: `note-draft/${user.groupUuid}/${user.id}/${investorId}`,
-    defaultValue: NO_DRAFT,
-    getInitialValueInEffect: false,
-  });
+  const { draft, setDraft, submitDraft, isPending } = useNoteDraft(investorId);
+  const { isOpen, ...note } = draft;
   // A draft that is merely shown again must not take the focus from the tabs.
   const [wasToggled, setToggled] = useState(false);
   const toggleButton = useRef<HTMLButtonElement>(null);
-  const { mutate, isPending } = useMutation(
-    api.notes.add.mutationOptions({
-      meta: {
-        failure: "A problem occurred and the note could not be saved.",
-        outdates: [api.notes.key(), api.timeline.key()],
-      },
-      onSuccess: () => setDraft(NO_DRAFT),
-    }),
-  );
   const problem = newNote.safeParse(note).error?.issues[0]?.message;
   const Icon = isOpen ? X : Plus;
 
@@ -57,9 +41,7 @@ export function NoteEditor({ investorId }: { investorId: string }) {
       </Group>
       {isOpen && (
         <Card>
-          <Form
-            onSubmit={() => mutate({ uuid: investorId, ...note }, { onSuccess: () => toggleButton.current?.focus() })}
-          >
+          <Form onSubmit={() => submitDraft(() => toggleButton.current?.focus())}>
             <Textarea
               label="Your note"
               autosize

@@ -16,9 +16,11 @@ interface CardDialogProps {
   /** Rendered in a second column beside the form. */
   aside?: ReactNode;
   onClose: () => void;
+  /** Defaults to `onClose`. */
+  onSaved?: () => void;
 }
 
-export function CardDialog({ fundId, investorId, aside, onClose }: CardDialogProps) {
+export function CardDialog({ fundId, investorId, aside, onClose, onSaved = onClose }: CardDialogProps) {
   const query = useInvestorCards(investorId);
   const [cardToRemove, setCardToRemove] = useState<PipelineCard>();
   const card = query.data?.cards.find((candidate) => candidate.fundId === fundId);
@@ -52,7 +54,7 @@ export function CardDialog({ fundId, investorId, aside, onClose }: CardDialogPro
           <Text c="dimmed">
             {[typeLabel, location, aum && `AUM\u00a0${formatAmount(aum)}`].filter(Boolean).join(" · ")}
           </Text>
-          <CardForm card={card} onRemove={() => setCardToRemove(card)} onClose={onClose} />
+          <CardForm card={card} onRemove={() => setCardToRemove(card)} onSaved={onSaved} onCancel={onClose} />
         </Stack>
         {aside}
       </SimpleGrid>

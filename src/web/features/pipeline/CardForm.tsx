@@ -13,11 +13,12 @@ import { useCardForm } from "./use-card-form.ts";
 interface CardFormProps {
   card: PipelineCard;
   onRemove: () => void;
-  onClose: () => void;
+  onSaved: () => void;
+  onCancel: () => void;
 }
 
-export function CardForm({ card, onRemove, onClose }: CardFormProps) {
-  const { fields, submit, isPending, error } = useCardForm(card, onClose);
+export function CardForm({ card, onRemove, onSaved, onCancel }: CardFormProps) {
+  const { fields, submit, isPending, error } = useCardForm(card, onSaved);
   // A suspended user keeps existing cards but is not in the list of assignable owners.
   const currentOwner = card.ownerId && card.ownerName ? [{ id: card.ownerId, name: card.ownerName }] : [];
   const owners = uniqBy([...useOwners(), ...currentOwner], ({ id }) => id);
@@ -46,7 +47,7 @@ export function CardForm({ card, onRemove, onClose }: CardFormProps) {
         <Button variant="subtle" color="red" px="xs" mr="auto" onClick={onRemove}>
           Remove
         </Button>
-        <Button variant="default" onClick={onClose}>
+        <Button variant="default" onClick={onCancel}>
           Cancel
         </Button>
         <Button type="submit" loading={isPending}>
