@@ -37,15 +37,15 @@ test("a client reads each tab of a profile, and its tab survives a reload and Ba
 
 test("a profile turns to the tab that holds the search term, and marks it", async ({ portal, open }) => {
   const { id } = await portal.investor(ALDER);
-  const page = await open(profilePath(id, "societe futures"), { as: await portal.staff() });
+  const page = await open(profilePath(id, { searchString: "societe futures" }), { as: await portal.staff() });
   const marks = (tab: string) => page.getByRole("tabpanel", { name: tab }).locator("mark");
   await expect(marks("Investment Portfolio")).toHaveText(["Société", "Futures"]);
 
-  await page.goto(profilePath(id, "CIO@alder.example"));
+  await page.goto(profilePath(id, { searchString: "CIO@alder.example" }));
   await expect(marks("Contacts")).toHaveText(["cio@alder.example"]);
   await expect(page.getByText(/deliverable/i)).toHaveText(["Deliverable", "Not deliverable"]);
 
-  await page.goto(profilePath(id, "trustee/zurich %?"));
+  await page.goto(profilePath(id, { searchString: "trustee/zurich %?" }));
   await expect(marks("Contacts")).toHaveText(["Zürich"]);
   await page.getByRole("tab", { name: "Overview" }).click();
   await page.reload();
@@ -72,6 +72,6 @@ test("on a phone, a thin record is whole, and a wrong or shared name says what t
 
 test("a profile scrolls to a search term below the viewport", async ({ portal, open }) => {
   const { id } = await portal.investor(ALDER);
-  const page = await open(profilePath(id, "quokka"), { ...PHONE, as: await portal.clientUser() });
+  const page = await open(profilePath(id, { searchString: "quokka" }), { ...PHONE, as: await portal.clientUser() });
   await expect(page.getByRole("tabpanel", { name: "Investment Portfolio" }).locator("mark")).toBeInViewport();
 });

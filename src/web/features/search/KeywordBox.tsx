@@ -12,6 +12,7 @@ import { profilePath } from "#web/lib/profile-path.ts";
 
 import dropdownClasses from "./Dropdown.module.css";
 import { useKeywords } from "./use-keywords.ts";
+import { useSearch } from "./use-search.ts";
 
 const SUGGESTION_DELAY = 150;
 
@@ -30,13 +31,14 @@ function useSuggestions(text: string): ListedInvestor[] {
 }
 
 function Suggestion({ investor }: { investor: ListedInvestor }) {
+  const { fundId } = useSearch().query;
   return (
     <Combobox.Option
       value={investor.id}
       display="block"
       c="inherit"
       td="none"
-      renderRoot={(props) => <a {...props} href={profilePath(investor.id)} target="_blank" tabIndex={-1} />}
+      renderRoot={(props) => <a {...props} href={profilePath(investor.id, { fundId })} target="_blank" tabIndex={-1} />}
     >
       <Text fw={500} lh={1.35} lineClamp={2}>
         {investor.name}
