@@ -42,3 +42,14 @@ test("Analytics collapses a long detail", async ({ portal, open }) => {
 
   await expect(button(page, "Show all")).toBeInViewport();
 });
+
+test("a page beyond the end of a list leads to the last page", async ({ portal, open }) => {
+  const { manager, fundId } = await createPipeline(portal);
+  const page = await open(`/funds/${fundId}?view=table&page=2`, { as: manager });
+  await expect(page.getByText("Nothing is left on this page")).toBeVisible();
+  await expect(page.getByText("No investor in this pipeline matches")).toBeHidden();
+
+  await button(page, "Go to page 1").click();
+
+  await expect(page.getByRole("link", { name: "Alder" })).toBeVisible();
+});

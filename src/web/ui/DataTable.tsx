@@ -66,7 +66,7 @@ export function DataTable<Row, Sort extends string = never>({
           </Table.Tbody>
         </Table>
       </div>
-      {rows.length === 0 && empty}
+      {(paging?.total ?? rows.length) === 0 && empty}
       {paging && (
         <Pager
           page={paging.view.page}

@@ -8,3 +8,7 @@
     border-top: var(--line);
   }
 }
+
+.rows:empty {
+  display: none;
+}
