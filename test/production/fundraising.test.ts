@@ -134,3 +134,15 @@ test("saving a card also adds the note that was typed on it", async ({ portal, o
   await expect(page.getByRole("list", { name: "Timeline" })).toContainText("Wants the DDQ by Friday");
   await expect(page.getByLabel("Your note")).toBeHidden();
 });
+
+test("adding an investor that already has a card says that its stage is unchanged", async ({ portal, open }) => {
+  const { manager, investorId } = await createPipeline(portal);
+  const page = await open(`/home/${investorId}`, { as: manager });
+
+  await button(page, "Add to pipeline").click();
+  await button(page, "Add").click();
+
+  await expect(
+    page.getByText("This investor is already in the pipeline of Macro Fund, and keeps its stage."),
+  ).toBeVisible();
+});
