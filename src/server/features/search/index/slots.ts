@@ -29,6 +29,7 @@ export function inAll(first: Slots, ...conditions: (Slots | undefined)[]): Slots
   if (asked.length === 0) return first;
   const result = first.clone();
   for (const condition of asked) result.intersection(condition);
+  result.trim();
   return result;
 }
 
