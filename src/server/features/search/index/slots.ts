@@ -17,9 +17,9 @@ export function reserve(slots: Slots, capacity: number): Slots {
 }
 
 export function inAny(sets: Slots[]): Slots {
-  const longest = sets.reduce((length, { words }) => Math.max(length, words.length), 0);
-  const result = createSlots(new Uint32Array(longest));
-  for (const set of sets) result.union(set);
+  const [longest = noSlots(), ...others] = sets.toSorted((a, b) => b.words.length - a.words.length);
+  const result = longest.clone();
+  for (const set of others) result.union(set);
   return result;
 }
 
@@ -64,7 +64,9 @@ function countBits(word: number): number {
   return Math.imul((nibbles + (nibbles >>> 4)) & 0x0f0f0f0f, 0x01010101) >>> 24;
 }
 
-const getCarry = (a: number, b: number, c: number) => (a & b) | ((a ^ b) & c);
+function getCarry(a: number, b: number, c: number): number {
+  return (a & b) | ((a ^ b) & c);
+}
 
 /** The Harley-Seal method: a carry-save adder sums four words at a time, so that only its last carry is counted. */
 export function countInBoth({ words: a }: Slots, { words: b }: Slots): number {
