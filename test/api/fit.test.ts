@@ -1,5 +1,6 @@
 import { expect } from "vitest";
 
+import { resolveFit } from "#shared/api/fit.ts";
 import { EVERYTHING } from "#test/support/accounts.ts";
 import { refusalOf, statusOf } from "#test/support/caller.ts";
 import { createFundWithTerms } from "#test/support/fund-terms.ts";
@@ -43,7 +44,8 @@ test("a row and the profile give the same reasons", async ({ portal }) => {
       { criterion: "Liquidity", verdict: "conflict", fundTerm: "Monthly", explanation: "Needs Daily liquidity" },
     ],
   };
-  expect((await user.search.investors({ fundId })).investors[0]!.fit).toEqual(expected);
+  const { investors, fitReasons } = await user.search.investors({ fundId });
+  expect(resolveFit(investors[0]!.fit!, fitReasons!)).toEqual(expected);
   expect(await user.search.fit({ uuid: id, fundId })).toEqual(expected);
 });
 

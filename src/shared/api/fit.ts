@@ -4,7 +4,7 @@ const verdict = z.enum(["match", "conflict", "unknown"]);
 
 export type Verdict = z.infer<typeof verdict>;
 
-const fitReason = z.object({
+export const fitReason = z.object({
   /** The name of the term, such as "Liquidity". */
   criterion: z.string(),
   verdict,
@@ -25,3 +25,16 @@ export const fit = z.object({
 });
 
 export type Fit = z.infer<typeof fit>;
+
+/** `fit` on a row of a search result. Rows share most of their reasons, so the result lists each one once. */
+export const listedFit = fit.omit({ reasons: true }).extend({
+  /** Indexes into the result's `fitReasons`, one for each term that the fund has set. */
+  reasonIndexes: z.array(z.int()),
+});
+
+export type ListedFit = z.infer<typeof listedFit>;
+
+export const resolveFit = ({ hasLiveMandate, reasonIndexes }: ListedFit, fitReasons: FitReason[]): Fit => ({
+  hasLiveMandate,
+  reasons: reasonIndexes.map((index) => fitReasons[index] as FitReason),
+});

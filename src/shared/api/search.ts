@@ -6,7 +6,7 @@ import { MAP_REGIONS, REGION_KEYS } from "../reference/regions.ts";
 import { LIMITS } from "../rules/limits.ts";
 import { call } from "./call.ts";
 import { id, paging, text } from "./fields.ts";
-import { fit } from "./fit.ts";
+import { fit, fitReason, listedFit } from "./fit.ts";
 
 const placeName = text(LIMITS.nameLength).nullish();
 
@@ -75,7 +75,7 @@ export const listedInvestor = z.object({
   latitude: z.number(),
   longitude: z.number(),
   /** Present when the query has a `fundId`. */
-  fit: fit.optional(),
+  fit: listedFit.optional(),
 });
 
 export type ListedInvestor = z.infer<typeof listedInvestor>;
@@ -109,6 +109,8 @@ export const search = {
     .output(
       z.object({
         investors: z.array(listedInvestor),
+        /** With `fundId`: the distinct reasons of this page's investors. */
+        fitReasons: z.array(fitReason).optional(),
         total: z.int(),
         totalAum: z.number(),
         /** How many the search would give with `liveMandate` on. */

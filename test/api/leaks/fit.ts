@@ -11,10 +11,8 @@ export default async function ({ caller, investors }: Scene): Promise<Probes> {
       const response = await caller.search.investors({ fundId });
       const { assetClasses } = await caller.account.me();
       // Any other verdict would reveal whether an investor is in the locked class.
-      if (assetClasses.length > 0 && !assetClasses.includes("hedge_fund")) {
-        const reasons = response.investors.flatMap(({ fit }) => fit!.reasons);
-        expect(reasons.filter(({ verdict }) => verdict !== "unknown")).toEqual([]);
-      }
+      if (assetClasses.length > 0 && !assetClasses.includes("hedge_fund"))
+        expect(response.fitReasons!.filter(({ verdict }) => verdict !== "unknown")).toEqual([]);
       return response;
     },
     trip: async ({ visible }) => {

@@ -1,8 +1,10 @@
 import type { FitTerms } from "#server/features/fund-terms/public.ts";
+import type { FitReason } from "#shared/api/fit.ts";
 import type { ListedInvestor, SearchQuery } from "#shared/api/search.ts";
 
 import { countFacets } from "./count-facets.ts";
 import { explainFit, prepareFit, rankByFit } from "./fit/fund-fit.ts";
+import { ReasonTable } from "./fit/reason-table.ts";
 import type { Matches } from "./matches.ts";
 import { matchesOf, prepareSearch, type View } from "./search.ts";
 
@@ -11,14 +13,22 @@ interface Page {
   limit: number;
 }
 
-const listByAum = (matches: Matches, { limit, offset }: Page): ListedInvestor[] =>
-  matches.largest(limit, offset).map((row) => matches.present(row));
+interface Listing {
+  investors: ListedInvestor[];
+  fitReasons?: FitReason[];
+}
 
-function listByFit(view: View, matches: Matches, terms: FitTerms, { limit, offset }: Page): ListedInvestor[] {
+const listByAum = (matches: Matches, { limit, offset }: Page): Listing => ({
+  investors: matches.largest(limit, offset).map((row) => matches.present(row)),
+});
+
+function listByFit(view: View, matches: Matches, terms: FitTerms, { limit, offset }: Page): Listing {
   const fundFit = prepareFit(view, terms);
-  return matches
+  const reasonTable = new ReasonTable();
+  const investors = matches
     .listByRank((slots) => rankByFit(fundFit, slots), limit, offset)
-    .map((row) => Object.assign(matches.present(row), { fit: explainFit(fundFit, row.slot) }));
+    .map((row) => Object.assign(matches.present(row), { fit: reasonTable.addFit(explainFit(fundFit, row.slot)) }));
+  return { investors, fitReasons: reasonTable.reasons };
 }
 
 /** With `fitTerms` the page is ranked by fit; the totals and facets are the same either way. */
@@ -27,7 +37,7 @@ export function listInvestors(view: View, query: SearchQuery & Page, fitTerms?: 
   const matches = matchesOf(search);
   const { unlocatedScope } = search;
   return {
-    investors: fitTerms ? listByFit(view, matches, fitTerms, query) : listByAum(matches, query),
+    ...(fitTerms ? listByFit(view, matches, fitTerms, query) : listByAum(matches, query)),
     total: matches.count(),
     totalAum: matches.sumAum(),
     liveMandates: matches.countLive(),

@@ -1,8 +1,10 @@
+import { isEqual, uniqWith } from "es-toolkit";
 import fc from "fast-check";
 import { expect, test } from "vitest";
 
 import type { FitTerms } from "#server/features/fund-terms/public.ts";
 import { visibilityOf } from "#server/features/investors/public.ts";
+import { resolveFit } from "#shared/api/fit.ts";
 import { NO_TERMS } from "#shared/api/fund-terms.ts";
 import type { ClassProfile } from "#shared/api/investor-record.ts";
 import { searchQuery } from "#shared/api/search.ts";
@@ -26,12 +28,17 @@ const searches = fc.record({
   terms: fitTerms,
 });
 
+function listFits(...parameters: Parameters<typeof listInvestors>) {
+  const response = listInvestors(...parameters);
+  return response.investors.map(({ id, fit }) => ({ id, fit: resolveFit(fit!, response.fitReasons!) }));
+}
+
 test("the order and verdicts agree with the oracle for any fund, query and entitlements", () => {
   const property = fc.property(searches, ({ visibility, now, query, terms }) => {
-    const actual = listInvestors({ index, visibility, now }, query, terms).investors.map(({ id, fit }) => ({
+    const actual = listFits({ index, visibility, now }, query, terms).map(({ id, fit }) => ({
       id,
-      verdicts: Object.fromEntries(fit!.reasons.map(({ criterion, verdict }) => [criterion, verdict])),
-      hasLiveMandate: fit!.hasLiveMandate,
+      verdicts: Object.fromEntries(fit.reasons.map(({ criterion, verdict }) => [criterion, verdict])),
+      hasLiveMandate: fit.hasLiveMandate,
     }));
     expect(actual).toEqual(getExpectedRanking({ investors, visibility, now }, query, terms));
   });
@@ -40,19 +47,36 @@ test("the order and verdicts agree with the oracle for any fund, query and entit
 
 test("a page is a slice of the whole ranking", () => {
   const property = fc.property(searches, fc.nat(40), fc.nat(10), ({ query, terms, ...view }, offset, limit) => {
-    const ranking = listInvestors({ index, ...view }, query, terms).investors;
-    const page = listInvestors({ index, ...view }, { ...query, offset, limit }, terms).investors;
+    const ranking = listFits({ index, ...view }, query, terms);
+    const page = listFits({ index, ...view }, { ...query, offset, limit }, terms);
     expect(page).toEqual(ranking.slice(offset, offset + limit));
   });
   fc.assert(property, { numRuns: 30 });
 });
 
+test("each row has the fit of its investor's profile", () => {
+  const property = fc.property(searches, ({ query, terms, ...view }) => {
+    for (const { id, fit } of listFits({ index, ...view }, query, terms))
+      expect(fit).toEqual(getInvestorFit({ index, ...view }, id, terms));
+  });
+  fc.assert(property, { numRuns: 20 });
+});
+
+test("a page lists each reason once", () => {
+  const property = fc.property(searches, ({ query, terms, ...view }) => {
+    const { fitReasons } = listInvestors({ index, ...view }, query, terms);
+    expect(fitReasons).toEqual(uniqWith(fitReasons!, isEqual));
+  });
+  fc.assert(property, { numRuns: 20 });
+});
+
 test("ranking changes no total or facet", () => {
   const property = fc.property(searches, ({ query, terms, ...view }) => {
     const totalsQuery = { ...query, limit: 0 };
-    expect(listInvestors({ index, ...view }, totalsQuery, terms)).toEqual(
-      listInvestors({ index, ...view }, totalsQuery),
-    );
+    expect(listInvestors({ index, ...view }, totalsQuery, terms)).toEqual({
+      ...listInvestors({ index, ...view }, totalsQuery),
+      fitReasons: [],
+    });
   });
   fc.assert(property, { numRuns: 20 });
 });

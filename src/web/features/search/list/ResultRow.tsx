@@ -1,5 +1,6 @@
 import { memo } from "react";
 
+import { type FitReason, resolveFit } from "#shared/api/fit.ts";
 import type { ListedInvestor, SearchQuery } from "#shared/api/search.ts";
 import { formatAumRange } from "#shared/rules/amounts.ts";
 import { placeLabel } from "#shared/rules/place-label.ts";
@@ -12,6 +13,8 @@ import type { RowActions } from "./RowActions.tsx";
 
 interface ResultRowProps {
   investor: ListedInvestor;
+  /** From the response that holds `investor`. */
+  fitReasons: FitReason[] | undefined;
   query: SearchQuery;
   isTabStop: boolean;
   actions: RowActions;
@@ -28,7 +31,8 @@ function MandateBadge({ investor: { mandate, fit } }: { investor: ListedInvestor
   );
 }
 
-export const ResultRow = memo(function ResultRow({ investor, query, isTabStop, actions }: ResultRowProps) {
+export const ResultRow = memo(function ResultRow(props: ResultRowProps) {
+  const { investor, fitReasons, query, isTabStop, actions } = props;
   const tabIndex = isTabStop ? 0 : -1;
   return (
     <>
@@ -47,9 +51,9 @@ export const ResultRow = memo(function ResultRow({ investor, query, isTabStop, a
           {formatAumRange(investor.hedgeFundAllocation)}
           <MandateBadge investor={investor} />
         </span>
-        {investor.fit && (
+        {investor.fit && fitReasons && (
           <span className={classes.fit}>
-            <FitSummary fit={investor.fit} />
+            <FitSummary fit={resolveFit(investor.fit, fitReasons)} />
           </span>
         )}
       </a>

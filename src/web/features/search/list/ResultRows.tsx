@@ -71,7 +71,7 @@ export function ResultRows({ query, total, startAt, actions }: ResultRowsProps) 
     <>
       <div ref={scroller} className={classes.scroller}>
         <ul aria-label="Investors" className={classes.rows} style={{ height }} onKeyDown={move}>
-          {rows.map(({ index, place, investor }) => (
+          {rows.map(({ index, place, investor, fitReasons }) => (
             <li
               key={index}
               aria-posinset={index + 1}
@@ -81,7 +81,13 @@ export function ResultRows({ query, total, startAt, actions }: ResultRowsProps) 
               onFocus={() => setLastVisited(index)}
             >
               {investor ? (
-                <ResultRow investor={investor} query={query} isTabStop={index === current} actions={actions} />
+                <ResultRow
+                  investor={investor}
+                  fitReasons={fitReasons}
+                  query={query}
+                  isTabStop={index === current}
+                  actions={actions}
+                />
               ) : (
                 <RowSkeleton />
               )}

@@ -42,11 +42,10 @@ export function useRows(query: SearchQuery, total: number, scroller: RefObject<H
 
   return {
     height: virtualizer.getTotalSize(),
-    rows: items.map(({ index, start, size }) => ({
-      index,
-      place: { top: start, height: size },
-      investor: answers[pages.indexOf(pageOf(index))]?.data?.investors[index % PAGE_SIZE],
-    })),
+    rows: items.map(({ index, start, size }) => {
+      const { investors, fitReasons } = answers[pages.indexOf(pageOf(index))]?.data ?? {};
+      return { index, place: { top: start, height: size }, investor: investors?.[index % PAGE_SIZE], fitReasons };
+    }),
     failedPage: answers.find(({ isLoadingError }) => isLoadingError),
   };
 }
