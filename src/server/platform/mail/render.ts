@@ -77,6 +77,7 @@ function renderHtml(mail: Mail, providerName: string): string {
   const { paragraphs, code, sections = [], link, footnote, unsubscribeUrl } = mail;
   return `<!doctype html>
 <html lang="en">
+<head><meta name="viewport" content="width=device-width, initial-scale=1"></head>
 <body style="margin:0;padding:24px;background:${COLOURS.page};color:${COLOURS.text};font:15px/1.5 Inter,Arial,sans-serif">
   <div style="max-width:520px;margin:auto;overflow:hidden;border:1px solid ${COLOURS.line};border-radius:12px;background:#fff">
     <div style="padding:16px 24px;background:${COLOURS.header};color:#fff;font-weight:600">${escapeHtml(providerName)}</div>
