@@ -38,7 +38,7 @@ export class Matches {
 
   sumAum(): number {
     let sum = 0;
-    for (const slot of listSlots(this.#slots)) sum += this.rows.aumAt(slot);
+    this.#slots.forEach((slot) => (sum += this.rows.aumAt(slot)));
     return sum;
   }
 

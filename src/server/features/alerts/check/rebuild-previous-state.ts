@@ -53,7 +53,7 @@ export async function rebuildPreviousState(context: CheckContext, updatedIds: st
       if (currentSlot === undefined || isArchived) continue;
       knownMandates.set(id, listKnownMandates(snapshots, now));
       previousIndex.put(snapshots.previous);
-      currentSlots.push(currentSlot);
+      currentSlots[previousIndex.rows.slotOf(id) as number] = currentSlot;
     }
     for await (const { follow, previousMatches } of iterateInTimeSlices(comparisons)) {
       const view = { index: previousIndex, visibility: visibilityOf(follow.user.client), now };

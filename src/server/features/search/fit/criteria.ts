@@ -63,8 +63,10 @@ function buildPreferenceCriterion({ filters }: InvestorIndex, assetClass: AssetC
   };
 }
 
-function buildTicketCriterion({ tickets }: InvestorIndex, assetClass: AssetClass, minimumTicket: number): Criterion {
-  const { atLeast, below } = tickets.partitionByAmount(assetClass, minimumTicket);
+function buildTicketCriterion(index: InvestorIndex, assetClass: AssetClass, minimumTicket: number): Criterion {
+  const { filters, tickets } = index;
+  const members = filters.withAny([`asset_class/${assetClass}`]);
+  const { atLeast, below } = tickets.partitionByAmount(assetClass, members, minimumTicket);
   return {
     term: "minimumTicket",
     fundTerm: formatExactAmount(minimumTicket),

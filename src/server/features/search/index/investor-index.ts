@@ -9,6 +9,7 @@ import { Names, type NamesSnapshot } from "./names.ts";
 import { passedFilters } from "./passed-filters.ts";
 import { Postings, type PostingsSnapshot } from "./postings.ts";
 import { type Row, Rows } from "./rows.ts";
+import { SlotAllocator, type SlotAllocatorSnapshot } from "./slot-allocator.ts";
 import { countSlots, createSlots, inAll, noSlots, type Slots } from "./slots.ts";
 import { Tickets, type TicketsSnapshot } from "./tickets.ts";
 
@@ -20,8 +21,12 @@ export interface IndexSnapshot {
   names: NamesSnapshot;
   mandates: MandatesSnapshot;
   tickets: TicketsSnapshot;
+  allocator: SlotAllocatorSnapshot;
   present: Uint32Array;
 }
+
+/** Most facets are counted within one asset class, so investors with the same classes share blocks of slots. */
+const getSlotGroup = ({ assetClasses }: Investor): string => Object.keys(assetClasses).sort().join();
 
 /** All that searches read, in memory. Putting an investor again replaces it in every part. */
 export class InvestorIndex {
@@ -31,12 +36,14 @@ export class InvestorIndex {
   readonly names = new Names();
   readonly mandates = new Mandates();
   readonly tickets = new Tickets();
+  readonly #allocator = new SlotAllocator();
   readonly #present = noSlots();
   /** By `Visibility`, until the next change. Each is the union of up to hundreds of postings. */
   readonly #visibleSets = new LRUCache<string, Slots>({ max: 200 });
 
   put(investor: Investor): void {
-    const slot = this.rows.put(investor, investor);
+    const slot = this.rows.slotOf(investor.id) ?? this.#allocator.allocateSlot(getSlotGroup(investor));
+    this.rows.set(slot, investor, investor);
     this.filters.set(slot, passedFilters(investor));
     this.keywords.set(slot, investor);
     this.names.set(slot, investor);
@@ -72,6 +79,7 @@ export class InvestorIndex {
       names: this.names.toSnapshot(),
       mandates: this.mandates.toSnapshot(),
       tickets: this.tickets.toSnapshot(),
+      allocator: this.#allocator.toSnapshot(),
       present: this.#present.words,
     };
   }
@@ -84,6 +92,7 @@ export class InvestorIndex {
     index.names.loadSnapshot(snapshot.names);
     index.mandates.loadSnapshot(snapshot.mandates);
     index.tickets.loadSnapshot(snapshot.tickets);
+    index.#allocator.loadSnapshot(snapshot.allocator);
     index.#present.union(createSlots(snapshot.present));
     return index;
   }

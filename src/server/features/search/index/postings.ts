@@ -33,7 +33,7 @@ export class Postings<Key = string> {
   #slotByEntry: number[] = [];
   #capacity = 1_024;
 
-  /** Replaces the slot's keys. A key may repeat. A new slot must be the next in order. */
+  /** Replaces the slot's keys. A key may repeat. */
   set(slot: number, keys: readonly Key[]): void {
     this.setPostings(
       slot,
@@ -66,7 +66,7 @@ export class Postings<Key = string> {
 
   toSnapshot(): PostingsSnapshot<Key> {
     const slotCount = this.#entryBySlot.length;
-    if (this.#slotByEntry.length > slotCount) this.#compactEntries();
+    this.#compactEntries();
     const slotsByKey: PostingsSnapshot<Key>["slotsByKey"] = new Map();
     for (const [key, { entries, bitset }] of this.#byKey) {
       if (bitset) slotsByKey.set(key, bitset.words.subarray(0, Math.ceil(slotCount / 32)));
@@ -108,8 +108,8 @@ export class Postings<Key = string> {
 
   /** Puts the slot in these postings and no others. */
   protected setPostings(slot: number, postings: Posting[]): void {
-    if (slot < this.#entryBySlot.length) this.#removeSlot(slot);
-    else this.#reserveSlots(slot + 1);
+    if (this.#entryBySlot[slot] === undefined) this.#reserveSlots(slot + 1);
+    else this.#removeSlot(slot);
     const entry = this.#slotByEntry.length;
     this.#slotByEntry.push(slot);
     this.#entryBySlot[slot] = entry;

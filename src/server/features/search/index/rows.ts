@@ -34,7 +34,7 @@ export class Rows {
   readonly #order = new SortedList<number>((a, b) => largestFirst(this.at(a), this.at(b)));
 
   getSlotCount(): number {
-    return this.#rows.length;
+    return this.#slotsById.size;
   }
 
   slotOf(id: string): number | undefined {
@@ -51,10 +51,8 @@ export class Rows {
     return slots;
   }
 
-  /** Gives the investor's slot. */
-  put(investor: Pick<Investor, Kept>, address: Address): number {
+  set(slot: number, investor: Pick<Investor, Kept>, address: Address): void {
     const { id, name, aliases, type, aum, latitude, longitude, locationPrecision } = investor;
-    const slot = this.slotOf(id) ?? this.#rows.length;
     const place = this.places.set(slot, address);
     this.#rows[slot] = { slot, id, name, aliases, type, aum, latitude, longitude, locationPrecision, place };
     this.#aums[slot] = aum ?? 0;
@@ -62,7 +60,6 @@ export class Rows {
     if (this.#slotsById.has(id)) this.#order.move(slot);
     else this.#order.add(slot);
     this.#slotsById.set(id, slot);
-    return slot;
   }
 
   at(slot: number): Row {
@@ -102,11 +99,11 @@ export class Rows {
   }
 
   toSnapshot(): Row[] {
-    return this.#rows;
+    return this.#rows.filter(Boolean);
   }
 
   loadSnapshot(rows: Row[]): void {
-    for (const row of rows) this.put(row, row.place);
+    for (const row of rows) this.set(row.slot, row, row.place);
   }
 
   #sortRows(slots: Slots): Row[] {

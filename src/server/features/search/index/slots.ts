@@ -3,6 +3,10 @@ import { TypedFastBitSet } from "typedfastbitset";
 /** A set of investors. Each has a slot, a small number that it keeps for the life of the process. */
 export type Slots = TypedFastBitSet;
 
+const WORDS_PER_BLOCK = 4;
+
+export const SLOTS_PER_BLOCK = WORDS_PER_BLOCK * 32;
+
 export const noSlots = (): Slots => new TypedFastBitSet();
 
 /** Shares `words`, without a copy. */
@@ -50,13 +54,13 @@ export function groupByMinimumCount(among: Slots, sets: Slots[]): Slots[] {
   return groups.map(createSlots);
 }
 
-function listNonZeroWords({ words }: Slots): number[] {
+export function listNonZeroWords({ words }: Slots): number[] {
   const wordIndexes = [];
   for (let index = 0; index < words.length; index++) if (words[index] !== 0) wordIndexes.push(index);
   return wordIndexes;
 }
 
-// A search spends most of its time in the two loops below. The library's own take about twice as long.
+// A search spends most of its time in the loops below. The library's own take about twice as long.
 
 function countBits(word: number): number {
   const pairs = (word - ((word >>> 1) & 0x55555555)) | 0;
@@ -68,14 +72,15 @@ function getCarry(a: number, b: number, c: number): number {
   return (a & b) | ((a ^ b) & c);
 }
 
-/** The Harley-Seal method: a carry-save adder sums four words at a time, so that only its last carry is counted. */
-export function countInBoth({ words: a }: Slots, { words: b }: Slots): number {
+/** The Harley-Seal method: a carry-save adder sums a block's four words, so that only its last carry is counted. */
+function countInBlocks(a: Uint32Array, b: Uint32Array, blockStarts: number[]): number {
   const length = Math.min(a.length, b.length);
+  const tailStart = length - (length % WORDS_PER_BLOCK);
   let count = 0;
   let ones = 0;
   let twos = 0;
-  let index = 0;
-  for (; index + 4 <= length; index += 4) {
+  for (const index of blockStarts) {
+    if (index >= tailStart) break;
     const word0 = (a[index] as number) & (b[index] as number);
     const word1 = (a[index + 1] as number) & (b[index + 1] as number);
     const word2 = (a[index + 2] as number) & (b[index + 2] as number);
@@ -87,23 +92,25 @@ export function countInBoth({ words: a }: Slots, { words: b }: Slots): number {
     count += 4 * countBits(getCarry(twos, carry0, carry1));
     twos ^= carry0 ^ carry1;
   }
-  for (; index < length; index++) count += countBits((a[index] as number) & (b[index] as number));
+  for (let index = tailStart; index < length; index++) count += countBits((a[index] as number) & (b[index] as number));
   return count + 2 * countBits(twos) + countBits(ones);
 }
 
-/** Below this share of non-zero words, visiting only those is faster than `countInBoth`. */
-const MAX_SPARSE_SHARE = 0.3;
-
-/** Returns `countInBoth` for one set against many others, which skips most words if `among` is sparse. */
-export function createIntersectionCounter(among: Slots): (other: Slots) => number {
-  const wordIndexes = listNonZeroWords(among);
-  if (wordIndexes.length > among.words.length * MAX_SPARSE_SHARE) return (other) => countInBoth(among, other);
-  return ({ words }) => {
-    let count = 0;
-    for (const index of wordIndexes) count += countBits((among.words[index] as number) & (words[index] ?? 0));
-    return count;
-  };
+/** Returns the index of the first word of each complete block that has a slot. */
+function listNonEmptyBlocks({ words }: Slots): number[] {
+  const blockStarts = [];
+  for (let index = 0; index + WORDS_PER_BLOCK <= words.length; index += WORDS_PER_BLOCK)
+    if (words[index] || words[index + 1] || words[index + 2] || words[index + 3]) blockStarts.push(index);
+  return blockStarts;
 }
+
+/** Returns a function that counts the slots of `among` in another set. It skips the blocks where `among` is empty. */
+export function createIntersectionCounter(among: Slots): (other: Slots) => number {
+  const blockStarts = listNonEmptyBlocks(among);
+  return (other) => countInBlocks(among.words, other.words, blockStarts);
+}
+
+export const countInBoth = (a: Slots, b: Slots): number => createIntersectionCounter(a)(b);
 
 export const countSlots = (slots: Slots): number => countInBoth(slots, slots);
 

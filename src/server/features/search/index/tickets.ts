@@ -2,7 +2,7 @@ import type { Investor } from "#shared/api/investor-record.ts";
 import { ASSET_CLASS_KEYS, type AssetClass } from "#shared/reference/asset-classes.ts";
 
 import { perSection, type Section, SECTIONS } from "./sections.ts";
-import { createSlots, type Slots } from "./slots.ts";
+import { createSlots, listNonZeroWords, type Slots } from "./slots.ts";
 
 export type TicketsSnapshot = Record<Section, Float64Array>;
 
@@ -21,12 +21,12 @@ export class Tickets {
     return Number.isNaN(amount) ? null : amount;
   }
 
-  /** An investor with an unknown ticket is in neither set. */
-  partitionByAmount(assetClass: AssetClass, threshold: number): { atLeast: Slots; below: Slots } {
+  /** `members` must be all investors in `assetClass`. One with an unknown ticket is in neither set. */
+  partitionByAmount(assetClass: AssetClass, members: Slots, threshold: number): { atLeast: Slots; below: Slots } {
     const amounts = this.#amounts[assetClass];
     const atLeast = new Uint32Array(Math.ceil(amounts.length / 32));
     const below = atLeast.slice();
-    for (let wordIndex = 0; wordIndex < atLeast.length; wordIndex++) {
+    for (const wordIndex of listNonZeroWords(members)) {
       const endSlot = Math.min(amounts.length, (wordIndex + 1) * 32);
       let atLeastWord = 0;
       let belowWord = 0;
