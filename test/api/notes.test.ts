@@ -1,5 +1,7 @@
 import { expect } from "vitest";
 
+import { notes as notesTable } from "#server/features/notes/tables.ts";
+import { LIMITS } from "#shared/rules/limits.ts";
 import type { SignedIn } from "#test/support/accounts.ts";
 import { refusalOf, statusOf } from "#test/support/caller.ts";
 import { test } from "#test/support/portal.ts";
@@ -69,4 +71,14 @@ test("a note's length is counted in characters, and notes come in pages", async 
   });
   expect(await statusOf(notes.add({ uuid, content: " \n" }))).toBe(400);
   expect(await notes.list({ uuid, offset: 1 })).toMatchObject({ total: 2, notes: [{ content: "😀".repeat(65_535) }] });
+});
+
+test("without a limit, the list has every note", async ({ portal }) => {
+  const { id: uuid } = await portal.investor();
+  const author = await portal.clientUser();
+  const noteCount = LIMITS.pageSize + 1;
+  const note = { investorId: uuid, clientId: author.user.clientId, authorName: "Maya", content: "Called" };
+  await portal.db.insert(notesTable).values(Array.from({ length: noteCount }, () => note));
+
+  expect(await read(author, uuid)).toHaveLength(noteCount);
 });

@@ -32,9 +32,9 @@ export const newNote = z.object({
 export type NewNote = z.infer<typeof newNote>;
 
 export const notes = {
-  /** Newest first. */
+  /** Newest first. Without `limit`, all of them. */
   list: call("GET", "/api/investors/{uuid}/notes")
-    .input(z.object({ uuid: name, ...paging }))
+    .input(z.object({ uuid: name, offset: paging.offset, limit: paging.limit.unwrap().optional() }))
     .output(z.object({ notes: z.array(note), total: z.int() })),
   add: call("PUT", "/api/investors/{uuid}/notes")
     .input(newNote.extend({ uuid: name }))

@@ -6,17 +6,22 @@ import type { Note } from "#shared/api/notes.ts";
 
 import { notes } from "./tables.ts";
 
-interface Wanted {
+interface NoteSelection {
   offset: number;
-  limit: number;
+  limit?: number;
   only?: SQL;
 }
 
 /** The notes on an investor that a reader may see, newest first. */
-export async function readNotes(db: Database, reader: User, investor: { id: string; name: string }, wanted: Wanted) {
+export async function readNotes(
+  db: Database,
+  reader: User,
+  investor: { id: string; name: string },
+  selection: NoteSelection,
+) {
   const isReadable = or(eq(notes.clientId, reader.clientId), eq(notes.isShownToClients, true));
-  const isWanted = and(eq(notes.investorId, investor.id), isReadable, wanted.only);
-  const rows = await db
+  const isSelected = and(eq(notes.investorId, investor.id), isReadable, selection.only);
+  const query = db
     .select({
       note: notes,
       client: { name: clients.name, isProvider: clients.isProvider },
@@ -26,10 +31,10 @@ export async function readNotes(db: Database, reader: User, investor: { id: stri
     .innerJoin(clients, eq(clients.id, notes.clientId))
     // An author who was moved to another client is as absent as one who was deleted.
     .leftJoin(users, and(eq(users.id, notes.authorId), eq(users.clientId, notes.clientId)))
-    .where(isWanted)
+    .where(isSelected)
     .orderBy(desc(notes.createdAt), notes.id)
-    .offset(wanted.offset)
-    .limit(wanted.limit);
+    .offset(selection.offset);
+  const rows = await (selection.limit === undefined ? query : query.limit(selection.limit));
 
   const present = ({ note, client, author }: (typeof rows)[number]): Note => {
     const isOurs = note.clientId === reader.clientId;
@@ -45,5 +50,5 @@ export async function readNotes(db: Database, reader: User, investor: { id: stri
       canDelete: isOurs && (!author || author.id === reader.id),
     };
   };
-  return { notes: rows.map(present), total: await db.$count(notes, isWanted) };
+  return { notes: rows.map(present), total: await db.$count(notes, isSelected) };
 }
